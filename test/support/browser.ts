@@ -1,6 +1,7 @@
 /* eslint-disable no-empty-pattern -- Playwright reads a fixture's needs from its first parameter. */
 import AxeBuilder from '@axe-core/playwright';
 import { test as base, expect, type Page } from '@playwright/test';
+import { startFaultProxy, type FaultProxy } from './fault-proxy';
 import { startDoorbeen, type Instance } from './instance';
 import { serveSite, type TestSite } from './site';
 
@@ -10,12 +11,13 @@ type Setup = Parameters<typeof startDoorbeen>[0];
 
 /**
  * Makes a `test` whose pages open on a real server, shared by every file that uses this `test`. `setUp` gives the
- * server's records and settings, and may add handlers to the loopback `site`.
+ * server's records and settings, and may add handlers to the loopback `site`. A page opened at `proxy.url` reaches
+ * the same server through a connection that the test can break.
  *
  * A Content-Security-Policy violation fails the test.
  */
 export function testWithDoorbeen(setUp: (site: TestSite) => Setup | Promise<Setup> = () => ({})) {
-  return base.extend<{ violations: string[] }, { site: TestSite; doorbeen: Instance }>({
+  return base.extend<{ violations: string[]; proxy: FaultProxy }, { site: TestSite; doorbeen: Instance }>({
     site: [
       async ({}, use) => {
         const site = await serveSite();
@@ -33,6 +35,11 @@ export function testWithDoorbeen(setUp: (site: TestSite) => Setup | Promise<Setu
       { scope: 'worker', timeout: 120_000 },
     ],
     baseURL: ({ doorbeen }, use) => use(doorbeen.url),
+    proxy: async ({ doorbeen }, use) => {
+      const proxy = await startFaultProxy(doorbeen.url);
+      await use(proxy);
+      await proxy.close();
+    },
     violations: ({}, use) => use([]),
     context: async ({ context, violations }, use) => {
       await context.exposeFunction('reportViolation', (violation: string) => violations.push(violation));
