@@ -3,6 +3,7 @@ export const ANALYSIS_VERSION = 5;
 
 export { completeAmong, completeWord } from './completing';
 export { correctWord } from './correcting';
+export { getDerivedTerms } from './derived-terms';
 export { stemOf } from './forms/stems';
 export { importanceOf } from './importance';
 export type { KnownWord, Lexicon, Reading, Variant } from './lexicon';

@@ -1,0 +1,75 @@
+/**
+ * Finds acronyms in a page at indexing time. They are indexed as marked terms, which no tokenised text can produce,
+ * so they are counted, updated and deleted with their pages and need no table of their own.
+ */
+import { tokenize } from '../tokenize';
+
+/** The prefix of the terms that define `acronym`. The words of the full name follow it, separated by spaces. */
+export const getDefinitionPrefix = (acronym: string): string => `=${acronym} `;
+
+/** The term of a page whose title holds a name with these initials. */
+export const getTitleInitialsTerm = (initials: string): string => `^${initials}`;
+
+/** Words that an acronym usually skips. */
+const CONNECTORS = new Set(['of', 'and', 'for', 'the', 'to', 'in', 'on', 'with', 'from']);
+export const MAX_NAME_WORDS = 9;
+const MIN_TITLE_NAME_WORDS = 3;
+const MAX_DEFINITION_LENGTH = 120;
+const MAX_DEFINITIONS = 8;
+/** A text defines its acronyms at first use, so only its start is scanned. */
+const SCANNED_LENGTH = 10_000;
+
+const PARENTHESISED_ACRONYM = /\(([A-Z][A-Za-z.& -]{0,12}[A-Z])s?\.?\)/g;
+const TRAILING_NAME = /[A-Za-z][A-Za-z'’&, -]*$/;
+const CAPITALISED_WORD = String.raw`[A-Z][A-Za-z'’]{0,30}`;
+const CAPITALISED_NAME = new RegExp(
+  String.raw`\b${CAPITALISED_WORD}(?:[ -](?:(?:${[...CONNECTORS].join('|')}|&) ){0,2}${CAPITALISED_WORD})+`,
+  'g',
+);
+
+export const isConnector = (word: string): boolean => CONNECTORS.has(word);
+
+/** The first letters of `words`, without those of connectors. */
+export const getInitials = (words: string[]): string =>
+  words.reduce((initials, word) => (isConnector(word) ? initials : initials + word[0]), '');
+
+/** Whether `acronym` is a prefix of each word in turn, where connectors may be skipped: `trifed`, `mospi`. */
+function abbreviates(acronym: string, words: string[]): boolean {
+  if (!words.length) return acronym === '';
+  const [word, ...rest] = words;
+  for (let length = 1; length <= acronym.length && word[length - 1] === acronym[length - 1]; length++) {
+    if (abbreviates(acronym.slice(length), rest)) return true;
+  }
+  return isConnector(word) && abbreviates(acronym, rest);
+}
+
+/** The shortest run of two or more words at the end of `precedingText` that `acronym` abbreviates. */
+function findFullName(acronym: string, precedingText: string): string[] | undefined {
+  const words = tokenize(TRAILING_NAME.exec(precedingText.replace(/["'”’ ]+$/, ''))?.[0] ?? '');
+  for (let wordCount = 2; wordCount <= Math.min(words.length, MAX_NAME_WORDS); wordCount++) {
+    if (abbreviates(acronym, words.slice(-wordCount))) return words.slice(-wordCount);
+  }
+  return undefined;
+}
+
+/** A definition term for each "Full Name (FN)" in `text`. */
+export function extractDefinitionTerms(text: string): string[] {
+  const terms: string[] = [];
+  for (const match of text.slice(0, SCANNED_LENGTH).matchAll(PARENTHESISED_ACRONYM)) {
+    const acronym = match[1].toLowerCase().replace(/[^a-z]/g, '');
+    const fullName = findFullName(acronym, text.slice(Math.max(0, match.index - MAX_DEFINITION_LENGTH), match.index));
+    const term = fullName && getDefinitionPrefix(acronym) + fullName.join(' ');
+    if (term && term.length <= MAX_DEFINITION_LENGTH) terms.push(term);
+    if (terms.length === MAX_DEFINITIONS) break;
+  }
+  return terms;
+}
+
+/** The initials of each capitalised name in `title`, with and without its last word, which is often typed: `mv act`. */
+export function extractTitleInitialsTerms(title: string): string[] {
+  return (title.match(CAPITALISED_NAME) ?? []).flatMap((name) => {
+    const initials = getInitials(tokenize(name));
+    if (initials.length < MIN_TITLE_NAME_WORDS || initials.length > MAX_NAME_WORDS) return [];
+    return [initials, initials.slice(0, -1)].map(getTitleInitialsTerm);
+  });
+}
