@@ -1,8 +1,8 @@
 import type { PageWriter } from '../indexing/page-writer';
+import { addTakedown, liftTakedown } from '../indexing/visibility/takedowns';
 import { siteHost } from '../records/address';
 import { requestCrawl, stopCrawl } from '../storage/crawls';
 import type { Database } from '../storage/database';
-import { removeExclusion } from '../storage/exclusions';
 import {
   ensureSite,
   listSites,
@@ -57,11 +57,11 @@ export class CatalogueEdits {
   }
 
   takeDown(url: string): boolean {
-    return this.writer.exclude(url);
+    return addTakedown(this.db, this.writer, url);
   }
 
   readmit(url: string): boolean {
-    return removeExclusion(this.db, url);
+    return liftTakedown(this.db, this.writer, url);
   }
 
   private withSite(id: number, change: (db: Database, id: number) => void): Site | Refusal {

@@ -33,7 +33,7 @@ async function importFile(path: string): Promise<void> {
   db.pragma('cache_size = -200000');
   db.pragma('journal_size_limit = 600000000');
   const writer = new PageWriter(db);
-  const counts = { added: 0, changed: 0, unchanged: 0, excluded: 0, bad: 0 };
+  const counts = { added: 0, changed: 0, unchanged: 0, excluded: 0, older: 0, expired: 0, bad: 0 };
   const stored = (): string => counted(counts.added + counts.changed + counts.unchanged, 'page');
 
   try {

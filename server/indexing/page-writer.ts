@@ -1,16 +1,16 @@
 import { setImmediate } from 'node:timers/promises';
 import { hasSpareRoom, releaseRoom, type Database } from '../storage/database';
 import { hasStalePages, indexedReputation, retireDocuments, takeStalePages } from '../storage/documents';
-import { addExclusion, isExcluded, spellingsOfAddress } from '../storage/exclusions';
+import type { HideReason } from '../storage/hidden-pages';
 import { addLinks, removeLinks } from '../storage/links';
-import { insertMedium, mediaOfPage, pagesShowing } from '../storage/media';
+import { insertMedium, mediaOfPage } from '../storage/media';
 import {
   deletePage,
   dropEmptiedSites,
   hasDeletedSites,
   insertPage,
   linksOfPage,
-  pageAt,
+  listExpiredPages,
   pageById,
   pagesOfDeletedSites,
   recordOfPage,
@@ -21,69 +21,67 @@ import { IndexWriter, type AddDocument } from './index-writer';
 import { mergeSegments, scatteredSegments, wornSegment } from './merge';
 import { preparePages, type PreparedPage, type PreparedPages } from './prepare';
 import { reputationOf } from './reputation';
+import { PageStore, type NewPageState, type StoreOutcome } from './visibility/page-store';
 
-export type StoreOutcome = 'added' | 'changed' | 'unchanged' | 'excluded';
+export type { StoreOutcome };
 
 const PAGES_PER_STEP = 250;
-/** Matches no record, so that a page stored without a taken-down picture gets it back once that is allowed again. */
-const INCOMPLETE = 0;
 
 /** The one way to change pages. A page and its part of the index always commit together. */
 export class PageWriter {
   private readonly index: IndexWriter;
+  private readonly pages: PageStore;
 
   constructor(private readonly db: Database) {
     this.index = new IndexWriter(db);
+    this.pages = new PageStore(db, {
+      openBatch: ({ words }) => {
+        const add = this.index.batch(words);
+        return (page, site, state) => this.insertListedPage(page, site, state, add);
+      },
+      deletePage: (id) => this.deleteListedPage(id),
+    });
   }
 
-  /** Runs `work` in one transaction. `store`, `remove` and `exclude` are called inside it. */
+  /** Runs `work` in one transaction. The methods that change pages are called inside it. */
   write<T>(work: () => T): T {
     return this.index.transaction(work);
   }
 
   /** Without `siteId`, each page goes to the site of its host, which is added if it is new. */
-  store({ words, pages }: PreparedPages, siteId?: number): StoreOutcome[] {
-    const add = this.index.batch(words);
-    const sites = new Map<string, Site | undefined>();
-    return pages.map((page) => {
-      const { url, digest } = page.content;
-      if (isExcluded(this.db, url)) return 'excluded';
-      if (!sites.has(page.host))
-        sites.set(page.host, siteId ? siteById(this.db, siteId) : ensureSite(this.db, new URL('/', url).href));
-      const known = pageAt(this.db, url);
-      // A document that two sites link to stays with the first.
-      const keeper = known && siteById(this.db, known.siteId);
-      const site = keeper ?? sites.get(page.host);
-      if (!site) return 'excluded';
-      if (keeper && known.digest === digest) return 'unchanged';
-      this.put(known?.id, site, page, add);
-      return keeper ? 'changed' : 'added';
-    });
+  store(batch: PreparedPages, siteId?: number): StoreOutcome[] {
+    return this.pages.storePages(batch, siteId);
   }
 
+  /** Deletes a listed or hidden page. Returns whether there was one. */
   remove(url: string): boolean {
-    const known = pageAt(this.db, url);
-    if (known) this.drop(known.id);
-    return known !== undefined;
+    return this.pages.removePage(url);
   }
 
-  /** Removes the page, picture or video at an address and keeps it out. Tells whether anything was there. */
-  exclude(url: string): boolean {
-    addExclusion(this.db, url);
-    const spellings = spellingsOfAddress(url);
-    const removed = spellings.filter((spelling) => this.remove(spelling));
-    const holders = new Set(spellings.flatMap((spelling) => pagesShowing(this.db, spelling)));
-    this.prepareAgain(this.livePages([...holders]), (stored, site, page, add) => this.put(stored.id, site, page, add));
-    return removed.length + holders.size > 0;
+  /** Takes a page out of searches, counts, exports and the image proxy, but keeps its data. Returns whether it was listed. */
+  hidePage(url: string, reason: HideReason): boolean {
+    return this.pages.hidePage(url, reason);
+  }
+
+  /** Undoes `hidePage`. Returns true if that listed the page: one that is taken down or expired stays hidden. */
+  restorePage(url: string): boolean {
+    return this.pages.restorePage(url);
+  }
+
+  /** Applies the current take-downs to a stored page, whether it is listed or hidden. */
+  refreshPage(id: number): void {
+    this.pages.refreshPage(id);
   }
 
   /** Does one short step of housekeeping in a transaction of its own. Returns false once there is nothing to do. */
   tidy(): boolean {
     if (hasDeletedSites(this.db)) {
       this.write(() => {
-        pagesOfDeletedSites(this.db, PAGES_PER_STEP).forEach((id) => this.drop(id));
+        pagesOfDeletedSites(this.db, PAGES_PER_STEP).forEach((id) => this.deleteListedPage(id));
         dropEmptiedSites(this.db);
       });
+    } else if (listExpiredPages(this.db, 1).length) {
+      this.write(() => listExpiredPages(this.db, PAGES_PER_STEP).forEach((url) => this.hidePage(url, 'expired')));
     } else if (this.index.isOutdated || hasStalePages(this.db)) {
       this.write(() => this.indexStalePages());
     } else if (wornSegment(this.db)) {
@@ -112,27 +110,22 @@ export class PageWriter {
     });
   }
 
-  /** A page that is stored again keeps its id, and so do its pictures and videos: visits and links depend on them. */
-  private put(knownId: number | undefined, site: Site, prepared: PreparedPage, add: AddDocument): void {
-    const mediumIds = new Map(knownId ? mediaOfPage(this.db, knownId).map(({ url, id }) => [url, id]) : []);
-    if (knownId) this.drop(knownId);
-    const addresses = prepared.media.flatMap(({ medium }) => [medium.url, medium.picture]);
-    const barred = new Set([...new Set(addresses)].filter((url) => url && isExcluded(this.db, url)));
-    const content = barred.size ? { ...prepared.content, digest: INCOMPLETE } : prepared.content;
-
-    const page = insertPage(this.db, knownId ?? null, site.id, content, prepared.packedLinks);
+  /** A page that is stored again keeps its ID, and so do its images and videos: visits and links depend on them. */
+  private insertListedPage(prepared: PreparedPage, site: Site, state: NewPageState, add: AddDocument): number {
+    const { content } = prepared;
+    const page = insertPage(this.db, state, content, prepared.packedLinks);
     addLinks(this.db, page, site.id, prepared.links);
     add('pages', { item: page, page, site: site.id }, prepared.draft, reputationOf(this.db, page, content, site));
+    const unusedIds = new Map(state.mediaIds);
     prepared.media.forEach(({ medium, draft }, position) => {
-      if (barred.has(medium.url)) return;
-      const picture = barred.has(medium.picture) ? null : medium.picture;
-      const item = insertMedium(this.db, mediumIds.get(medium.url) ?? null, page, position, { ...medium, picture });
-      mediumIds.delete(medium.url);
+      const item = insertMedium(this.db, unusedIds.get(medium.url) ?? null, page, position, medium);
+      unusedIds.delete(medium.url);
       add(medium.collection, { item, page, site: site.id }, draft);
     });
+    return page;
   }
 
-  private drop(id: number): void {
+  private deleteListedPage(id: number): void {
     retireDocuments(this.db, id);
     removeLinks(this.db, id, linksOfPage(this.db, id));
     deletePage(this.db, id);

@@ -1,5 +1,6 @@
 import { PAGE_KINDS } from '@contract/options';
 import { siteHost } from '../records/address';
+import { pickAttributes } from '../records/page-attributes';
 import type { ImageRecord, LinkRecord, PageRecord, VideoRecord } from '../records/page-record';
 import { pictureIdentity } from '../records/picture-identity';
 import { hashOf } from '../storage/hash';
@@ -81,12 +82,21 @@ export function preparePage(record: PageRecord, list: WordList): PreparedPage {
     siteTitle: record.siteTitle ?? null,
     author: record.author ?? null,
   };
-  const digest = hashOf(JSON.stringify([fields, hashOf(packedText), media.map(({ medium }) => medium), links]));
+  const attributes = pickAttributes(record);
+  const digest = hashOf(
+    JSON.stringify([{ ...fields, ...attributes }, hashOf(packedText), media.map(({ medium }) => medium), links]),
+  );
   const wordCount = draft.terms.ends[BODY] - draft.terms.ends[TITLE];
   const packedLinks = links.length ? pack(JSON.stringify(links)) : null;
   return {
     host: siteHost(url),
-    content: Object.assign(fields, { digest, wordCount, packedText }),
+    content: Object.assign(fields, {
+      digest,
+      wordCount,
+      packedText,
+      attributes,
+      capturedAt: record.capturedAt ?? null,
+    }),
     links,
     packedLinks,
     draft,
@@ -95,7 +105,8 @@ export function preparePage(record: PageRecord, list: WordList): PreparedPage {
 }
 
 function draftOfPage(record: PageRecord, list: WordList): Draft {
-  const terms = list.analyse([[record.title], [record.text.toWellFormed()], [record.description], []]);
+  const context = [record.description, record.unquotableText, ...(record.otherNames ?? [])];
+  const terms = list.analyse([[record.title], [record.text.toWellFormed()], context, []]);
   const [titleEnd, bodyEnd] = terms.ends;
   const telling = terms.ids.subarray(bodyEnd - titleEnd < TELLING_TEXT_WORDS ? 0 : titleEnd, bodyEnd);
   const facts = {
@@ -103,7 +114,7 @@ function draftOfPage(record: PageRecord, list: WordList): Draft {
     fingerprint: bodyEnd > titleEnd ? list.fingerprint(telling) : hashOf(record.url),
     merit: 0,
     titleRank: titleRankOf(record.title),
-    fileType: codeOf(fileTypeOfPage(record)),
+    fileType: codeOf(record.fileType ?? fileTypeOfPage(record)),
     language: codeOf(record.language),
     country: codeOf(record.country),
     category: categoryCode(record.category),

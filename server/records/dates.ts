@@ -2,7 +2,7 @@ import { monthNamed } from './month-names';
 import { withAsciiDigits } from './numbers';
 
 const MAX_DATE_TEXT = 300;
-const INDIA_OFFSET = '+05:30';
+export const INDIA_OFFSET = '+05:30';
 const ZONES: Record<string, string> = {
   Z: 'Z',
   GMT: 'Z',

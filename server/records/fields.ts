@@ -4,6 +4,7 @@ import { RECORD_LIMITS } from './record-limits';
 
 const MAX_AMOUNT = 1e9;
 const NO_VALUE = /^\s*(?:null|none|nil|nan|#?n\/a|unknown|-+)?\s*$/i;
+const BOOLEANS = new Map(Object.entries({ true: true, yes: true, 1: true, false: false, no: false, 0: false }));
 
 /** `Site Title`, `siteTitle` and `site_title` are one name. */
 export const fieldName = (name: string): string => name.toLowerCase().replace(/[^\p{L}\p{M}\p{N}]/gu, '');
@@ -59,6 +60,17 @@ export class Fields {
     if (!Array.isArray(value)) return [value];
     if (value.length > limit) this.refuse(name, `has more than ${limit.toLocaleString('en')} entries`);
     return value;
+  }
+
+  /** A list of labels, without its empty entries. */
+  readTexts(name: string, limit: number): string[] {
+    return this.list(name, limit).flatMap((entry) => new Fields({ [name]: entry }, this.path).text(name) ?? []);
+  }
+
+  readBoolean(name: string): boolean | undefined {
+    const value = this.value(name);
+    if (typeof value === 'boolean') return value;
+    return this.parsed(name, (text) => BOOLEANS.get(text.toLowerCase()), 'true or false');
   }
 
   refuse(name: string, fault: string): never {

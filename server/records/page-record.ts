@@ -1,7 +1,29 @@
 import type { Category, PageKind } from '@contract/options';
 
+/** Optional attributes that few pages have. They are stored together, as JSON. */
+export interface PageAttributes {
+  /** A document's format, as a lower-case file extension such as `pdf`. */
+  fileType?: string;
+  /** Bytes. */
+  fileSize?: number;
+  /** For each page of a PDF, the UTF-16 offset in `text` at which it starts. */
+  pageOffsets?: number[];
+  /** The longest snippet that the publisher allows, in characters. 0 forbids snippets. */
+  maxSnippet?: number;
+  /** Text that is searchable but never shown (`data-nosnippet`). It is not part of `text`. */
+  unquotableText?: string;
+  /** From this time on, the page is hidden. The format is that of `published`. */
+  unavailableAfter?: string;
+  /** One URL shared by all `hreflang` translations of the page. */
+  translationGroup?: string;
+  /** Alternative titles, such as Wikipedia redirects. */
+  otherNames?: string[];
+  /** True if the page labels itself as adult content. */
+  adultLabel?: boolean;
+}
+
 /** What Doorbeen knows of one page, whether crawled or imported. Every address is absolute http or https. */
-export interface PageRecord {
+export interface PageRecord extends PageAttributes {
   url: string;
   title: string;
   /** The main text, one paragraph to a line. */
@@ -17,6 +39,8 @@ export interface PageRecord {
   published?: string;
   siteTitle?: string;
   author?: string;
+  /** When an archive captured this version, in epoch milliseconds. Undefined means at the time of storing. */
+  capturedAt?: number;
   images: ImageRecord[];
   videos: VideoRecord[];
   links: LinkRecord[];

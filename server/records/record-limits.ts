@@ -7,4 +7,6 @@ export const RECORD_LIMITS = {
   images: 1_000,
   videos: 200,
   links: 10_000,
+  otherNames: 200,
+  pageOffsets: 100_000,
 };

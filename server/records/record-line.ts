@@ -5,6 +5,7 @@ import { readKind, readLanguage } from './choices';
 import { readDate } from './dates';
 import { readDuration } from './duration';
 import { Fields } from './fields';
+import { A_DATE, formatAttributes, parseAttributes, toEpochTime } from './page-attributes';
 import type { ImageRecord, LinkRecord, PageRecord, VideoRecord } from './page-record';
 import { RECORD_LIMITS } from './record-limits';
 import { addressField, AN_ADDRESS, categoryField, countryField } from './shared-fields';
@@ -82,6 +83,7 @@ export function parseRecordLine(line: string): PageRecord | undefined {
   const fields = new Fields(parseObject(json.endsWith(',') ? json.slice(0, -1) : json));
   const url = addressField(fields);
   if (!fields.has('title') && !fields.has('text')) throw new OperatorError('"title" and "text" are missing');
+  const captureDate = fields.parsed('captured_at', readDate, A_DATE);
   return {
     url,
     title: fields.text('title') ?? '',
@@ -91,36 +93,29 @@ export function parseRecordLine(line: string): PageRecord | undefined {
     language: fields.parsed('language', readLanguage, 'a language code or name, such as hi or Hindi'),
     category: categoryField(fields),
     country: countryField(fields),
-    published: fields.parsed('published', readDate, 'a date, such as 2026-08-23 or, day first, 23/08/2026'),
+    published: fields.parsed('published', readDate, A_DATE),
     siteTitle: fields.text('site_title'),
     author: fields.text('author'),
     images: readList(fields, 'images', url, readImage),
     videos: readList(fields, 'videos', url, readVideo),
     links: readList(fields, 'links', url, readLink),
+    capturedAt: captureDate ? toEpochTime(captureDate) : undefined,
+    ...parseAttributes(fields, addressIn(fields, 'translation_group', url)),
   };
 }
 
 const unlessEmpty = <Item>(list: Item[]): Item[] | undefined => (list.length ? list : undefined);
 
 /** Writes one line of the export format, without its line end. */
-export function formatRecordLine({
-  url,
-  title,
-  text,
-  siteTitle,
-  images,
-  videos,
-  links,
-  ...details
-}: PageRecord): string {
+export function formatRecordLine(record: PageRecord): string {
+  const { url, title, text, kind, description, language, category, country, published, author, capturedAt } = record;
   return JSON.stringify({
-    url,
-    title,
-    text,
-    ...details,
-    site_title: siteTitle,
-    images: unlessEmpty(images),
-    videos: unlessEmpty(videos),
-    links: unlessEmpty(links),
+    ...{ url, title, text, kind, description, language, category, country, published, author },
+    site_title: record.siteTitle,
+    captured_at: capturedAt === undefined ? undefined : new Date(capturedAt).toISOString(),
+    ...formatAttributes(record),
+    images: unlessEmpty(record.images),
+    videos: unlessEmpty(record.videos),
+    links: unlessEmpty(record.links),
   });
 }

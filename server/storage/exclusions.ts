@@ -6,23 +6,31 @@ export interface Exclusion {
 }
 
 /** A take-down holds with or without `www.` and a closing slash, over http or https. */
-const keyOf = (url: string): string => url.replace(/^https?:\/\/(www\.)?|\/$/g, '');
+export const getTakedownKey = (url: string): string => url.replace(/^https?:\/\/(www\.)?|\/$/g, '');
 
 export const spellingsOfAddress = (url: string): string[] =>
   ['http://', 'https://', 'http://www.', 'https://www.'].flatMap((start) => [
-    start + keyOf(url),
-    `${start}${keyOf(url)}/`,
+    start + getTakedownKey(url),
+    `${start}${getTakedownKey(url)}/`,
   ]);
 
-export const isExcluded = (db: Database, url: string): boolean =>
-  sql(db, 'SELECT 1 FROM exclusions WHERE key = ?').get(keyOf(url)) !== undefined;
+export const hasExclusions = (db: Database): boolean => sql(db, 'SELECT 1 FROM exclusions').get() !== undefined;
+
+export const isExcludedLiterally = (db: Database, url: string): boolean =>
+  sql(db, 'SELECT 1 FROM exclusions WHERE key = ?').get(getTakedownKey(url)) !== undefined;
+
+/** The keys of the take-downs that cover `url`. */
+export const findTakedownsOfUrl = (db: Database, url: string): string[] =>
+  isExcludedLiterally(db, url) ? [getTakedownKey(url)] : [];
+
+export const isExcluded = (db: Database, url: string): boolean => findTakedownsOfUrl(db, url).length > 0;
 
 export function addExclusion(db: Database, url: string): void {
-  sql(db, 'INSERT OR IGNORE INTO exclusions VALUES (?, ?, ?)').run(keyOf(url), url, Date.now());
+  sql(db, 'INSERT OR IGNORE INTO exclusions VALUES (?, ?, ?)').run(getTakedownKey(url), url, Date.now());
 }
 
 export const removeExclusion = (db: Database, url: string): boolean =>
-  sql(db, 'DELETE FROM exclusions WHERE key = ?').run(keyOf(url)).changes > 0;
+  sql(db, 'DELETE FROM exclusions WHERE key = ?').run(getTakedownKey(url)).changes > 0;
 
 export const listExclusions = (db: Database, limit: number, offset: number): Exclusion[] =>
   sql<Exclusion>(

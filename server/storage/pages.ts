@@ -1,7 +1,9 @@
 import type { Category, PageKind } from '@contract/options';
-import type { LinkRecord, PageRecord } from '../records/page-record';
+import { getExpiryTime } from '../records/page-attributes';
+import type { LinkRecord, PageAttributes, PageRecord } from '../records/page-record';
 import { sql, type Database } from './database';
-import { mediaOfPage, recordOfImage, recordOfVideo } from './media';
+import type { PageState } from './hidden-pages';
+import { mediaOfPage, recordOfImage, recordOfVideo, type Medium } from './media';
 import { unpack } from './packing';
 
 export interface PageContent {
@@ -19,6 +21,8 @@ export interface PageContent {
   author: string | null;
   wordCount: number;
   packedText: Uint8Array;
+  attributes: PageAttributes;
+  capturedAt: number | null;
 }
 
 export interface StoredPage extends PageContent {
@@ -37,19 +41,23 @@ export interface PageCount {
 
 const OF_LIVE_SITE = 'NOT (SELECT deleted FROM sites WHERE id = site_id)';
 
+/** Without `state.id`, the page gets a new ID. */
 export function insertPage(
   db: Database,
-  id: number | null,
-  siteId: number,
+  state: Pick<PageState, 'siteId' | 'changedAt' | 'currentAt'> & { id?: number },
   page: PageContent,
   packedLinks: Uint8Array | null,
 ): number {
+  const attributesJson = Object.keys(page.attributes).length ? JSON.stringify(page.attributes) : null;
   // OR FAIL, with a deferred foreign key, spares SQLite the copies that it would need to undo this statement alone.
   // A failure undoes the whole transaction anyway.
-  return sql(db, 'INSERT OR FAIL INTO pages VALUES (?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?)').run(
-    [id, siteId, page.url, page.digest, Date.now(), page.kind, page.title, page.description, page.language],
-    [page.category, page.country, page.published, page.siteTitle, page.author, page.wordCount],
-    [page.packedText, packedLinks],
+  return sql(
+    db,
+    'INSERT OR FAIL INTO pages VALUES (?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?)',
+  ).run(
+    [state.id, state.siteId, page.url, page.digest, state.changedAt, page.kind, page.title, page.description],
+    [page.language, page.category, page.country, page.published, page.siteTitle, page.author, page.wordCount],
+    [page.packedText, packedLinks, attributesJson, page.capturedAt, state.currentAt, getExpiryTime(page.attributes)],
   ).lastInsertRowid as number;
 }
 
@@ -69,18 +77,19 @@ export function pageById(db: Database, id: number): StoredPage | undefined {
   const row = sql<unknown[]>(
     db,
     `SELECT site_id, url, digest, changed_at, kind, title, description, language, category, country, published,
-       site_title, author, word_count, packed_text
+       site_title, author, word_count, packed_text, attributes, captured_at
      FROM pages WHERE id = ?`,
   )
     .raw()
     .get(id);
   if (!row) return undefined;
   const [siteId, url, digest, changedAt, kind, title, description, language, category, country, published] = row;
-  const [siteTitle, author, wordCount, packedText] = row.slice(-4);
+  const [siteTitle, author, wordCount, packedText, attributesJson, capturedAt] = row.slice(-6);
+  const attributes = attributesJson ? (JSON.parse(attributesJson as string) as PageAttributes) : {};
   // prettier-ignore
   return {
     id, siteId, url, digest, changedAt, kind, title, description, language, category, country, published,
-    siteTitle, author, wordCount, packedText,
+    siteTitle, author, wordCount, packedText, attributes, capturedAt,
   } as StoredPage;
 }
 
@@ -92,9 +101,11 @@ export function linksOfPage(db: Database, id: number): LinkRecord[] {
   return packed ? (JSON.parse(unpack(packed).toString()) as LinkRecord[]) : [];
 }
 
-/** The record that a page was stored from. */
-export function recordOfPage(db: Database, page: StoredPage): PageRecord {
-  const media = mediaOfPage(db, page.id);
+/** The record of a listed page, without its taken-down media. */
+export const recordOfPage = (db: Database, page: StoredPage): PageRecord =>
+  assembleRecord(page, mediaOfPage(db, page.id), linksOfPage(db, page.id));
+
+export function assembleRecord(page: PageContent, media: Medium[], links: LinkRecord[]): PageRecord {
   return {
     url: page.url,
     title: page.title,
@@ -109,7 +120,9 @@ export function recordOfPage(db: Database, page: StoredPage): PageRecord {
     author: page.author ?? undefined,
     images: media.filter(({ collection }) => collection === 'images').map(recordOfImage),
     videos: media.filter(({ collection }) => collection === 'videos').map(recordOfVideo),
-    links: linksOfPage(db, page.id),
+    links,
+    capturedAt: page.capturedAt ?? undefined,
+    ...page.attributes,
   };
 }
 
@@ -132,6 +145,10 @@ export const pagesOfDeletedSites = (db: Database, limit: number): number[] =>
   sql<number>(db, 'SELECT id FROM pages WHERE site_id IN (SELECT id FROM sites WHERE deleted) LIMIT ?')
     .pluck()
     .all(limit);
+
+/** The URLs of listed pages whose `unavailableAfter` time has passed. */
+export const listExpiredPages = (db: Database, limit: number): string[] =>
+  sql<string>(db, 'SELECT url FROM pages WHERE expires_at <= ? LIMIT ?').pluck().all(Date.now(), limit);
 
 export const hasDeletedSites = (db: Database): boolean =>
   sql(db, 'SELECT 1 FROM sites WHERE deleted').get() !== undefined;
