@@ -31,6 +31,8 @@ export interface PageRequest {
   search: Search;
   page: number;
   snapshot?: string;
+  /** Overrides `page` with the page that holds the result with this ID. */
+  around?: number;
 }
 
 /** `undefined` unless the address is a results page's. */
@@ -61,7 +63,7 @@ export function knownFilters(given: Filters): Filters {
   return filters;
 }
 
-export function pageCall({ search: { tab, query, filters, exact }, page, snapshot }: PageRequest): string {
+export function pageCall({ search: { tab, query, filters, exact }, page, snapshot, around }: PageRequest): string {
   const params = new URLSearchParams({
     q: query,
     page: String(page),
@@ -69,6 +71,7 @@ export function pageCall({ search: { tab, query, filters, exact }, page, snapsho
     ...(tab === 'web' && { content_type: 'all', sort_by: 'relevance', ...filters }),
     ...(exact && { exact: 'true' }),
     ...(snapshot && { snapshot }),
+    ...(around && { around: String(around) }),
   });
   return `${TAB_ENDPOINTS[tab]}?${params.toString()}`;
 }

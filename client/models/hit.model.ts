@@ -89,6 +89,8 @@ export interface Findings {
 
 export interface HitPage {
   hits: Hit[];
+  /** Starts at 1. */
+  pageNumber: number;
   total: number;
   /** The pages that can be asked for. A very long list has fewer than its total needs. */
   pages: number;

@@ -31,6 +31,7 @@ const MAPPERS: { [T in Tab]: (record: RecordOf[T]) => HitOf[T] } = {
 export function toHitPage<T extends Tab>(tab: T, reply: ResultsPage<RecordOf[T]>): HitPage {
   return {
     hits: reply.results.map(MAPPERS[tab]),
+    pageNumber: reply.page,
     total: reply.total,
     pages: reply.total_pages,
     snapshot: reply.snapshot,

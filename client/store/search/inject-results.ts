@@ -12,6 +12,8 @@ export interface Results<Item> {
   query: Signal<string>;
   items: Signal<Item[]>;
   total: Signal<number>;
+  /** The number of results that precede `items` in the whole list. */
+  offset: Signal<number>;
   /** Counts all that were fetched, even those that have left `items`. */
   loaded: Signal<number>;
   /** Present once the first page has come. */
@@ -41,7 +43,8 @@ export function injectResults<T extends Tab = Tab>(tab?: T): Results<HitOf[T]> {
     query: part(({ search }) => search?.query ?? ''),
     items: part(({ search, results }) => (!tab || search?.tab === tab ? (results as HitOf[T][]) : [])),
     total: part(({ total }) => total),
-    loaded: part(({ loadedIds }) => loadedIds.length),
+    offset: part(({ offset }) => offset),
+    loaded: part(({ offset, results }) => offset + results.length),
     findings: part(({ findings }) => findings),
     seconds: part(({ elapsedMs = 0 }) => (Math.ceil(elapsedMs / 10) / 100).toFixed(2)),
     loading: part(({ request }) => !!request),

@@ -14,6 +14,8 @@ export const searchActions = createActionGroup({
     moreWanted: () => ({ at: Date.now() }),
     retried: () => ({ at: Date.now() }),
     pageLoaded: (page: HitPage) => ({ page, at: Date.now() }),
+    /** A viewer fetched a page other than the next one. */
+    pageInserted: props<{ page: HitPage }>(),
     pageFailed: props<{ error: ClientError }>(),
     errorDismissed: emptyProps(),
   },

@@ -9,14 +9,18 @@ import { searchActions } from './search.action';
 /** Pictures are heavy, so their tab keeps only the latest and asks for more at most once a second. */
 const PACING: Partial<Record<Tab, { keep: number; pauseMs: number }>> = { images: { keep: 200, pauseMs: 1000 } };
 
+const getCapacity = (tab: Tab): number => PACING[tab]?.keep ?? Infinity;
+
 /** One search and as much of its list as has been loaded. */
 export interface Listing {
   search?: Search;
   results: Hit[];
-  /** Of every result that was loaded, even one that has left `results`. */
-  loadedIds: number[];
+  /** The number of results that precede `results[0]` in the whole list. */
+  offset: number;
   total: number;
   currentPage: number;
+  /** The paging token of the latest response. */
+  snapshot?: string;
   findings?: Findings;
   /** How long the first page took. */
   elapsedMs?: number;
@@ -38,7 +42,7 @@ interface SearchSlice {
   counters: { requests: number; answered: number; waitedMs: number };
 }
 
-const NO_LISTING: Listing = { results: [], loadedIds: [], total: 0, currentPage: 1 };
+const NO_LISTING: Listing = { results: [], offset: 0, total: 0, currentPage: 1 };
 
 const selectSearchSlice = createFeatureSelector<SearchSlice>('search');
 export const selectListing = (state: object): Listing => selectSearchSlice(state).listing;
@@ -59,6 +63,7 @@ export const listingReducer = createReducer<SearchSlice>(
   }),
   on(searchActions.retried, (state, { at }) => (state.listing.failed ? askForNext(state, at) : state)),
   on(searchActions.pageLoaded, (state, { page, at }) => addPage(state, page, at)),
+  on(searchActions.pageInserted, (state, { page }) => change(state, insertPage(state.listing, page))),
   on(searchActions.pageFailed, (state, { error }) => change(state, { request: undefined, failed: true, error })),
   on(searchActions.errorDismissed, (state) => change(state, { error: undefined })),
 );
@@ -81,10 +86,14 @@ function addPage(state: SearchSlice, reply: HitPage, at: number): SearchSlice {
   const waitedMs = at - listing.request.startedAt;
 
   // A crawl may push a result on to the next page after it was shown.
-  const seen = new Set(listing.loadedIds);
+  const seen = new Set(listing.results.map(({ id }) => id));
   const fresh = reply.hits.filter(({ id }) => !seen.has(id));
-  const loadedIds = [...listing.loadedIds, ...fresh.map(({ id }) => id)];
-  const ended = page >= reply.pages || loadedIds.length >= reply.total;
+  const precedingCount = listing.findings
+    ? listing.offset + listing.results.length
+    : (page - 1) * PAGE_SIZES[search.tab];
+  const loadedCount = precedingCount + fresh.length;
+  const results = [...listing.results, ...fresh].slice(-getCapacity(search.tab));
+  const ended = page >= reply.pages || loadedCount >= reply.total;
   const cutShort = ended && reply.total > page * PAGE_SIZES[search.tab];
 
   return {
@@ -93,13 +102,39 @@ function addPage(state: SearchSlice, reply: HitPage, at: number): SearchSlice {
       ...listing,
       // The browser may have begun the first call before the app did, so the server's time can be the longer.
       ...(page === 1 && { findings: reply.findings, elapsedMs: reply.tookMs > waitedMs ? reply.tookMs : waitedMs }),
-      results: [...listing.results, ...fresh].slice(-(PACING[search.tab]?.keep ?? Infinity)),
-      loadedIds,
-      total: ended && !cutShort ? loadedIds.length : reply.total,
+      results,
+      offset: loadedCount - results.length,
+      total: ended && !cutShort ? loadedCount : reply.total,
       currentPage: page,
+      snapshot: reply.snapshot,
       next: ended ? undefined : { search, page: page + 1, snapshot: reply.snapshot },
       cutShort,
       request: undefined,
     },
+  };
+}
+
+/** Prepends `page` if it adjoins the start of `listing.results`, and replaces them with it otherwise. */
+function insertPage(listing: Listing, page: HitPage): Partial<Listing> {
+  const { search } = listing;
+  if (!search) return {};
+  const pageSize = PAGE_SIZES[search.tab];
+  const offset = (page.pageNumber - 1) * pageSize;
+  const isAdjoining = offset <= listing.offset && listing.offset <= offset + pageSize;
+  const insertedIds = new Set(page.hits.map(({ id }) => id));
+  const retained = isAdjoining ? listing.results.filter(({ id }) => !insertedIds.has(id)) : [];
+  const results = [...page.hits, ...retained].slice(0, getCapacity(search.tab));
+  const currentPage = Math.ceil((offset + results.length) / pageSize);
+  const ended = currentPage >= page.pages;
+  return {
+    results,
+    offset,
+    currentPage,
+    total: page.total,
+    next: ended ? undefined : { search, page: currentPage + 1, snapshot: page.snapshot },
+    cutShort: ended && page.total > currentPage * pageSize,
+    request: undefined,
+    failed: false,
+    error: undefined,
   };
 }
