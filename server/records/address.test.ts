@@ -42,6 +42,9 @@ const identity = (path) => pictureIdentity(`https://a.example${path}`);
 test.each([
   ['/taj.jpg', '/taj-300x200.jpg'],
   ['/taj.jpg', '/taj@2x.jpg'],
+  ['/taj.jpg', '/taj.jpg?im=Resize=(640,480)'],
+  ['/photo-1564507592333', '/photo-1564507592333?w=640&q=75'],
+  ['/show.php?im=901', '/show.php?im=901&width=640'],
   ['/taj.jpg', '/taj.jpg?w=640&q=75'],
   ['/taj.jpg', '/_next/image?url=%2Ftaj.jpg&w=640'],
   ['/w/a/ab/Taj.jpg', '/w/thumb/a/ab/Taj.jpg/220px-Taj.jpg'],
@@ -53,4 +56,10 @@ test.each([
   ['/taj-1.jpg', '/taj-2.jpg'],
   ['/2025/taj.jpg', '/2026/taj.jpg'],
   ['/photo.php?id=1&w=50', '/photo.php?id=2&w=50'],
+  ['/show.php?im=901', '/show.php?im=902'],
+  ['/show.php?album=3&im=a.jpg', '/show.php?album=3&im=b.jpg'],
+  ['/show.php?h=901', '/show.php?h=902'],
+  ['/show?q=1', '/show?q=2'],
+  ['/show.jpg?im=901', '/show.jpg?im=902'],
+  ['/show.jpg?h=9f86d081', '/show.jpg?h=60303ae2'],
 ])('%s and %s are different pictures', (a, b) => expect(identity(a)).not.toBe(identity(b)));

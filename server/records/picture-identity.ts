@@ -1,5 +1,11 @@
+/** Query parameters that select a size or an encoding on any path. */
 const SIZE_PARAMETER =
-  /^(?:w|h|q|width|height|(?:max|im)-?(?:width|height|size)|size|resize|downsize|fit|crop|quality|dpr|auto|fm|format|strip|ssl|zoom|itok|im|tr|impolicy|compress|ver)(?:=|$)/i;
+  /^(?:[wh]=\d{1,4}$|(?:(?:(?:max|im)-?)?(?:width|height|size)|resize|downsize|fit|crop|quality|dpr|auto|fm|format|itok|impolicy|compress)(?:=|$))/i;
+/** Query parameters that select a variant of an image file, but that a script may use as the image's ID. */
+const AMBIGUOUS_PARAMETER = /^(?:q=\d{1,3}$|(?:im|tr)=\D|(?:strip|ssl|zoom|ver)(?:=|$))/i;
+const QUALITY_PARAMETER = /^q=\d{1,3}$/i;
+const IMAGE_FILE_PATH = /\.(?:jpe?g|png|gif|webp|avif|tiff?)$/i;
+const SCRIPT_PATH = /\.(?:php|aspx?|ashx|jsp|cgi|cfm|do)$/i;
 
 /** How publishing systems write a size into a path, each with what is left without it. */
 const SIZES_IN_PATH: [RegExp, string][] = [
@@ -23,7 +29,17 @@ export function pictureIdentity(url: string): string {
   if (original && original.href.length < url.length) return pictureIdentity(original.href);
 
   const path = SIZES_IN_PATH.reduce((rest, [size, without]) => rest.replace(size, without), pathname);
-  const parameters = search.slice(1).split('&');
-  const query = parameters.filter((parameter) => parameter && !SIZE_PARAMETER.test(parameter)).join('&');
+  const query = getIdentifyingParameters(path, search).join('&');
   return host.replace(/^www\./, '') + path + (query && `?${query}`);
+}
+
+function getIdentifyingParameters(path: string, search: string): string[] {
+  const parameters = search.slice(1).split('&').filter(Boolean);
+  const remaining = parameters.filter((parameter) => !SIZE_PARAMETER.test(parameter));
+  if (IMAGE_FILE_PATH.test(path)) return remaining.filter((parameter) => !AMBIGUOUS_PARAMETER.test(parameter));
+
+  const hasSize = remaining.length < parameters.length;
+  const identifying = hasSize ? remaining.filter((parameter) => !QUALITY_PARAMETER.test(parameter)) : remaining;
+  // A script needs at least one parameter to select its image.
+  return identifying.length === 0 && SCRIPT_PATH.test(path) ? parameters : identifying;
 }
