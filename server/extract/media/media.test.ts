@@ -66,6 +66,11 @@ describe('videos', () => {
     expect(videos).toEqual([{ url: at('/v.mp4'), title: 'Sowing', thumbnail: at('/v.jpg'), duration: 65 }]);
   });
 
+  test('embedUrl is preferred to a contentUrl that browsers cannot play', async () => {
+    const { videos } = await page(jsonLd({ '@type': 'VideoObject', contentUrl: '/v.m3u8', embedUrl: '/player/1' }));
+    expect(videos).toEqual([{ url: at('/player/1') }]);
+  });
+
   test('embeds get the one address of their video', async () => {
     const { videos } = await page(`${meta('og:video', 'https://youtu.be/abcDEF12345')}
       <iframe title="YouTube video player" data-src="//www.youtube-nocookie.com/embed/abcDEF12345?rel=0"></iframe>

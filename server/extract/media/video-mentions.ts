@@ -24,7 +24,8 @@ const resolveAll = (markup: Markup, addresses: (string | undefined)[]): string[]
 
 function describedVideo(markup: Markup, property: (name: string) => string | undefined): Mention {
   return {
-    addresses: resolveAll(markup, [property('contentUrl'), property('embedUrl')]),
+    // embedUrl comes first: contentUrl is often a stream manifest or another format that browsers cannot play.
+    addresses: resolveAll(markup, [property('embedUrl'), property('contentUrl')]),
     title: plainLabel(property('name')),
     description: plainDescription(property('description')),
     thumbnail: markup.resolve(property('thumbnailUrl') ?? property('thumbnail')),
