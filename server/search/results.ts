@@ -13,7 +13,6 @@ import type { Spotter } from './spotter';
 
 const OPENING_LENGTH = 80;
 const CAPTION_LENGTH = 300;
-const dayInIndia = new Intl.DateTimeFormat('sv', { timeZone: 'Asia/Kolkata' });
 
 const dayOf = (published: string | null): string | null => published?.slice(0, 10) ?? null;
 const brief = (text: string | null | undefined): string => openingOf(text ?? '', CAPTION_LENGTH);
@@ -55,7 +54,7 @@ export function newsResultAt(scope: Scope, slot: number, spotter: Spotter): News
     site_data_content: site_data_article,
     site_data_image: picture,
     site_data_thumbnail: picture && proxiedPicture(picture),
-    site_data_last_update: dayInIndia.format(page.changedAt),
+    site_data_last_update: dayOf(page.published),
     site_category: category,
     author: page.author,
   };
