@@ -6,3 +6,4 @@ export const MAX_PAGE_SIZE = 100;
 export const MAX_DEPTH = 10_000;
 export const MAX_QUERY_LENGTH = 500;
 export const MAX_QUERY_WORDS = 64;
+export const MAX_EXCLUDED_SITES = 50;

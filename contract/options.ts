@@ -13,6 +13,9 @@ export const PAGE_KINDS = ['text', 'news', 'document'] as const;
 export const SORT_ORDERS = ['relevance', 'date', 'popularity', 'alphabetical'] as const;
 export const CONTENT_TYPES = ['all', 'text', 'images', 'videos', 'news', 'documents'] as const;
 export const COUNTRIES = ['US', 'UK', 'CA', 'AU', 'DE', 'FR', 'ES', 'IT', 'JP', 'IN'] as const;
+export const IMAGE_SIZES = ['small', 'medium', 'large'] as const;
+export const IMAGE_ORIENTATIONS = ['tall', 'wide', 'square'] as const;
+export const IMAGE_FILE_TYPES = ['jpg', 'png', 'gif', 'webp', 'avif', 'svg'] as const;
 
 export const LANGUAGES = [
   { code: 'hi', name: 'Hindi', native: 'हिन्दी' },
@@ -44,6 +47,9 @@ export type PageKind = (typeof PAGE_KINDS)[number];
 export type SortOrder = (typeof SORT_ORDERS)[number];
 export type ContentType = (typeof CONTENT_TYPES)[number];
 export type Country = (typeof COUNTRIES)[number];
+export type ImageSize = (typeof IMAGE_SIZES)[number];
+export type ImageOrientation = (typeof IMAGE_ORIENTATIONS)[number];
+export type ImageFileType = (typeof IMAGE_FILE_TYPES)[number];
 export type LanguageCode = (typeof LANGUAGES)[number]['code'];
 
 /** The four kinds of result. */

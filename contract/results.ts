@@ -25,12 +25,18 @@ export const webResult = z.object({
   category: z.string().nullable(),
   country: z.string().nullable(),
   kind: z.enum(PAGE_KINDS),
+  missing_terms: z.array(z.string()).optional().describe("The query's key words that the page lacks."),
+  is_government: z.boolean().optional().describe('True if the host is under gov.in or nic.in.'),
+  file_type: z.string().optional().describe("A document's file type, such as pdf."),
+  file_size: z.number().optional().describe("A document's size in bytes."),
+  match_page: z.number().optional().describe('The number, from 1, of the PDF page that holds the snippet.'),
 });
 
 export const imageResult = z.object({
   id: z.number(),
   thumbnail: z.string().describe('A small version, through the image proxy.'),
   preview: z.string().describe('A large version, through the image proxy.'),
+  placeholder: z.string().optional().describe('A tiny preview, once the image proxy has rendered the image.'),
   url: z.string(),
   title: z.string(),
   alt: z.string(),
@@ -85,6 +91,7 @@ export const resultsSummary = z.object({
   index_empty: z.boolean().describe('True if no page is indexed yet.'),
   did_you_mean: z.string().optional().describe('A spelling that finds more.'),
   corrected_query: z.string().optional().describe('The query found nothing; the results are for this spelling.'),
+  result_languages: z.array(z.string()).optional().describe('The languages that have good results, best first.'),
   related: z.array(z.string()).optional().describe('Related searches, with the first page of web results.'),
 });
 

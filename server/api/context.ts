@@ -29,9 +29,11 @@ export const createRouter = (): Router =>
   new OpenAPIHono<AppEnv>({
     defaultHook(result) {
       if (result.success) return;
+      // A query parameter is named without the index of the invalid value in its list.
+      const pathLength = result.target === 'query' ? 1 : Infinity;
       const faults = result.error.issues
         .slice(0, 5)
-        .map(({ path, message }) => `${path.join('.') || 'body'}: ${message}`);
+        .map(({ path, message }) => `${path.slice(0, pathLength).join('.') || 'body'}: ${message}`);
       throw new HTTPException(422, { message: faults.join('; ') });
     },
   });

@@ -40,8 +40,8 @@ export function applyFilters(
   if (filters.category) keepOwnOrSites(columns.category, sites.category, categoryCode(filters.category));
   if (filters.country) keepOwnOrSites(columns.country, sites.country, codeOf(filters.country));
   if (filters.language) {
-    const code = codeOf(filters.language);
-    matches.keep((at) => columns.language[slots[at]] === code);
+    const codes = filters.language.map(codeOf);
+    matches.keep((index) => codes.includes(columns.language[slots[index]]));
   }
   keepContentType(matches, shelf, filters.content_type ?? 'all');
   if (filters.date_from || filters.date_to) {
