@@ -15,5 +15,7 @@ export default defineConfig({
     maxWorkers: '100%',
     testTimeout: 60_000,
     hookTimeout: 60_000,
+    // Tests and the commands that they start must not use this machine's proxy.
+    env: { no_proxy: '*' },
   },
 });

@@ -1,37 +1,56 @@
-import { lookup } from 'node:dns';
-import { isIP, type LookupFunction } from 'node:net';
-import { buildConnector } from 'undici';
+import { setMaxListeners } from 'node:events';
+import type { Socket } from 'node:net';
 import { hostMatcher, isPublicAddress } from './address-policy';
+import type { Download } from './certificate-chain';
+import { withDeadline } from './deadline';
 import { OutboundError } from './failure';
+import { findProxy, openTunnel } from './proxy';
+import { HostResolver } from './resolver';
+import { connectTcp, connectToAny } from './tcp';
+import { TlsConnector } from './tls';
 
-const refusal = (hostname: string): OutboundError =>
-  new OutboundError('private-address', `${hostname} is on a private network`);
-
-// RFC 6761 makes every name under `localhost` loopback, but not every system's resolver knows that.
-const lookUp: LookupFunction = (hostname, options, done) =>
-  lookup(hostname.endsWith('.localhost') ? '127.0.0.1' : hostname, options, done);
-
-// The check is on the very addresses that the socket will use, so a name cannot change its answer in between.
-const lookUpPublic: LookupFunction = (hostname, options, done) =>
-  lookUp(hostname, options, (error, found, family) => {
-    if (error) return done(error, []);
-    const addresses = typeof found === 'string' ? [found] : found.map(({ address }) => address);
-    done(addresses.every(isPublicAddress) ? null : refusal(hostname), found, family);
-  });
+const CONNECT_TIMEOUT_MS = 20_000;
 
 /** Opens sockets to public addresses, and to the hosts in `privateHosts`. */
-export function guardedConnector(
-  privateHosts: string[],
-  options: buildConnector.BuildOptions = {},
-): buildConnector.connector {
-  const isListed = hostMatcher(privateHosts);
-  const connectAnywhere = buildConnector({ ...options, lookup: lookUp });
-  const connectInPublic = buildConnector({ ...options, lookup: lookUpPublic });
-  return (target, done) => {
-    const { hostname, port, protocol } = target;
-    if (isListed(hostname, port || (protocol === 'https:' ? '443' : '80'))) return connectAnywhere(target, done);
-    // A literal address is never looked up.
-    if (isIP(hostname) && !isPublicAddress(hostname)) return queueMicrotask(() => done(refusal(hostname), null));
-    connectInPublic(target, done);
-  };
+export class GuardedConnector {
+  private readonly isListed: ReturnType<typeof hostMatcher>;
+  private readonly resolver = new HostResolver();
+  private readonly tls: TlsConnector;
+  private readonly closing = new AbortController();
+
+  constructor(privateHosts: string[], downloadCertificate: Download) {
+    this.isListed = hostMatcher(privateHosts);
+    this.tls = new TlsConnector(downloadCertificate);
+    setMaxListeners(0, this.closing.signal);
+  }
+
+  connect(origin: URL): Promise<Socket> {
+    return withDeadline(this.closing.signal, CONNECT_TIMEOUT_MS, (signal) =>
+      this.openConnection(origin, signal).catch((error: unknown) => {
+        throw signal.aborted ? new OutboundError('time-out', 'the server did not accept a connection') : error;
+      }),
+    );
+  }
+
+  close(): void {
+    this.closing.abort();
+    this.resolver.close();
+  }
+
+  private async openConnection(origin: URL, signal: AbortSignal): Promise<Socket> {
+    const isSecure = origin.protocol === 'https:';
+    const hostname = origin.hostname.replace(/[[\]]/g, '');
+    const port = Number(origin.port || (isSecure ? 443 : 80));
+    const isListed = this.isListed(hostname, String(port));
+    // Sockets are opened to these very addresses, so a name cannot change its answer after the check.
+    const addresses = await this.resolver.resolveHost(hostname, isListed);
+    if (!isListed && !addresses.every(isPublicAddress)) {
+      throw new OutboundError('private-address', `${hostname} is on a private network`);
+    }
+    const proxy = findProxy(origin);
+    const connectTo = (address: string, attemptSignal: AbortSignal): Promise<Socket> =>
+      proxy ? openTunnel(proxy, address, port, attemptSignal) : connectTcp(address, port, attemptSignal);
+    const openSocket = (): Promise<Socket> => connectToAny(addresses, connectTo, signal);
+    return isSecure ? this.tls.connect({ hostname, openSocket, signal }) : openSocket();
+  }
 }

@@ -1,3 +1,3 @@
 export { withDeadline } from './deadline';
 export { OutboundError, type FailureReason } from './failure';
-export { Outbound, ROBOT_NAME, type FetchOptions, type Reply } from './outbound';
+export { Outbound, ROBOT_NAME, USER_AGENT, type FetchOptions, type Reply } from './outbound';

@@ -1,17 +1,18 @@
-import { Agent } from 'undici';
+import { finished } from 'node:stream/promises';
 import { version } from '../../package.json';
 import { webAddress } from '../records/address';
 import { readBody } from './body';
+import { GuardedConnector } from './connector';
 import { withDeadline } from './deadline';
-import { asOutboundError, OutboundError } from './failure';
-import { chainMendingConnector } from './missing-intermediates';
+import { OutboundError, toOutboundError } from './failure';
+import { HttpClient } from './http-client';
 
 /** The name by which robots.txt and robots tags address us. */
 export const ROBOT_NAME = 'DoorbeenBot';
-const USER_AGENT = `Mozilla/5.0 (compatible; ${ROBOT_NAME}/${version})`;
+export const USER_AGENT = `Mozilla/5.0 (compatible; ${ROBOT_NAME}/${version})`;
 const REDIRECT_STATUSES = new Set([301, 302, 303, 307, 308]);
 const MAX_REDIRECTS = 5;
-const CERTIFICATE_LIMITS = { maxBytes: 20_000, timeoutMs: 5000 };
+const CERTIFICATE_LIMITS = { maxBytes: 100_000, timeoutMs: 5000 };
 
 export interface FetchOptions {
   /** The limit on the unpacked body. As a function, it is given the reply's content type. */
@@ -20,6 +21,8 @@ export interface FetchOptions {
   timeoutMs: number;
   /** Names are in lower case. */
   headers?: Record<string, string | undefined>;
+  /** Makes the request a POST. Redirects are followed with GET. */
+  body?: Buffer;
   signal?: AbortSignal;
   /** Return the start of a body that is over the limit, rather than fail. */
   truncate?: boolean;
@@ -42,76 +45,87 @@ export interface Reply {
 
 /** The one way out to the network. It limits time and size, and refuses private addresses that are not listed. */
 export class Outbound {
-  private readonly agent: Agent;
+  private readonly client: HttpClient;
 
   constructor(privateHosts: string[]) {
     const download = async (url: string): Promise<Buffer> => (await this.fetch(url, CERTIFICATE_LIMITS)).body;
-    this.agent = new Agent({ connect: chainMendingConnector(privateHosts, download) });
+    this.client = new HttpClient(new GuardedConnector(privateHosts, download));
   }
 
-  /** GETs an address. Rejects with an `OutboundError`, or with the reason of `options.signal`. */
-  fetch(address: string, options: FetchOptions): Promise<Reply> {
+  /** Fetches a URL. Rejects with an `OutboundError`, or with the reason of `options.signal`. */
+  fetch(url: string, options: FetchOptions): Promise<Reply> {
     return withDeadline(options.signal, options.timeoutMs, async (signal) => {
-      // undici holds back an abort until it has connected, which a dead host can put off for seconds.
+      // Node reports an abort only once the request has a socket, which a dead host can delay for seconds.
       const aborted = new Promise<never>((_, reject) => signal.addEventListener('abort', reject));
       try {
-        return await Promise.race([this.follow(address, options, signal), aborted]);
+        return await Promise.race([this.followRedirects(url, options, signal), aborted]);
       } catch (error) {
         options.signal?.throwIfAborted();
-        if (!signal.aborted) throw asOutboundError(error);
+        if (!signal.aborted) throw toOutboundError(error);
         throw new OutboundError('time-out', `no whole reply within ${options.timeoutMs / 1000} s`);
       }
     });
   }
 
   close(): Promise<void> {
-    return this.agent.destroy();
+    this.client.close();
+    return Promise.resolve();
   }
 
-  private async follow(address: string, options: FetchOptions, signal: AbortSignal): Promise<Reply> {
-    for (let redirects = 0; redirects <= MAX_REDIRECTS; redirects++) {
-      const reply = await this.request(address, options, signal);
-      if (!reply.location || options.redirect === 'manual') return reply;
-      address = reply.location;
+  private async followRedirects(url: string, options: FetchOptions, signal: AbortSignal): Promise<Reply> {
+    for (let redirectCount = 0; redirectCount <= MAX_REDIRECTS; redirectCount++) {
+      const response = await this.fetchOnce(url, redirectCount ? { ...options, body: undefined } : options, signal);
+      if (!response.location || options.redirect === 'manual') return response;
+      url = response.location;
     }
     throw new OutboundError('redirect-loop', `more than ${MAX_REDIRECTS} redirects`);
   }
 
-  private async request(address: string, options: FetchOptions, signal: AbortSignal): Promise<Reply> {
-    const url = webAddress(address);
+  private async fetchOnce(href: string, options: FetchOptions, signal: AbortSignal): Promise<Reply> {
+    const url = webAddress(href);
     if (!url) throw new OutboundError('bad-address', 'not an http or https address');
-    const { statusCode, headers, body } = await this.agent.request({
-      origin: url.origin,
-      path: url.pathname + url.search,
-      method: 'GET',
+    const message = await this.client.sendRequest(url, {
       headers: { 'user-agent': USER_AGENT, accept: '*/*', 'accept-encoding': 'gzip, br', ...options.headers },
+      body: options.body,
       signal,
     });
-    // Hanging up on a body raises an error that nobody waits for.
-    body.on('error', () => {});
-    const reply: Reply = {
+    // Destroying an unread body emits an error that has no other listener.
+    message.on('error', () => {});
+    const { statusCode: status = 0, headersDistinct } = message;
+    const response: Reply = {
       url: url.href,
-      status: statusCode,
-      headers: Object.fromEntries(Object.entries(headers).map(([name, value]) => [name, [value].flat().join('\n')])),
-      cookies: [headers['set-cookie'] ?? []].flat(),
+      status,
+      headers: Object.fromEntries(
+        Object.entries(headersDistinct).map(([name, values]) => [name, values?.map(removeControls).join('\n')]),
+      ),
+      cookies: headersDistinct['set-cookie']?.map(removeControls) ?? [],
       body: Buffer.alloc(0),
       truncated: false,
     };
-    const { location, 'content-type': type = '', 'content-length': length } = reply.headers;
-    if (REDIRECT_STATUSES.has(statusCode) && location) {
+    const { location, 'content-type': type = '', 'content-length': length } = response.headers;
+    if (REDIRECT_STATUSES.has(status) && location) {
       // Headers arrive as Latin-1, but sites write Indic paths there in UTF-8.
-      reply.location = URL.parse(Buffer.from(location.split('\n')[0], 'latin1').toString(), url.href)?.href;
+      response.location = URL.parse(Buffer.from(location.split('\n')[0], 'latin1').toString(), url.href)?.href;
     }
     const maxBytes = typeof options.maxBytes === 'number' ? options.maxBytes : options.maxBytes(type);
     try {
-      if (reply.location || statusCode === 304 || length === '0') return reply;
+      if (status === 304 || length === '0') {
+        // Reading to the end returns the connection to the pool.
+        await finished(message.resume());
+        return response;
+      }
+      if (response.location) return response;
       if (options.truncate || !(Number(length) > maxBytes)) {
-        const read = await readBody(body, reply.headers['content-encoding'], maxBytes);
-        if (options.truncate || !read.truncated) return { ...reply, ...read };
+        const body = await readBody(message, response.headers['content-encoding'] ?? '', maxBytes);
+        if (options.truncate || !body.truncated) return { ...response, ...body };
       }
       throw new OutboundError('too-large', `larger than ${maxBytes} bytes`);
     } finally {
-      body.destroy();
+      if (message.complete) message.resume();
+      else message.destroy();
     }
   }
 }
+
+/** Values such as `ETag` are sent back in later requests, where Node refuses ASCII control characters. */
+const removeControls = (headerValue: string): string => headerValue.replace(/[^\t -~\x80-\xff]/g, '');
