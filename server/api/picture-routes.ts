@@ -5,8 +5,8 @@ import { PICTURE_PROXY, PICTURE_SIZES } from '@contract/pictures';
 import { Outbound } from '../outbound';
 import { DiskCache } from '../pictures/disk-cache';
 import { KEEP_SECONDS } from '../pictures/limits';
-import { PICTURE_FAILURES, PictureError } from '../pictures/picture-error';
-import { PictureProxy } from '../pictures/picture-proxy';
+import { IMAGE_FAILURES, ImageError } from '../pictures/image-error';
+import { ImageProxy } from '../pictures/image-proxy';
 import { SourceFiles } from '../pictures/source-files';
 import { indexedPicture } from '../storage/media';
 import { createRouter, failureReply, type AppContext, type Router } from './context';
@@ -33,7 +33,7 @@ export function pictureRoutes(context: AppContext): Router {
   const cache = new DiskCache(join(settings.dataDir, 'pictures'), settings.pictureCacheBytes, (err) =>
     log.warn({ err }, 'the picture cache failed'),
   );
-  const proxy = new PictureProxy(new SourceFiles(outbound), cache);
+  const proxy = new ImageProxy(new SourceFiles(outbound), cache);
 
   return createRouter().openapi(
     { method: 'get', path: PICTURE_PROXY, summary: 'Get an indexed picture', request: { query }, responses },
@@ -41,13 +41,13 @@ export function pictureRoutes(context: AppContext): Router {
       const { url, size, retry } = c.req.valid('query');
       try {
         const indexed = indexedPicture(catalogue, url);
-        if (!indexed) throw new PictureError('unknown');
-        const { type, bytes } = await proxy.get({ url, pageUrl: indexed.pageUrl }, size, retry !== undefined);
+        if (!indexed) throw new ImageError('unknown');
+        const { type, bytes } = await proxy.getImage({ url, pageUrl: indexed.pageUrl }, size, retry !== undefined);
         const headers = { 'Content-Type': type, 'Cache-Control': `public, max-age=${KEEP_SECONDS}, immutable` };
         return c.body(bytes, 200, headers);
       } catch (error) {
-        if (!(error instanceof PictureError)) throw error;
-        throw new HTTPException(PICTURE_FAILURES[error.reason].status, { message: error.message });
+        if (!(error instanceof ImageError)) throw error;
+        throw new HTTPException(IMAGE_FAILURES[error.reason].status, { message: error.message });
       }
     },
   );

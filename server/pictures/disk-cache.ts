@@ -3,7 +3,7 @@ import { mkdir, opendir, readFile, rename, rm, stat, writeFile } from 'node:fs/p
 import { join } from 'node:path';
 import { LRUCache } from 'lru-cache';
 import { KEEP_SECONDS } from './limits';
-import type { Picture } from './render';
+import type { RenderedImage } from './render';
 
 const DISK_BLOCK = 4096;
 
@@ -29,7 +29,7 @@ export class DiskCache {
     this.counted = this.countEarlierFiles().catch(onError);
   }
 
-  async read(key: string): Promise<Picture | undefined> {
+  async read(key: string): Promise<RenderedImage | undefined> {
     const name = fileName(key);
     try {
       const { mtimeMs } = await stat(join(this.folder, name));
@@ -43,7 +43,7 @@ export class DiskCache {
     }
   }
 
-  async write(key: string, { type, bytes }: Picture): Promise<void> {
+  async write(key: string, { type, bytes }: RenderedImage): Promise<void> {
     const name = fileName(key);
     const draft = `${name}.part`;
     const file = Buffer.concat([Buffer.from(`${type}\n`), bytes]);

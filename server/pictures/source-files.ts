@@ -1,9 +1,9 @@
 import { LRUCache } from 'lru-cache';
 import { OutboundError, type FailureReason, type Outbound } from '../outbound';
 import { MAX_SOURCE_BYTES } from './limits';
-import { PictureError, type PictureFailure } from './picture-error';
+import { ImageError, type ImageFailure } from './image-error';
 
-const FAILURES: Partial<Record<FailureReason, PictureFailure>> = {
+const FAILURES: Partial<Record<FailureReason, ImageFailure>> = {
   'private-address': 'private',
   'too-large': 'oversize',
   'time-out': 'slow',
@@ -38,16 +38,14 @@ export class SourceFiles {
   }
 
   private async download({ url, pageUrl }: Source, timeoutMs: number): Promise<Buffer> {
-    if (timeoutMs <= 0) throw new PictureError('slow');
+    if (timeoutMs <= 0) throw new ImageError('slow');
     const headers = { accept: 'image/jpeg,image/png,image/gif,image/*;q=0.8', referer: new URL(pageUrl).href };
     try {
       const { status, body } = await this.outbound.fetch(url, { maxBytes: MAX_SOURCE_BYTES, timeoutMs, headers });
-      if (status !== 200) throw new PictureError('unreachable');
+      if (status !== 200) throw new ImageError('unreachable');
       return body;
     } catch (cause) {
-      throw cause instanceof OutboundError
-        ? new PictureError(FAILURES[cause.reason] ?? 'unreachable', { cause })
-        : cause;
+      throw cause instanceof OutboundError ? new ImageError(FAILURES[cause.reason] ?? 'unreachable', { cause }) : cause;
     }
   }
 }

@@ -1,21 +1,21 @@
 import { mkdtempSync, readdirSync, rmSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
+import sharp from 'sharp';
 import { afterEach, beforeEach, describe, expect, it, onTestFinished, vi } from 'vitest';
 import { plainPicture, sendHugeJpeg } from '../../test/support/pictures';
 import { serveSite } from '../../test/support/site';
 import { Outbound } from '../outbound';
 import { DiskCache } from './disk-cache';
-import { FETCHES_PER_SITE, MAX_WAITING_PICTURES, THUMBNAIL_PATIENCE_MS } from './limits';
-import { PictureProxy } from './picture-proxy';
-import { SiteTurns } from './site-turns';
+import { MAX_JOBS_PER_SITE, MIN_THUMBNAIL_TIMEOUT_MS, THUMBNAIL_TIMEOUT_MS } from './limits';
+import { ImageProxy } from './image-proxy';
 import { SourceFiles } from './source-files';
 
 const photo = await plainPicture(80, 60).jpeg().toBuffer();
 let site, folder, outbound, proxy;
 
 const get = (path, size = 'thumbnail', retry = false) =>
-  proxy.get({ url: new URL(path, site.url).href, pageUrl: `${site.url}/पृष्ठ` }, size, retry);
+  proxy.getImage({ url: new URL(path, site.url).href, pageUrl: `${site.url}/पृष्ठ` }, size, retry);
 
 function holdReplies() {
   const held = [];
@@ -27,7 +27,7 @@ beforeEach(async () => {
   site = await serveSite({ '/photo.jpg': photo });
   folder = mkdtempSync(join(tmpdir(), 'doorbeen-pictures-'));
   outbound = new Outbound(['127.0.0.1']);
-  proxy = new PictureProxy(new SourceFiles(outbound), new DiskCache(folder, 1e6, vi.fn()));
+  proxy = new ImageProxy(new SourceFiles(outbound), new DiskCache(folder, 1e6, vi.fn()));
 });
 
 afterEach(async () => {
@@ -36,7 +36,7 @@ afterEach(async () => {
   rmSync(folder, { recursive: true });
 });
 
-describe('PictureProxy', () => {
+describe('ImageProxy', () => {
   it('fetches a picture once for all its requests and sizes', async () => {
     await Promise.all([get('/photo.jpg'), get('/photo.jpg'), get('/photo.jpg', 'large')]);
     await get('/photo.jpg', 'download');
@@ -46,11 +46,11 @@ describe('PictureProxy', () => {
   it('asks one site for six pictures at a time, and other sites meanwhile', async () => {
     const held = holdReplies();
     const pictures = Promise.all(Array.from({ length: 20 }, (_, n) => get(`/${n}.jpg`)));
-    await expect.poll(() => held).toHaveLength(FETCHES_PER_SITE);
+    await expect.poll(() => held).toHaveLength(MAX_JOBS_PER_SITE);
     const other = await serveSite({ '*': photo });
     onTestFinished(other.close);
     await get(other.url);
-    expect(held).toHaveLength(FETCHES_PER_SITE);
+    expect(held).toHaveLength(MAX_JOBS_PER_SITE);
     site.handlers['*'] = photo;
     held.forEach((response) => response.end(photo));
     expect(await pictures).toHaveLength(20);
@@ -61,11 +61,31 @@ describe('PictureProxy', () => {
     const held = holdReplies();
     const first = get('/slow.jpg').catch((error) => error.reason);
     await expect.poll(() => held).toHaveLength(1);
-    vi.advanceTimersByTime(THUMBNAIL_PATIENCE_MS);
+    vi.advanceTimersByTime(THUMBNAIL_TIMEOUT_MS);
     expect(await first).toBe('slow');
     held[0].end(photo);
     await expect.poll(() => get('/slow.jpg')).toMatchObject({ type: 'image/webp' });
     expect([site.requests.length, readdirSync(folder).length]).toEqual([1, 1]);
+  });
+
+  it('fails further thumbnails of a silent site after the minimum timeout', async () => {
+    vi.useFakeTimers({ toFake: ['setTimeout', 'clearTimeout', 'Date'] });
+    const held = holdReplies();
+    get('/first.jpg').catch(() => {});
+    await expect.poll(() => held).toHaveLength(1);
+    vi.advanceTimersByTime(THUMBNAIL_TIMEOUT_MS);
+
+    const second = get('/second.jpg').catch((error) => error.reason);
+    await expect.poll(() => held).toHaveLength(2);
+    vi.advanceTimersByTime(MIN_THUMBNAIL_TIMEOUT_MS);
+    expect(await second).toBe('slow');
+  });
+
+  it('renders an image on retry after its render timed out', async () => {
+    const toBuffer = vi.spyOn(sharp.prototype, 'toBuffer').mockRejectedValueOnce(new Error('timeout: 40% complete'));
+    onTestFinished(() => toBuffer.mockRestore());
+    await expect(get('/photo.jpg')).rejects.toMatchObject({ reason: 'renderTimeout' });
+    expect(await get('/photo.jpg', 'thumbnail', true)).toMatchObject({ type: 'image/webp' });
   });
 
   it.each([
@@ -95,16 +115,5 @@ describe('PictureProxy', () => {
     site.handlers['/moved.jpg'] = (_, response) => response.writeHead(302, { location }).end();
     await expect(get('/moved.jpg')).rejects.toMatchObject({ reason: 'private' });
     expect(site.requests).toHaveLength(1);
-  });
-});
-
-describe('SiteTurns', () => {
-  it('turns work away at once when too much is waiting', async () => {
-    const turns = new SiteTurns();
-    const run = () => turns.run(site.url, async () => 'done');
-    const waiting = Array.from({ length: MAX_WAITING_PICTURES }, run);
-    await expect(run()).rejects.toMatchObject({ reason: 'busy' });
-    await Promise.all(waiting);
-    expect(await run()).toBe('done');
   });
 });
