@@ -47,6 +47,9 @@ const parameters = z.object({
   q: typedText.trim().min(1, 'Please enter a search query').describe('Words, "phrases", -words, site: and filetype:.'),
   page: optional(count.default(1)),
   per_page: optional(count.max(MAX_PAGE_SIZE).default(PAGE_SIZES.web)),
+  around: optional(count.optional()).describe(
+    'The ID of a result. If the list has it, the page that holds it is returned instead of `page`.',
+  ),
   category: optional(z.enum(CATEGORIES).optional()),
   language: languageList.describe('Comma-separated language codes. Only results in one of them are returned.'),
   read_languages: languageList.describe(

@@ -7,8 +7,10 @@ import { DiskCache } from '../pictures/disk-cache';
 import { KEEP_SECONDS } from '../pictures/limits';
 import { IMAGE_FAILURES, ImageError } from '../pictures/image-error';
 import { ImageProxy } from '../pictures/image-proxy';
+import { renderPlaceholder } from '../pictures/render';
 import { SourceFiles } from '../pictures/source-files';
 import { indexedPicture } from '../storage/media';
+import { readPlaceholder, savePlaceholder } from '../storage/placeholders';
 import { createRouter, failureReply, type AppContext, type Router } from './context';
 
 const query = z.object({
@@ -27,13 +29,22 @@ const responses = {
 };
 
 export function pictureRoutes(context: AppContext): Router {
-  const { settings, catalogue, log } = context;
+  const { settings, catalogue, ledger, log } = context;
   const outbound = new Outbound(settings.privateHosts);
   context.onClose(() => outbound.close());
   const cache = new DiskCache(join(settings.dataDir, 'pictures'), settings.pictureCacheBytes, (err) =>
     log.warn({ err }, 'the picture cache failed'),
   );
   const proxy = new ImageProxy(new SourceFiles(outbound), cache);
+
+  /** Never rejects: the thumbnail is served even if the disk is full. */
+  async function ensurePlaceholder(url: string, thumbnail: Buffer): Promise<void> {
+    try {
+      if (!readPlaceholder(ledger, url)) savePlaceholder(ledger, url, await renderPlaceholder(thumbnail));
+    } catch (err) {
+      log.warn({ err }, 'could not store an image placeholder');
+    }
+  }
 
   return createRouter().openapi(
     { method: 'get', path: PICTURE_PROXY, summary: 'Get an indexed picture', request: { query }, responses },
@@ -43,7 +54,8 @@ export function pictureRoutes(context: AppContext): Router {
         const indexed = indexedPicture(catalogue, url);
         if (!indexed) throw new ImageError('unknown');
         const { type, bytes } = await proxy.getImage({ url, pageUrl: indexed.pageUrl }, size, retry !== undefined);
-        const headers = { 'Content-Type': type, 'Cache-Control': `public, max-age=${KEEP_SECONDS}, immutable` };
+        if (size === 'thumbnail') await ensurePlaceholder(url, bytes);
+        const headers = { 'Content-Type': type, 'Cache-Control': `private, max-age=${KEEP_SECONDS}, immutable` };
         return c.body(bytes, 200, headers);
       } catch (error) {
         if (!(error instanceof ImageError)) throw error;

@@ -1,4 +1,5 @@
 import type { Tab } from '@contract/options';
+import type { Database } from '../storage/database';
 import { findCandidates } from './candidates';
 import { applyFilters, keepContentType, type Filters } from './filters';
 import { Matches, SPARE } from './matches';
@@ -15,6 +16,7 @@ export interface Scope {
   shelf: Shelf;
   sites: SiteDirectory;
   visits: VisitCounts;
+  ledger: Database;
 }
 
 export interface Finding {

@@ -4,6 +4,7 @@ import { wordsOfFileName } from '../indexing/file-names';
 import { mediaOfPage, mediumById, recordOfImage, recordOfVideo, type MediumOnPage } from '../storage/media';
 import { unpack } from '../storage/packing';
 import { pageById, type StoredPage } from '../storage/pages';
+import { readPlaceholder } from '../storage/placeholders';
 import type { Scope } from './finder';
 import { markWords } from './marks';
 import { openingOf, openingOfBytes, snippetOf } from './snippet';
@@ -60,7 +61,10 @@ export function newsResultAt(scope: Scope, slot: number, spotter: Spotter): News
   };
 }
 
-export const imageResultAt = (scope: Scope, slot: number): ImageResult => imageResultOf(mediumAt(scope, slot));
+export function imageResultAt(scope: Scope, slot: number): ImageResult {
+  const result = imageResultOf(mediumAt(scope, slot));
+  return { ...result, placeholder: readPlaceholder(scope.ledger, result.url) };
+}
 
 export function imageResultOf(medium: MediumOnPage): ImageResult {
   const { url, title, alt, caption, width, height } = recordOfImage(medium);

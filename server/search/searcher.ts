@@ -53,19 +53,18 @@ export class Searcher {
   search(tab: Tab, request: SearchRequest): ResultsPage<Result> {
     const started = performance.now();
     return this.inOneRead(() => {
-      const { q, page, per_page } = request;
+      const { q, around, per_page } = request;
       const scope = this.scopeOf(tab);
       const { finding, spelling } = findOrCorrect(scope, request);
       const total = finding.matches.length;
       const spotter = new Spotter(finding.plan, scope.shelf);
-      const slots = orderResults(
-        scope,
-        finding,
-        spotter,
-        request.sort_by,
-        (page - 1) * per_page,
-        Math.min(page * per_page, MAX_DEPTH),
-      );
+      const rankDocIds = (start: number, end: number): number[] =>
+        orderResults(scope, finding, spotter, request.sort_by, start, Math.min(end, MAX_DEPTH));
+      const aroundIndex = around
+        ? rankDocIds(0, MAX_DEPTH).findIndex((docId) => scope.shelf.columns.item[docId] === around)
+        : -1;
+      const page = aroundIndex === -1 ? request.page : Math.floor(aroundIndex / per_page) + 1;
+      const slots = rankDocIds((page - 1) * per_page, page * per_page);
       const results = slots.map((slot) => RESULT_AT[tab](scope, slot, spotter));
       return {
         query: q,
@@ -90,7 +89,7 @@ export class Searcher {
   }
 
   private scopeOf(tab: Tab): Scope {
-    return { tab, shelf: this.shelves[tab], sites: this.sites, visits: this.visits };
+    return { tab, shelf: this.shelves[tab], sites: this.sites, visits: this.visits, ledger: this.ledger };
   }
 
   private refresh(): void {

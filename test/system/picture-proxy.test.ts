@@ -37,7 +37,7 @@ describe('GET /api/image-proxy', () => {
     const reply = await get('/photo.jpg', size);
     expect(Object.fromEntries(reply.headers)).toMatchObject({
       'content-type': `image/${format}`,
-      'cache-control': 'public, max-age=2592000, immutable',
+      'cache-control': 'private, max-age=2592000, immutable',
       'x-content-type-options': 'nosniff',
     });
     expect(await sharp(await reply.arrayBuffer()).metadata()).toMatchObject({ format, width });

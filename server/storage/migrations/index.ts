@@ -5,7 +5,8 @@ import hiddenPages from './catalogue-004-hidden-pages';
 import visits from './ledger-001-visits';
 import operators from './ledger-002-operators';
 import reports from './ledger-003-reports';
+import placeholders from './ledger-004-placeholders';
 
 // A file's `user_version` is the number of migrations it has had. A released migration never changes.
 export const CATALOGUE_MIGRATIONS = [sites, pages, frontier, hiddenPages];
-export const LEDGER_MIGRATIONS = [visits, operators, reports];
+export const LEDGER_MIGRATIONS = [visits, operators, reports, placeholders];
