@@ -26,9 +26,9 @@ export interface Served extends Launched {
 }
 
 /** Starts the built `doorbeen` command. `settings` are its only settings: none come from this shell. */
-export function launchDoorbeen(args: string[], settings: Environment): Launched {
+export function launchDoorbeen(args: string[], settings: Environment, commandPath = BUILT_COMMAND): Launched {
   const inherited = Object.entries(process.env).filter(([name]) => !/^(DOORBEEN_.*|PORT|HOST)$/.test(name));
-  const child = spawn(process.execPath, [BUILT_COMMAND, ...args], {
+  const child = spawn(process.execPath, [commandPath, ...args], {
     env: { ...Object.fromEntries(inherited), ...settings },
   });
   const output = { stdout: '', stderr: '' };
@@ -69,8 +69,8 @@ export async function mustRunDoorbeen(args: string[], settings: Environment, inp
 }
 
 /** Starts `doorbeen serve`, on a free port unless `settings` name one, and waits until it listens. */
-export function serveDoorbeen(settings: Environment): Promise<Served> {
-  const launched = launchDoorbeen(['serve'], { PORT: '0', ...settings });
+export function serveDoorbeen(settings: Environment, commandPath = BUILT_COMMAND): Promise<Served> {
+  const launched = launchDoorbeen(['serve'], { PORT: '0', ...settings }, commandPath);
   return new Promise((resolve, reject) => {
     launched.process.stdout.on('data', () => {
       const url = /listening on (\S+)\n/.exec(launched.output.stdout)?.[1];
