@@ -16,6 +16,8 @@ export const COUNTRIES = ['US', 'UK', 'CA', 'AU', 'DE', 'FR', 'ES', 'IT', 'JP', 
 export const IMAGE_SIZES = ['small', 'medium', 'large'] as const;
 export const IMAGE_ORIENTATIONS = ['tall', 'wide', 'square'] as const;
 export const IMAGE_FILE_TYPES = ['jpg', 'png', 'gif', 'webp', 'avif', 'svg'] as const;
+/** India's national numbers: Tele-MANAS, emergencies, women, children and cyber fraud. */
+export const HELPLINES = ['14416', '112', '181', '1098', '1930'] as const;
 
 export const LANGUAGES = [
   { code: 'hi', name: 'Hindi', native: 'हिन्दी' },
@@ -50,6 +52,7 @@ export type Country = (typeof COUNTRIES)[number];
 export type ImageSize = (typeof IMAGE_SIZES)[number];
 export type ImageOrientation = (typeof IMAGE_ORIENTATIONS)[number];
 export type ImageFileType = (typeof IMAGE_FILE_TYPES)[number];
+export type Helpline = (typeof HELPLINES)[number];
 export type LanguageCode = (typeof LANGUAGES)[number]['code'];
 
 /** The four kinds of result. */

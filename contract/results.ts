@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { PAGE_KINDS } from './options';
+import { HELPLINES, PAGE_KINDS } from './options';
 
 const marks = z
   .array(z.tuple([z.number(), z.number()]))
@@ -92,6 +92,8 @@ export const resultsSummary = z.object({
   did_you_mean: z.string().optional().describe('A spelling that finds more.'),
   corrected_query: z.string().optional().describe('The query found nothing; the results are for this spelling.'),
   result_languages: z.array(z.string()).optional().describe('The languages that have good results, best first.'),
+  helplines: z.array(z.enum(HELPLINES)).describe('Telephone numbers for a query that suggests self-harm or danger.'),
+  is_sensitive: z.boolean().describe('True if the query is about self-harm, sex or violence.'),
   related: z.array(z.string()).optional().describe('Related searches, with the first page of web results.'),
 });
 

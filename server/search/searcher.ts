@@ -2,6 +2,12 @@ import { MAX_DEPTH } from '@contract/limits';
 import type { Tab } from '@contract/options';
 import type { ImageResult, NewsResult, ResultsPage, Suggestions, VideoResult, WebResult } from '@contract/results';
 import type { SearchRequest } from '@contract/search-request';
+import {
+  findHelplines,
+  isHarmfulRelatedSearch,
+  isHarmfulSuggestion,
+  isSensitiveText,
+} from '@contract/sensitive-text/policy';
 import { dataVersion } from '../storage/changes';
 import type { Database } from '../storage/database';
 import { COLLECTIONS } from '../storage/documents';
@@ -66,6 +72,7 @@ export class Searcher {
       const page = aroundIndex === -1 ? request.page : Math.floor(aroundIndex / per_page) + 1;
       const slots = rankDocIds((page - 1) * per_page, page * per_page);
       const results = slots.map((slot) => RESULT_AT[tab](scope, slot, spotter));
+      const allSpellings = `${q} ${spelling ?? ''}`;
       return {
         query: q,
         total,
@@ -77,7 +84,14 @@ export class Searcher {
         index_empty: total === 0 && !hasAnyPage(this.catalogue),
         did_you_mean: finding.query.text === q ? spelling : undefined,
         corrected_query: finding.query.text === q ? undefined : spelling,
-        related: tab === 'web' && page === 1 ? relatedSearches(results as WebResult[], spotter) : undefined,
+        helplines: findHelplines(allSpellings),
+        is_sensitive: isSensitiveText(allSpellings),
+        related:
+          tab === 'web' && page === 1
+            ? relatedSearches(results as WebResult[], spotter).filter(
+                (text) => !isHarmfulRelatedSearch(text, allSpellings),
+              )
+            : undefined,
         results,
         took_ms: Math.ceil(performance.now() - started),
       };
@@ -85,7 +99,10 @@ export class Searcher {
   }
 
   suggest(typed: string): Suggestions {
-    return this.inOneRead(() => ({ query: typed, suggestions: complete(this.scopeOf('web'), typed) }));
+    return this.inOneRead(() => ({
+      query: typed,
+      suggestions: complete(this.scopeOf('web'), typed).filter((text) => !isHarmfulSuggestion(text)),
+    }));
   }
 
   private scopeOf(tab: Tab): Scope {
