@@ -1,13 +1,14 @@
 import { HTTPException } from 'hono/http-exception';
 import { z } from 'zod';
-import { takedown, takedownOutcome, takedownRequest, type Takedown } from '@contract/admin';
+import { takedown, takedownOutcome, takedownPreview, takedownRequest, type Takedown } from '@contract/admin';
 import { listingOf, listingRequest } from '@contract/listing';
 import type { Background } from '../background/background';
-import { countExclusions, listExclusions } from '../storage/exclusions';
+import { countExclusions, isExcludedLiterally, listExclusions } from '../storage/exclusions';
 import { createRouter, createdReplies, jsonBody, jsonReplies, success, type AppContext, type Router } from './context';
 import { listing } from './listing';
 import { requireOperator } from './require-operator';
 import { checkedAddress } from './site-mapping';
+import { rejectInnerWildcard, resolveTakedownUrl } from './takedown-url';
 
 export function takedownRoutes(context: AppContext, background: Background): Router {
   const { catalogue } = context;
@@ -17,6 +18,11 @@ export function takedownRoutes(context: AppContext, background: Background): Rou
       url,
       created_at: new Date(createdAt).toISOString(),
     }));
+  const parseTarget = (text: string, requestUrl: string): string => {
+    const url = resolveTakedownUrl(catalogue, text, requestUrl);
+    rejectInnerWildcard(catalogue, url);
+    return url;
+  };
 
   router.openapi(
     {
@@ -33,6 +39,21 @@ export function takedownRoutes(context: AppContext, background: Background): Rou
   router.openapi(
     {
       ...requireOperator(context),
+      method: 'get',
+      path: '/api/takedowns/preview',
+      summary: 'Count what a take-down would remove',
+      request: { query: takedownRequest },
+      responses: jsonReplies(takedownPreview, 'The counts include the images and videos on the pages.'),
+    },
+    async (c) => {
+      const url = parseTarget(c.req.valid('query').url, c.req.url);
+      return c.json(success({ url, ...(await background.edit('previewTakedown', url)) }), 200);
+    },
+  );
+
+  router.openapi(
+    {
+      ...requireOperator(context),
       method: 'post',
       path: '/api/takedowns',
       summary: 'Remove an address and keep it out',
@@ -40,7 +61,7 @@ export function takedownRoutes(context: AppContext, background: Background): Rou
       responses: createdReplies(takedownOutcome, 'No crawl or import brings the address back.'),
     },
     async (c) => {
-      const url = checkedAddress(c.req.valid('json').url);
+      const url = parseTarget(c.req.valid('json').url, c.req.url);
       return c.json(success({ url, removed: await background.edit('takeDown', url) }), 201);
     },
   );
@@ -52,10 +73,13 @@ export function takedownRoutes(context: AppContext, background: Background): Rou
       path: '/api/takedowns',
       summary: 'Let an address in again',
       request: { query: takedownRequest },
-      responses: jsonReplies(z.null(), 'A later crawl or import may bring the address back.'),
+      responses: jsonReplies(z.null(), 'What the take-down hid is listed again.'),
     },
     async (c) => {
-      const undone = await background.edit('readmit', checkedAddress(c.req.valid('query').url));
+      const typedUrl = checkedAddress(c.req.valid('query').url);
+      const isListed = isExcludedLiterally(catalogue, typedUrl);
+      const url = isListed ? typedUrl : resolveTakedownUrl(catalogue, typedUrl, c.req.url);
+      const undone = await background.edit('readmit', url);
       if (!undone) throw new HTTPException(404, { message: 'This address is not kept out.' });
       return c.json(success(null), 200);
     },

@@ -1,5 +1,5 @@
 import type { PageWriter } from '../indexing/page-writer';
-import { addTakedown, liftTakedown } from '../indexing/visibility/takedowns';
+import { addTakedown, liftTakedown, previewTakedown, type TakedownCounts } from '../indexing/visibility/takedowns';
 import { siteHost } from '../records/address';
 import { requestCrawl, stopCrawl } from '../storage/crawls';
 import type { Database } from '../storage/database';
@@ -54,6 +54,10 @@ export class CatalogueEdits {
     const sites = listSites(this.db);
     for (const { id } of sites) this[order](id);
     return sites.length;
+  }
+
+  previewTakedown(url: string): TakedownCounts {
+    return previewTakedown(this.db, url);
   }
 
   takeDown(url: string): boolean {

@@ -1,7 +1,7 @@
 import { getExpiryTime } from '../../records/page-attributes';
 import type { PageRecord } from '../../records/page-record';
 import type { Database } from '../../storage/database';
-import { hasExclusions, isExcludedLiterally } from '../../storage/exclusions';
+import { hasExclusions, insertTakedownPage, isExcludedLiterally } from '../../storage/exclusions';
 import {
   deleteHiddenPage,
   findHiddenPage,
@@ -15,7 +15,6 @@ import {
 import { confirmPage, findPageVersion, readFullRecord, readPageState } from '../../storage/page-versions';
 import { assembleRecord } from '../../storage/pages';
 import { ensureSite, siteById, type Site } from '../../storage/sites';
-import { insertTakedownPage } from '../../storage/takedown-rules';
 import { preparePages, type PreparedPage, type PreparedPages } from '../prepare';
 import { applyTakedowns } from './takedown-filter';
 
