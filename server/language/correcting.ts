@@ -2,8 +2,7 @@ import { distance } from 'fastest-levenshtein';
 import { foldWritten } from './characters';
 import { isEverydayEnglish } from './english';
 import { importanceOf } from './importance';
-import type { KnownWord, Lexicon } from './lexicon';
-import { remember } from './memory';
+import type { Term, TermDictionary } from './term-dictionary';
 import { Script, scriptOf } from './scripts';
 import { soundAlikes } from './sound/alike';
 import { isRoman, soundOf } from './sound/keys';
@@ -44,7 +43,7 @@ const withoutSlip = (word: string): string[] =>
   ]);
 
 /** Known words that may be a slip or two away. Those that start alike are read; the others are guessed and looked up. */
-function neighboursOf(word: string, alphabet: string[], lexicon: Lexicon): KnownWord[] {
+function neighboursOf(word: string, alphabet: string[], dictionary: TermDictionary): Term[] {
   const start = word.slice(0, Math.min(4, word.length - 1));
   const guesses = [...start].flatMap((_, at) =>
     alphabet.flatMap((letter) => [
@@ -53,23 +52,23 @@ function neighboursOf(word: string, alphabet: string[], lexicon: Lexicon): Known
     ]),
   );
   const found = [
-    ...lexicon.findAll([...guesses, ...withoutSlip(word)]),
-    ...lexicon.startingWith(start, NEIGHBOURS_READ),
-    ...lexicon.withSound([soundOf(word)]).filter((known) => scriptOf(known.word) === scriptOf(word)),
+    ...dictionary.findTerms([...guesses, ...withoutSlip(word)]),
+    ...dictionary.findByPrefix(start, NEIGHBOURS_READ),
+    ...dictionary.findByPhoneticKeys([soundOf(word)]).filter((known) => scriptOf(known.text) === scriptOf(word)),
   ];
-  return [...new Map(found.map((known) => [known.id, known])).values()];
+  return [...new Map(found.map((known) => [known.text, known])).values()];
 }
 
-function inOwnScript(word: string, alphabet: string[], lexicon: Lexicon): KnownWord[] {
+function inOwnScript(word: string, alphabet: string[], dictionary: TermDictionary): Term[] {
   const sound = soundOf(word);
   const oneSlip = new Set(withoutSlip(word));
-  return neighboursOf(word, alphabet, lexicon)
+  return neighboursOf(word, alphabet, dictionary)
     .flatMap((known) => {
-      const slips = oneSlip.has(known.word) ? 1 : distance(word, known.word);
-      if (slips > (word.length > 4 ? 2 : 1) || known.word === word || importanceOf(known.word) < 1) return [];
-      const soundsSame = sound !== '' && soundOf(known.word) === sound;
+      const slips = oneSlip.has(known.text) ? 1 : distance(word, known.text);
+      if (slips > (word.length > 4 ? 2 : 1) || known.text === word || importanceOf(known.text) < 1) return [];
+      const soundsSame = sound !== '' && soundOf(known.text) === sound;
       const allowed = (word.length >= TWO_SLIPS_FROM ? 2 : word.length > SHORTEST ? 1 : 0) + Number(soundsSame);
-      const chance = Math.log(known.count) - SLIP_COST * slips + (soundsSame ? SAME_SOUND_GAIN : 0);
+      const chance = Math.log(known.docFrequency) - SLIP_COST * slips + (soundsSame ? SAME_SOUND_GAIN : 0);
       return slips <= allowed ? { known, chance } : [];
     })
     .sort((a, b) => b.chance - a.chance)
@@ -77,22 +76,23 @@ function inOwnScript(word: string, alphabet: string[], lexicon: Lexicon): KnownW
 }
 
 /** A slip in the Roman spelling of a word that the index holds only in its own script. */
-function inOtherScripts(roman: string, lexicon: Lexicon): KnownWord[] {
+function inOtherScripts(roman: string, dictionary: TermDictionary): Term[] {
   return withoutSlip(roman)
-    .flatMap((meant) => (soundOf(meant) === soundOf(roman) ? [] : soundAlikes(meant, lexicon, { outlines: 1 })))
+    .flatMap((meant) => (soundOf(meant) === soundOf(roman) ? [] : soundAlikes(meant, dictionary, { outlines: 1 })))
     .filter(({ cost }) => cost <= USUAL_SPELLING_COST)
     .map(({ known }) => known)
-    .sort((a, b) => b.count - a.count);
+    .sort((a, b) => b.docFrequency - a.docFrequency);
 }
 
 /** The words that were likely meant, the best first. */
-export function correctWord(word: string, lexicon: Lexicon): KnownWord[] {
+export function correctWord(word: string, dictionary: TermDictionary): Term[] {
   const alphabet = ALPHABETS[scriptOf(word)];
   if (!alphabet || word.length < SHORTEST || word.length > LONGEST || /\d/.test(word) || isEverydayEnglish(word))
     return [];
-  return remember(lexicon, `correct ${word}`, () => {
-    const meant = inOwnScript(word, alphabet, lexicon);
-    const mayBeIndian = !meant.length && isRoman(word) && word.length >= TWO_SLIPS_FROM - 1 && !lexicon.find(word);
-    return (mayBeIndian ? inOtherScripts(word, lexicon) : meant).slice(0, OFFERED);
+  return dictionary.memoize(`correct ${word}`, () => {
+    const meant = inOwnScript(word, alphabet, dictionary);
+    const mayBeIndian =
+      !meant.length && isRoman(word) && word.length >= TWO_SLIPS_FROM - 1 && !dictionary.findTerm(word);
+    return (mayBeIndian ? inOtherScripts(word, dictionary) : meant).slice(0, OFFERED);
   });
 }

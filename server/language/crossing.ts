@@ -1,6 +1,6 @@
 /** Which sound-alikes of a query word to search for, and how much each counts. */
 import { formsOf } from './forms/forms';
-import type { Lexicon, Variant } from './lexicon';
+import type { TermDictionary, Variant } from './term-dictionary';
 import { rarityOf } from './rarity';
 import { scriptOf } from './scripts';
 import type { Effort, SoundAlike } from './sound/alike';
@@ -25,16 +25,16 @@ const RUNNER_UP_COST = 16;
 /** The weight of a spelling that costs this much, beside the usual one. */
 export const weightOfCost = (cost: number): number => 1 / (1 + (cost / HALVING_COST) ** 2);
 
-export function chooseAlikes(alikes: SoundAlike[], reach: Reach, lexicon: Lexicon): Variant[] {
+export function chooseAlikes(alikes: SoundAlike[], reach: Reach, dictionary: TermDictionary): Variant[] {
   if (!alikes.length) return [];
   const least = Math.min(...alikes.map(({ cost }) => cost));
   const likeliest = alikes
     .filter(({ cost }) => cost <= least + reach.margin)
-    .map(({ known, cost }) => ({ known, cost, doubt: cost + RARITY_COST * rarityOf(known, lexicon) }))
+    .map(({ known, cost }) => ({ known, cost, doubt: cost + RARITY_COST * rarityOf(known, dictionary) }))
     .sort((a, b) => a.doubt - b.doubt);
   // Nobody knows which language is meant, so each script's best goes before another's runners-up.
   const inScript = new Uint16Array(32);
-  for (const alike of likeliest) alike.doubt += RUNNER_UP_COST * inScript[scriptOf(alike.known.word)]++;
+  for (const alike of likeliest) alike.doubt += RUNNER_UP_COST * inScript[scriptOf(alike.known.text)]++;
   const chosen = likeliest
     .sort((a, b) => a.doubt - b.doubt)
     .slice(0, reach.words)
@@ -45,7 +45,7 @@ export function chooseAlikes(alikes: SoundAlike[], reach: Reach, lexicon: Lexico
     }));
 
   const forms = chosen.slice(0, reach.forms).flatMap(({ known, weight }) =>
-    formsOf(known.word, lexicon).map((form): Variant => ({
+    formsOf(known.text, dictionary).map((form): Variant => ({
       known: form.known,
       kind: 'sound',
       weight: weight * form.weight,

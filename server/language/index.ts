@@ -6,7 +6,7 @@ export { correctWord } from './correcting';
 export { getDerivedTerms } from './derived-terms';
 export { stemOf } from './forms/stems';
 export { importanceOf } from './importance';
-export type { KnownWord, Lexicon, Reading, Variant } from './lexicon';
+export type { Term, TermDictionary, Reading, Variant } from './term-dictionary';
 export { rarityOf } from './rarity';
 export { isSentence, readWords } from './reading';
 export { codeAt, scriptOf } from './scripts';

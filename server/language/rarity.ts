@@ -1,4 +1,4 @@
-import type { KnownWord, Lexicon } from './lexicon';
+import type { Term, TermDictionary } from './term-dictionary';
 import { Script, scriptOf } from './scripts';
 
 const SCRIPTS = Object.values(Script);
@@ -8,11 +8,11 @@ const UNSEEN_PAGES = 50;
 const GUEST_SHARE = 0.3;
 
 /** Inverse document frequency, within the word's own script: `के` is not rare, however many pages are English. */
-export function rarityOf({ word, count }: Omit<KnownWord, 'id'>, lexicon: Lexicon): number {
+export function rarityOf({ text: word, docFrequency: count }: Omit<Term, 'id'>, dictionary: TermDictionary): number {
   const script = scriptOf(word);
-  let pages = lexicon.pagesIn(script);
+  let pages = dictionary.countDocumentsInScript(script);
   if (script === Script.Digit || script === Script.Latin) {
-    for (const other of SCRIPTS) if (other !== script) pages += GUEST_SHARE * lexicon.pagesIn(other);
+    for (const other of SCRIPTS) if (other !== script) pages += GUEST_SHARE * dictionary.countDocumentsInScript(other);
   }
   return Math.log((Math.max(count, pages) + UNSEEN_PAGES) / (count + 0.5));
 }

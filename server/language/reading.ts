@@ -1,8 +1,7 @@
 /** Reads a query as a whole: its language and length say how freely each of its words is taken. */
 import { isEverydayEnglish } from './english';
 import { importanceOf, isQuestionWord } from './importance';
-import type { Lexicon, Reading } from './lexicon';
-import { remember } from './memory';
+import type { TermDictionary, Reading } from './term-dictionary';
 import { scriptOf } from './scripts';
 import { isIndian, isRoman } from './sound/keys';
 import { joinedReadings } from './spacing';
@@ -17,22 +16,24 @@ export const isSentence = (words: string[]): boolean =>
   words.length > FEW_WORDS || (words.length > 2 && words.some(isQuestionWord));
 
 /** It has an everyday English word, and nothing that gives away an Indian language. */
-function isEnglish(words: string[], lexicon: Lexicon): boolean {
+function isEnglish(words: string[], dictionary: TermDictionary): boolean {
   if (words.some((word) => isIndian(scriptOf(word)))) return false;
   const english = words.filter((word) => word.length > 2 && isEverydayEnglish(word));
   const others = words.filter((word) => word.length > 1 && isRoman(word) && !isEverydayEnglish(word));
   if (!english.length) return false;
   if (english.some((word) => importanceOf(word) < 1) && english.length >= others.length) return true;
-  return others.length <= english.length && others.every((word) => importanceOf(word) === 1 && lexicon.find(word));
+  return (
+    others.length <= english.length && others.every((word) => importanceOf(word) === 1 && dictionary.findTerm(word))
+  );
 }
 
 /** One reading for each word of a query. */
-export function readWords(words: string[], lexicon: Lexicon): Reading[] {
-  const setting = { inEnglish: isEnglish(words, lexicon), inSentence: isSentence(words) };
-  const joined = joinedReadings(words, setting.inEnglish, lexicon);
+export function readWords(words: string[], dictionary: TermDictionary): Reading[] {
+  const setting = { inEnglish: isEnglish(words, dictionary), inSentence: isSentence(words) };
+  const joined = joinedReadings(words, setting.inEnglish, dictionary);
   return words.map((word, at) => {
     const key = `read ${word} ${setting.inEnglish} ${setting.inSentence}`;
-    const reading = remember(lexicon, key, () => readWord(word, setting, lexicon));
+    const reading = dictionary.memoize(key, () => readWord(word, setting, dictionary));
     return joined[at].length ? { ...reading, variants: distinct([...reading.variants, ...joined[at]]) } : reading;
   });
 }

@@ -2,8 +2,7 @@
 import { chooseAlikes, type Reach } from './crossing';
 import { isEverydayEnglish } from './english';
 import { importanceOf } from './importance';
-import type { Lexicon, Variant } from './lexicon';
-import { remember } from './memory';
+import type { TermDictionary, Variant } from './term-dictionary';
 import { Script, scriptOf } from './scripts';
 import { soundAlikes } from './sound/alike';
 import { isRoman } from './sound/keys';
@@ -13,7 +12,7 @@ const JOINED_REACH: Reach = { outlines: 3, weight: 0.8, words: 8, margin: 40, fo
 const JOINED_COST_LIMIT = 60;
 
 /** For each word, the known words that it makes together with its neighbour, or with a run of initials. */
-export function joinedReadings(words: string[], inEnglish: boolean, lexicon: Lexicon): Variant[][] {
+export function joinedReadings(words: string[], inEnglish: boolean, dictionary: TermDictionary): Variant[][] {
   const isRomanIndian = (word: string): boolean =>
     isRoman(word) && word.length > 2 && !(inEnglish && isEverydayEnglish(word));
   const runs: { joined: string; from: number; to: number }[] = [];
@@ -28,24 +27,24 @@ export function joinedReadings(words: string[], inEnglish: boolean, lexicon: Lex
     if (areInitials) from = to - 1;
   }
   const readings = words.map((): Variant[] => []);
-  const found = runs.length ? lexicon.findAll(runs.map(({ joined }) => joined)) : [];
+  const found = runs.length ? dictionary.findTerms(runs.map(({ joined }) => joined)) : [];
   for (const { joined, from, to } of runs) {
     const variants = found
-      .filter(({ word }) => word === joined)
+      .filter(({ text }) => text === joined)
       .map((known): Variant => ({ known, weight: JOINED_WEIGHT, kind: 'form' }));
-    if (words.slice(from, to).every(isRomanIndian)) variants.push(...joinedSounds(joined, lexicon));
+    if (words.slice(from, to).every(isRomanIndian)) variants.push(...joinedSounds(joined, dictionary));
     for (const reading of readings.slice(from, to)) reading.push(...variants);
   }
   return readings;
 }
 
 /** `lok sabha` is `लोकसभा`. */
-function joinedSounds(roman: string, lexicon: Lexicon): Variant[] {
-  return remember(lexicon, `join ${roman}`, () =>
+function joinedSounds(roman: string, dictionary: TermDictionary): Variant[] {
+  return dictionary.memoize(`join ${roman}`, () =>
     chooseAlikes(
-      soundAlikes(roman, lexicon, JOINED_REACH).filter(({ cost }) => cost <= JOINED_COST_LIMIT),
+      soundAlikes(roman, dictionary, JOINED_REACH).filter(({ cost }) => cost <= JOINED_COST_LIMIT),
       JOINED_REACH,
-      lexicon,
+      dictionary,
     ),
   );
 }

@@ -1,7 +1,7 @@
 /** A word typed as one may be written as two: `tamilnadu`, `प्रधानमंत्री`. */
 import { weightOfCost } from './crossing';
 import { importanceOf } from './importance';
-import type { KnownWord, Lexicon, Split } from './lexicon';
+import type { Term, TermDictionary, Split } from './term-dictionary';
 import { Script, scriptOf } from './scripts';
 import { soundAlikes, type SoundAlike } from './sound/alike';
 
@@ -23,14 +23,14 @@ function cutsOf(word: string): string[][] {
 }
 
 /** The likeliest cut, if any, into known words that are both in at least as many `pages` as the whole. */
-export function writtenSplits(word: string, pages: number, weight: number, lexicon: Lexicon): Split[] {
+export function writtenSplits(word: string, pages: number, weight: number, dictionary: TermDictionary): Split[] {
   const cuts = cutsOf(word);
   if (!cuts.length) return [];
-  const isPart = (known: KnownWord): boolean => known.count >= pages && importanceOf(known.word) === 1;
-  const found = lexicon.findAll(cuts.flat()).filter(isPart);
-  const evenness = (parts: KnownWord[]): number => Math.min(...parts.map((part) => part.word.length));
+  const isPart = (known: Term): boolean => known.docFrequency >= pages && importanceOf(known.text) === 1;
+  const found = dictionary.findTerms(cuts.flat()).filter(isPart);
+  const evenness = (parts: Term[]): number => Math.min(...parts.map((part) => part.text.length));
   return cuts
-    .map((halves) => halves.map((half) => found.find((known) => known.word === half)))
+    .map((halves) => halves.map((half) => found.find((known) => known.text === half)))
     .filter((halves): halves is Split['parts'] => halves.every(Boolean))
     .sort((a, b) => evenness(b) - evenness(a))
     .slice(0, 1)
@@ -38,23 +38,24 @@ export function writtenSplits(word: string, pages: number, weight: number, lexic
 }
 
 /** Pairs of words of another script that sound like the halves of a cut: `uttarpradesh` is `उत्तर प्रदेश`. */
-export function soundedSplits(word: string, weight: number, lexicon: Lexicon): Split[] {
+export function soundedSplits(word: string, weight: number, dictionary: TermDictionary): Split[] {
   const alikesOf = (half: string): SoundAlike[] =>
-    soundAlikes(half, lexicon, { outlines: 2 }).filter(
+    soundAlikes(half, dictionary, { outlines: 2 }).filter(
       ({ known, cost }) =>
-        cost <= PART_COST_LIMIT && scriptOf(known.word) !== scriptOf(half) && importanceOf(known.word) === 1,
+        cost <= PART_COST_LIMIT && scriptOf(known.text) !== scriptOf(half) && importanceOf(known.text) === 1,
     );
   const splits: Split[] = [];
   for (const [start, end] of cutsOf(word)) {
     if (start.length < SHORTEST_SOUNDED_PART || word.length > LONGEST_TO_SOUND) continue;
     const firsts = alikesOf(start);
     for (const second of firsts.length ? alikesOf(end) : []) {
-      for (const first of firsts.filter(({ known }) => scriptOf(known.word) === scriptOf(second.known.word))) {
+      for (const first of firsts.filter(({ known }) => scriptOf(known.text) === scriptOf(second.known.text))) {
         const likeness = weightOfCost(first.cost + second.cost);
         splits.push({ parts: [first.known, second.known], weight: weight * SPLIT_WEIGHT * likeness });
       }
     }
   }
-  const use = (split: Split): number => split.weight ** 2 * Math.log(1 + split.parts[0].count * split.parts[1].count);
+  const use = (split: Split): number =>
+    split.weight ** 2 * Math.log(1 + split.parts[0].docFrequency * split.parts[1].docFrequency);
   return splits.sort((a, b) => use(b) - use(a)).slice(0, MOST_SOUNDED_SPLITS);
 }

@@ -3,7 +3,7 @@ import { type Reach, chooseAlikes } from './crossing';
 import { isEverydayEnglish } from './english';
 import { europeanFormsOf, formsOf, relativesOf } from './forms/forms';
 import { importanceOf } from './importance';
-import type { KnownWord, Lexicon, Reading, Split, Variant } from './lexicon';
+import type { Term, TermDictionary, Reading, Split, Variant } from './term-dictionary';
 import { rarityOf } from './rarity';
 import { Script, scriptOf } from './scripts';
 import { soundAlikes } from './sound/alike';
@@ -19,7 +19,7 @@ interface Setting {
 
 interface Typed extends Setting {
   word: string;
-  exact?: KnownWord;
+  exact?: Term;
 }
 
 const SHORT_WORD = 4;
@@ -47,14 +47,14 @@ const REACH = {
   misspelt: { outlines: 2, weight: 0.7, words: 3, margin: 50, forms: 2 },
 } satisfies Record<string, Reach>;
 
-function ownScriptVariants({ word, inSentence }: Typed, lexicon: Lexicon): Variant[] {
-  const forms = mostUseful(formsOf(word, lexicon), MOST_FORMS);
-  if (isRoman(word) && !isEverydayEnglish(word)) forms.push(...europeanFormsOf(word, lexicon));
+function ownScriptVariants({ word, inSentence }: Typed, dictionary: TermDictionary): Variant[] {
+  const forms = mostUseful(formsOf(word, dictionary), MOST_FORMS);
+  if (isRoman(word) && !isEverydayEnglish(word)) forms.push(...europeanFormsOf(word, dictionary));
   if (!isIndian(scriptOf(word)) && !(inSentence && isRoman(word))) return forms;
-  return [...forms, ...mostUseful(relativesOf(word, inSentence ? LOOSE_SHARE : 1, lexicon), MOST_RELATIVES, forms)];
+  return [...forms, ...mostUseful(relativesOf(word, inSentence ? LOOSE_SHARE : 1, dictionary), MOST_RELATIVES, forms)];
 }
 
-function romanSounds({ word, exact, inSentence, ...setting }: Typed, lexicon: Lexicon): Variant[] {
+function romanSounds({ word, exact, inSentence, ...setting }: Typed, dictionary: TermDictionary): Variant[] {
   const inEnglish = setting.inEnglish && (inSentence || exact !== undefined);
   const isLittle = importanceOf(word) < 1;
   const isEnglish = inEnglish && isEverydayEnglish(word);
@@ -63,54 +63,61 @@ function romanSounds({ word, exact, inSentence, ...setting }: Typed, lexicon: Le
   const reach = isLittle ? REACH.romanFunctionWord : inEnglish ? englishReach : REACH.romanIndian;
   // `car` is never `कर`, nor `pan` `पण`; `ke` is only `के`.
   const mayBeLittle = isLittle || !isEverydayEnglish(word);
-  const alikes = soundAlikes(word, lexicon, reach).filter(({ known }) =>
-    importanceOf(known.word) < 1 ? mayBeLittle : !isLittle,
+  const alikes = soundAlikes(word, dictionary, reach).filter(({ known }) =>
+    importanceOf(known.text) < 1 ? mayBeLittle : !isLittle,
   );
   const mayBeInflected = reach === REACH.romanIndian && !inSentence && word.length > SHORT_WORD;
-  const isFound = alikes.some(({ known }) => isIndian(scriptOf(known.word)));
-  if (mayBeInflected && !isFound) alikes.push(...inflectedAlikes(word, lexicon));
-  return chooseAlikes(alikes, reach, lexicon);
+  const isFound = alikes.some(({ known }) => isIndian(scriptOf(known.text)));
+  if (mayBeInflected && !isFound) alikes.push(...inflectedAlikes(word, dictionary));
+  return chooseAlikes(alikes, reach, dictionary);
 }
 
-function indianSounds({ word, exact, inSentence }: Typed, lexicon: Lexicon): Variant[] {
-  const rarity = exact ? rarityOf(exact, lexicon) : Infinity;
-  const isCommon = exact && exact.count > FEW_PAGES && rarity < (inSentence ? NAME_RARITY : COMMONEST_NAME_RARITY);
+function indianSounds({ word, exact, inSentence }: Typed, dictionary: TermDictionary): Variant[] {
+  const rarity = exact ? rarityOf(exact, dictionary) : Infinity;
+  const isCommon =
+    exact && exact.docFrequency > FEW_PAGES && rarity < (inSentence ? NAME_RARITY : COMMONEST_NAME_RARITY);
   if (isCommon || importanceOf(word) < 1) return [];
-  const alikes = soundAlikes(word, lexicon, REACH.indianScript).filter(({ known }) => importanceOf(known.word) === 1);
-  const own = alikes.filter(({ known }) => scriptOf(known.word) === scriptOf(word));
-  const latin = alikes.filter(({ known }) => scriptOf(known.word) === Script.Latin);
+  const alikes = soundAlikes(word, dictionary, REACH.indianScript).filter(
+    ({ known }) => importanceOf(known.text) === 1,
+  );
+  const own = alikes.filter(({ known }) => scriptOf(known.text) === scriptOf(word));
+  const latin = alikes.filter(({ known }) => scriptOf(known.text) === Script.Latin);
   const indian = alikes.filter((alike) => !own.includes(alike) && !latin.includes(alike));
   const mayBeMisspelt = inSentence && word.length >= SHORT_WORD && rarity > MISSPELT_RARITY;
   return [
-    ...chooseAlikes(latin, REACH.intoLatin, lexicon),
-    ...chooseAlikes(indian, REACH.indianScript, lexicon),
-    ...(mayBeMisspelt ? chooseAlikes(own, REACH.misspelt, lexicon) : []),
+    ...chooseAlikes(latin, REACH.intoLatin, dictionary),
+    ...chooseAlikes(indian, REACH.indianScript, dictionary),
+    ...(mayBeMisspelt ? chooseAlikes(own, REACH.misspelt, dictionary) : []),
   ];
 }
 
-function splitsOf({ word, exact, inEnglish, inSentence }: Typed, variants: Variant[], lexicon: Lexicon): Split[] {
-  const own = writtenSplits(word, exact?.count ?? 0, 1, lexicon);
+function splitsOf(
+  { word, exact, inEnglish, inSentence }: Typed,
+  variants: Variant[],
+  dictionary: TermDictionary,
+): Split[] {
+  const own = writtenSplits(word, exact?.docFrequency ?? 0, 1, dictionary);
   if (inSentence || (exact && (inEnglish || !isRoman(word)))) return own;
   const whole = variants.find(
-    ({ known, kind, weight }) => kind === 'sound' && weight > FAIR_SOUND && !isRoman(known.word),
+    ({ known, kind, weight }) => kind === 'sound' && weight > FAIR_SOUND && !isRoman(known.text),
   );
-  if (whole) return [...own, ...writtenSplits(whole.known.word, whole.known.count, whole.weight, lexicon)];
+  if (whole) return [...own, ...writtenSplits(whole.known.text, whole.known.docFrequency, whole.weight, dictionary)];
   // Sounding every cut is slow, so it is the last resort.
   const { weight } = isRoman(word) ? REACH.romanIndian : REACH.indianScript;
-  return exact && !own.length ? own : [...own, ...soundedSplits(word, weight, lexicon)];
+  return exact && !own.length ? own : [...own, ...soundedSplits(word, weight, dictionary)];
 }
 
-export function readWord(word: string, setting: Setting, lexicon: Lexicon): Reading {
-  const exact = lexicon.find(word);
+export function readWord(word: string, setting: Setting, dictionary: TermDictionary): Reading {
+  const exact = dictionary.findTerm(word);
   const typed = { word, exact, ...setting };
   const importance = importanceOf(word);
   const script = scriptOf(word);
   const variants: Variant[] = exact ? [{ known: exact, weight: 1, kind: 'exact' }] : [];
   if (script === Script.Digit || script === Script.Unspaced) return { variants, importance };
 
-  if (importance === 1) variants.push(...ownScriptVariants(typed, lexicon));
-  if (isRoman(word)) variants.push(...romanSounds(typed, lexicon));
-  if (isIndian(script)) variants.push(...indianSounds(typed, lexicon));
-  const splits = importance === 1 && !isEverydayEnglish(word) ? splitsOf(typed, variants, lexicon) : [];
+  if (importance === 1) variants.push(...ownScriptVariants(typed, dictionary));
+  if (isRoman(word)) variants.push(...romanSounds(typed, dictionary));
+  if (isIndian(script)) variants.push(...indianSounds(typed, dictionary));
+  const splits = importance === 1 && !isEverydayEnglish(word) ? splitsOf(typed, variants, dictionary) : [];
   return { variants: distinct(variants), importance, splits };
 }

@@ -56,7 +56,7 @@ function endingsOf(scope: Scope, query: Query): Variant[] {
   const prefix = query.words.at(-1)!.word;
   const { pages } = bestPages(scope, { ...query, words: query.words.slice(0, -1) });
   const nearby = pages.flatMap(({ title, passage }) => wordsOf(`${title}\n${passage}`).map(({ word }) => word));
-  return [...completeWord(prefix, lexicon), ...completeAmong(prefix, lexicon.findAll(nearby))];
+  return [...completeWord(prefix, lexicon), ...completeAmong(prefix, lexicon.findTerms(nearby))];
 }
 
 function bestPages(scope: Scope, query: Query, readings?: Reading[]): BestPages {

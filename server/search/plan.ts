@@ -1,4 +1,4 @@
-import { isSentence, readWords, type Lexicon, type Reading } from '../language';
+import { isSentence, readWords, type TermDictionary, type Reading } from '../language';
 import type { Query } from './query';
 import type { Shelf } from './shelf';
 import { readSnapshot, roundRarity, type Snapshot } from './snapshot';
@@ -59,7 +59,7 @@ export function planQuery(
   };
   words.forEach((word, at) => (word.weight = snapshot.rarities[at] * Math.max(word.importance, 0.01)));
 
-  const termsOf = (phrase: string[]): number[] => phrase.map((word) => lexicon.find(word)?.id ?? UNKNOWN_TERM);
+  const termsOf = (phrase: string[]): number[] => phrase.map((word) => lexicon.findTerm(word)?.id ?? UNKNOWN_TERM);
   const unwanted = query.unwanted.phrases.map(termsOf);
   const sureTermsOf = (word: string): number[] =>
     readWords([word], lexicon)[0].variants.flatMap(({ known, weight }) => (weight >= SURE_VARIANT ? known.id : []));
@@ -76,7 +76,7 @@ export function planQuery(
   };
 }
 
-export function readQuery({ words }: Query, lexicon: Lexicon): Reading[] {
+export function readQuery({ words }: Query, lexicon: TermDictionary): Reading[] {
   const free = readWords(
     words.flatMap(({ word, quoted }) => (quoted ? [] : word)),
     lexicon,
@@ -84,7 +84,7 @@ export function readQuery({ words }: Query, lexicon: Lexicon): Reading[] {
   let next = 0;
   return words.map(({ word, quoted }) => {
     if (!quoted) return free[next++];
-    const known = lexicon.find(word);
+    const known = lexicon.findTerm(word);
     return { variants: known ? [{ known, weight: 1, kind: 'exact' }] : [], importance: 1 };
   });
 }

@@ -3,7 +3,7 @@ import { emptyColumns, LENGTH_CLASSES, lengthOfClass } from '../indexing/facts';
 import type { PostingList } from '../indexing/postings';
 import { openSegments, sizeOf, type SegmentReader } from '../indexing/segment';
 import { decodeTerms, type Terms } from '../indexing/terms';
-import type { Lexicon } from '../language';
+import type { TermDictionary } from '../language';
 import type { Database } from '../storage/database';
 import { retiredSince, retirementRevision, termsOfDocument, type Collection } from '../storage/documents';
 import { listSegments, retiredIn, type SegmentRow } from '../storage/segments';
@@ -19,7 +19,7 @@ export class Shelf {
   /** The few documents that other sites link to. */
   readonly referred = new SlotSet();
   /** A new object after each change, so that what was learnt from the old one is not used again. */
-  lexicon: Lexicon;
+  lexicon: TermDictionary;
   size = 0;
   highestItem = 0;
   meanLength = 1;
@@ -101,7 +101,7 @@ export class Shelf {
     for (const document of documents) this.retired.add(lowerBound(this.columns.document, document, this.size));
   }
 
-  private newLexicon(): Lexicon {
+  private newLexicon(): TermDictionary {
     return new StoredLexicon(this.db, this.documentsByTerm, this.documentsByScript);
   }
 }

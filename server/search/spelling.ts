@@ -1,5 +1,5 @@
 import { PostingList } from '../indexing/postings';
-import { correctWord, type KnownWord } from '../language';
+import { correctWord, type Term } from '../language';
 import { mediumById } from '../storage/media';
 import { unpack } from '../storage/packing';
 import { pageById } from '../storage/pages';
@@ -33,7 +33,7 @@ export function betterSpelling(
   const suspects = plan.words.filter((word) => word.key && !word.quoted && sureCount(word) < (plan.short ? FEW : 1));
   const choices = suspects.slice(0, MAX_CORRECTED_WORDS).flatMap((word) => {
     const meant = correctWord(word.typed, shelf.lexicon).filter(
-      ({ id, count }) =>
+      ({ id, docFrequency: count }) =>
         count > sureCount(word) * COMMONER_BY &&
         !word.variants.some(({ known, weight }) => known.id === id && weight >= SURE_VARIANT),
     );
@@ -43,7 +43,7 @@ export function betterSpelling(
   const rounds = Math.min(plan.short ? TRIED_CORRECTIONS : 1, Math.max(0, ...choices.map(({ meant }) => meant.length)));
   for (let round = 0; round < rounds; round++) {
     const corrections = new Map(choices.map(({ typed, meant }) => [typed, meant.at(round) ?? meant[0]]));
-    const respelt = parseQuery(respell(query, corrections, ({ word }) => word));
+    const respelt = parseQuery(respell(query, corrections, ({ text }) => text));
     const { matches } = findMatches(scope, respelt, planQuery(respelt, shelf), filters);
     if (unfiltered.any ? matches.countFull() > unfiltered.full : matches.length)
       return { spelling: respell(query, corrections, (known) => asWritten(known, shelf)), tried: true };
@@ -52,13 +52,9 @@ export function betterSpelling(
 }
 
 const sureCount = ({ variants }: PlannedWord): number =>
-  variants.reduce((sum, { known, weight }) => sum + (weight >= SURE_VARIANT ? known.count : 0), 0);
+  variants.reduce((sum, { known, weight }) => sum + (weight >= SURE_VARIANT ? known.docFrequency : 0), 0);
 
-const respell = (
-  { text, words }: Query,
-  corrections: Map<string, KnownWord>,
-  spell: (known: KnownWord) => string,
-): string =>
+const respell = ({ text, words }: Query, corrections: Map<string, Term>, spell: (known: Term) => string): string =>
   words.reduceRight((respelt, { word, start, end }) => {
     const known = corrections.get(word);
     return known ? respelt.slice(0, start) + spell(known) + respelt.slice(end) : respelt;
@@ -67,7 +63,7 @@ const respell = (
 const holders = new PostingList();
 
 /** A folded word lacks dots and letters that its readers expect (`পড়া`, `സർക്കാർ`), so show it as a document has it. */
-function asWritten({ id, word }: KnownWord, shelf: Shelf): string {
+function asWritten({ id, text: word }: Term, shelf: Shelf): string {
   if (/^[a-z]+$/.test(word)) return word;
   holders.length = 0;
   shelf.readPostings(id, holders);

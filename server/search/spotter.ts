@@ -1,5 +1,5 @@
 import { TITLE } from '../indexing/terms';
-import { WordSieve, type KnownWord } from '../language';
+import { WordSieve, type Term } from '../language';
 import type { Plan } from './plan';
 import type { Shelf } from './shelf';
 import type { WrittenWord } from './written-words';
@@ -74,7 +74,7 @@ export class Spotter {
     return this.rolesByWord.get(word);
   }
 
-  private lookFor({ id, word }: KnownWord, role: Role): void {
+  private lookFor({ id, text: word }: Term, role: Role): void {
     const roles = this.rolesByTerm.get(id) ?? [];
     if (!roles.some((other) => other.word === role.word)) roles.push(role);
     this.rolesByTerm.set(id, roles);

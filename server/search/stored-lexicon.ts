@@ -1,52 +1,60 @@
-import type { KnownWord, Lexicon } from '../language';
+import { LRUCache } from 'lru-cache';
+import type { Term, TermDictionary } from '../language';
 import type { Database } from '../storage/database';
 import { wordId, wordsStartingWith, wordsWith, type WordKey, type WordRows } from '../storage/words';
 
 /** The words of one collection. All collections share the stored vocabulary; the counts tell them apart. */
-export class StoredLexicon implements Lexicon {
+export class StoredLexicon implements TermDictionary {
+  private readonly cache = new LRUCache<string, object>({ max: 5000 });
+
   constructor(
     private readonly db: Database,
     private readonly documentsByTerm: Int32Array,
     private readonly documentsByScript: Int32Array,
   ) {}
 
-  find(word: string): KnownWord | undefined {
+  findTerm(word: string): Term | undefined {
     return this.inUse({ ids: [wordId(this.db, word) ?? 0], words: [word] }).at(0);
   }
 
-  findAll(words: string[]): KnownWord[] {
+  findTerms(words: string[]): Term[] {
     return this.inUse(wordsWith(this.db, 'word', words));
   }
 
-  withStem(stems: string[]): KnownWord[] {
+  findByStems(stems: string[]): Term[] {
     return this.inUse(wordsWith(this.db, 'stem', stems));
   }
 
-  withSound(sounds: string[]): KnownWord[] {
+  findByPhoneticKeys(sounds: string[]): Term[] {
     return this.inUse(wordsWith(this.db, 'sound', sounds));
   }
 
-  startingWith(prefix: string, limit: number): KnownWord[] {
+  findByPrefix(prefix: string, limit: number): Term[] {
     return this.commonest('word', prefix, limit);
   }
 
-  soundStartingWith(prefix: string, limit: number): KnownWord[] {
+  findByPhoneticPrefix(prefix: string, limit: number): Term[] {
     return this.commonest('sound', prefix, limit);
   }
 
-  pagesIn(script: number): number {
+  countDocumentsInScript(script: number): number {
     return this.documentsByScript[script];
   }
 
-  private commonest(key: WordKey, prefix: string, limit: number): KnownWord[] {
+  memoize<Result extends object>(key: string, compute: () => Result): Result {
+    if (!this.cache.has(key)) this.cache.set(key, compute());
+    return this.cache.get(key) as Result;
+  }
+
+  private commonest(key: WordKey, prefix: string, limit: number): Term[] {
     return this.inUse(wordsStartingWith(this.db, key, prefix))
-      .sort((a, b) => b.count - a.count)
+      .sort((a, b) => b.docFrequency - a.docFrequency)
       .slice(0, limit);
   }
 
-  private inUse({ ids, words }: WordRows): KnownWord[] {
+  private inUse({ ids, words }: WordRows): Term[] {
     return ids
-      .map((id, at) => ({ id, word: words[at], count: this.documentsByTerm[id] }))
-      .filter(({ count }) => count > 0);
+      .map((id, at) => ({ id, text: words[at], docFrequency: this.documentsByTerm[id] }))
+      .filter(({ docFrequency }) => docFrequency > 0);
   }
 }

@@ -1,4 +1,4 @@
-import { rarityOf, scriptOf, type Lexicon, type Reading, type Variant } from '../language';
+import { rarityOf, scriptOf, type TermDictionary, type Reading, type Variant } from '../language';
 
 /**
  * A rare form of a common word says little more than the word, so this much of its rarity is that of all its forms.
@@ -14,22 +14,26 @@ const MAIN_SOUND_WEIGHT = 0.7;
 const STEPS = 10;
 
 /** For each variant, heaviest first: the rarity of it and the heavier ones of its script together. */
-function raritiesOf(variants: Variant[], familyShare: number, lexicon: Lexicon): number[] {
+function raritiesOf(variants: Variant[], familyShare: number, lexicon: TermDictionary): number[] {
   const scripts: { heaviest: number; family: number; soFar: number }[] = [];
   for (const { known, weight } of variants) {
-    const script = (scripts[scriptOf(known.word)] ??= { heaviest: weight, family: 0, soFar: 0 });
-    script.family += known.count * (weight / script.heaviest) ** 2;
+    const script = (scripts[scriptOf(known.text)] ??= { heaviest: weight, family: 0, soFar: 0 });
+    script.family += known.docFrequency * (weight / script.heaviest) ** 2;
   }
-  return variants.map(({ known: { word, count } }) => {
+  return variants.map(({ known: { text: word, docFrequency: count } }) => {
     const script = scripts[scriptOf(word)];
     script.soFar += count;
     const pages = script.soFar * Math.max(1, script.family / script.soFar) ** familyShare;
-    return rarityOf({ word, count: pages }, lexicon) ** RARITY_POWER;
+    return rarityOf({ text: word, docFrequency: pages }, lexicon) ** RARITY_POWER;
   });
 }
 
 /** A query word has one rarity, that of its main meaning. Variants that bring in far more pages lose weight instead. */
-export function weighWord(reading: Reading, short: boolean, lexicon: Lexicon): { rarity: number; variants: Variant[] } {
+export function weighWord(
+  reading: Reading,
+  short: boolean,
+  lexicon: TermDictionary,
+): { rarity: number; variants: Variant[] } {
   const variants = reading.variants.toSorted((a, b) => b.weight - a.weight);
   if (!variants.length) {
     const parts = reading.splits?.at(0)?.parts ?? [];

@@ -1,6 +1,6 @@
 import { isEverydayEnglish } from '../english';
 import { importanceOf } from '../importance';
-import type { KnownWord, Lexicon, Variant } from '../lexicon';
+import type { Term, TermDictionary, Variant } from '../term-dictionary';
 import { Script, scriptOf } from '../scripts';
 import { rootOf, stemOf } from './stems';
 
@@ -19,10 +19,10 @@ function likeness(a: string, b: string): number {
   return (2 * shared) / (a.length + b.length);
 }
 
-function asForms(word: string, others: KnownWord[], weigh: (likeness: number) => number): Variant[] {
+function asForms(word: string, others: Term[], weigh: (likeness: number) => number): Variant[] {
   return others
-    .filter((known) => known.word !== word && importanceOf(known.word) === 1)
-    .map((known) => ({ known, kind: 'form', weight: weigh(likeness(word, known.word)) }));
+    .filter((known) => known.text !== word && importanceOf(known.text) === 1)
+    .map((known) => ({ known, kind: 'form', weight: weigh(likeness(word, known.text)) }));
 }
 
 /** In the northern languages these vowels make another word of a short one: `पान` and `पानी`, `কল` and `কলা`. */
@@ -31,10 +31,10 @@ const isDerived = (word: string, from: string): boolean =>
   word.length === from.length + 1 && SHORT_WORD_AND_VOWEL.exec(word)?.[1] === from;
 
 /** The other words with the same stem. */
-export function formsOf(word: string, lexicon: Lexicon): Variant[] {
-  const forms = lexicon
-    .withStem([stemOf(word)])
-    .filter((known) => !isDerived(word, known.word) && !isDerived(known.word, word));
+export function formsOf(word: string, dictionary: TermDictionary): Variant[] {
+  const forms = dictionary
+    .findByStems([stemOf(word)])
+    .filter((known) => !isDerived(word, known.text) && !isDerived(known.text, word));
   return asForms(word, forms, (like) => FORM_WEIGHT - UNLIKE_FORM_LOSS * (1 - like));
 }
 
@@ -50,17 +50,21 @@ const EUROPEAN_FORMS: [RegExp, ...string[]][] = [
 ];
 
 /** Stems cannot join these, because the same endings make other words in English. */
-export function europeanFormsOf(word: string, lexicon: Lexicon): Variant[] {
+export function europeanFormsOf(word: string, dictionary: TermDictionary): Variant[] {
   const guesses = EUROPEAN_FORMS.flatMap(([ending, ...others]) =>
     ending.test(word) ? others.map((other) => word.replace(ending, other)) : [],
   ).filter((guess) => !isEverydayEnglish(guess));
-  return guesses.length ? asForms(word, lexicon.findAll(guesses), () => GUESSED_FORM_WEIGHT) : [];
+  return guesses.length ? asForms(word, dictionary.findTerms(guesses), () => GUESSED_FORM_WEIGHT) : [];
 }
 
 /** Compounds, derived words and forms that no rule knows: the words that start with `share` of this one's root. */
-export function relativesOf(word: string, share: number, lexicon: Lexicon): Variant[] {
+export function relativesOf(word: string, share: number, dictionary: TermDictionary): Variant[] {
   const root = scriptOf(word) === Script.Latin ? stemOf(word) : rootOf(word);
   const length = Math.max(SHORTEST_SHARED_START, Math.ceil(root.length * share));
   if (word.length < length) return [];
-  return asForms(word, lexicon.startingWith(word.slice(0, length), RELATIVES_READ), (like) => RELATIVE_WEIGHT * like);
+  return asForms(
+    word,
+    dictionary.findByPrefix(word.slice(0, length), RELATIVES_READ),
+    (like) => RELATIVE_WEIGHT * like,
+  );
 }

@@ -1,5 +1,5 @@
 import { bySound, isEverydayEnglish } from '../english';
-import type { KnownWord, Lexicon } from '../lexicon';
+import type { Term, TermDictionary } from '../term-dictionary';
 import { Script, scriptOf } from '../scripts';
 import { asSaid } from './customary';
 import { abbreviate, spellOut } from './initials';
@@ -9,7 +9,7 @@ import { romanOutlines } from './roman-outlines';
 import { RomanSpelling, romanise } from './spelling';
 
 export interface SoundAlike {
-  known: KnownWord;
+  known: Term;
   /** 0 for the usual spelling; 10 more for each time that it is e times rarer. */
   cost: number;
 }
@@ -65,7 +65,12 @@ function costAs(roman: string, isEnglish: boolean): (word: string, limit: number
   };
 }
 
-function likeRoman(roman: string, lexicon: Lexicon, { outlines, english }: Effort, perLetter: number): SoundAlike[] {
+function likeRoman(
+  roman: string,
+  dictionary: TermDictionary,
+  { outlines, english }: Effort,
+  perLetter: number,
+): SoundAlike[] {
   const isEnglish = english === true && isEverydayEnglish(roman);
   const limit = isEnglish
     ? Math.min(roman.length * PER_LETTER.english, ENGLISH_LIMIT)
@@ -75,8 +80,8 @@ function likeRoman(roman: string, lexicon: Lexicon, { outlines, english }: Effor
   const alike: SoundAlike[] = [];
   const plain = !isEnglish && roman.length > 4 && plainRoman(roman);
   const isRespelt = (word: string): boolean => word !== roman && word.length > 4 && plainRoman(word) === plain;
-  for (const known of lexicon.withSound(keysOf(ways).concat(plain ? latinKeyOf(ways[0]) : []))) {
-    const cost = scriptOf(known.word) !== Script.Latin ? costOf(known.word, limit) : isRespelt(known.word) ? 0 : limit;
+  for (const known of dictionary.findByPhoneticKeys(keysOf(ways).concat(plain ? latinKeyOf(ways[0]) : []))) {
+    const cost = scriptOf(known.text) !== Script.Latin ? costOf(known.text, limit) : isRespelt(known.text) ? 0 : limit;
     if (cost < limit) alike.push({ known, cost });
   }
   return alike;
@@ -107,7 +112,7 @@ function keysNear(word: string, roman: string, outlines: number): string[] {
 }
 
 /** Words of two Indian scripts are compared by way of the usual Roman spelling of the one that tells more sounds apart. */
-function likeIndian(word: string, lexicon: Lexicon, outlines: number): SoundAlike[] {
+function likeIndian(word: string, dictionary: TermDictionary, outlines: number): SoundAlike[] {
   const roman = neutralRoman(word);
   if (roman.length < 3) return [];
   const script = scriptOf(word);
@@ -127,21 +132,21 @@ function likeIndian(word: string, lexicon: Lexicon, outlines: number): SoundAlik
       : spelling.cost(other, limit);
   };
   const alike: SoundAlike[] = [];
-  for (const known of lexicon.withSound(keysNear(word, roman, outlines))) {
-    const limit = limitOf(known.word);
-    const cost = costOf(known.word, limit);
-    if (cost < limit && known.word !== word) alike.push({ known, cost });
+  for (const known of dictionary.findByPhoneticKeys(keysNear(word, roman, outlines))) {
+    const limit = limitOf(known.text);
+    const cost = costOf(known.text, limit);
+    if (cost < limit && known.text !== word) alike.push({ known, cost });
   }
   const abbreviation = script !== Script.Arabic && abbreviate(word);
-  const known = abbreviation && lexicon.find(abbreviation);
+  const known = abbreviation && dictionary.findTerm(abbreviation);
   return known ? [{ known, cost: 0 }, ...alike] : alike;
 }
 
 /** The other words, in any script, that may be spellings of this one. */
-export function soundAlikes(word: string, lexicon: Lexicon, effort: Effort): SoundAlike[] {
-  if (isIndian(scriptOf(word))) return likeIndian(word, lexicon, effort.outlines);
+export function soundAlikes(word: string, dictionary: TermDictionary, effort: Effort): SoundAlike[] {
+  if (isIndian(scriptOf(word))) return likeIndian(word, dictionary, effort.outlines);
   if (!isRoman(word)) return [];
-  const alike = likeRoman(word, lexicon, effort, PER_LETTER.typed);
+  const alike = likeRoman(word, dictionary, effort, PER_LETTER.typed);
   const names = spellOut(word);
-  return names ? [...alike, ...likeRoman(names, lexicon, { outlines: 2 }, PER_LETTER.romanised)] : alike;
+  return names ? [...alike, ...likeRoman(names, dictionary, { outlines: 2 }, PER_LETTER.romanised)] : alike;
 }

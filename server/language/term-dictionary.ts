@@ -1,0 +1,46 @@
+export interface Term {
+  /** Used only by the engine that owns the dictionary: elsewhere, a term is identified by `text`. */
+  id: number;
+  text: string;
+  /** The number of documents that contain the term; at least 1. */
+  docFrequency: number;
+  /** The ISO code of the language of most of those documents. */
+  language?: string;
+}
+
+/** The terms of one collection of the index. */
+export interface TermDictionary {
+  findTerm(text: string): Term | undefined;
+  findTerms(texts: string[]): Term[];
+  findByStems(stems: string[]): Term[];
+  findByPhoneticKeys(keys: string[]): Term[];
+  /** The most frequent first. */
+  findByPrefix(prefix: string, limit: number): Term[];
+  /** The most frequent first. */
+  findByPhoneticPrefix(prefix: string, limit: number): Term[];
+  countDocumentsInScript(script: number): number;
+  /** Caches the result of `compute`, which must depend only on `key` and this dictionary. Results are shared. */
+  memoize<Result extends object>(key: string, compute: () => Result): Result;
+}
+
+/** A word of the index that can stand for a typed one. */
+export interface Variant {
+  known: Term;
+  /** Above 0, at most 1. */
+  weight: number;
+  kind: 'exact' | 'form' | 'sound';
+}
+
+/** A word written as two (`tamil nadu` for `tamilnadu`): a page that holds both matches too. */
+export interface Split {
+  parts: [Term, Term];
+  weight: number;
+}
+
+/** What one word of a query may mean. */
+export interface Reading {
+  variants: Variant[];
+  /** From 0 to 1: low for question and function words. */
+  importance: number;
+  splits?: Split[];
+}
