@@ -1,7 +1,7 @@
 import { z } from 'zod';
 import { crawlStatistics, site, sitesAffected, type CrawlStatistics } from '@contract/sites';
 import type { Background } from '../background/background';
-import { crawlStateCounts } from '../storage/crawls';
+import { countSitesByState } from '../storage/crawls';
 import type { Database } from '../storage/database';
 import { siteById, siteTotals } from '../storage/sites';
 import { createRouter, jsonReplies, success, type AppContext, type Router } from './context';
@@ -67,5 +67,5 @@ function ofOneSite(db: Database, id: number, signedIn: boolean): CrawlStatistics
 }
 
 function ofAllSites(db: Database, signedIn: boolean): CrawlStatistics {
-  return { ...siteTotals(db), states: signedIn ? crawlStateCounts(db) : undefined };
+  return { ...siteTotals(db), states: signedIn ? countSitesByState(db) : undefined };
 }

@@ -4,7 +4,7 @@ import type { CrawlProgress, SiteChanges, SiteReply } from '@contract/sites';
 import type { Refusal } from '../background/edits';
 import { typedAddress } from '../records/address';
 import { readCountry } from '../records/choices';
-import { crawlStatus } from '../storage/crawls';
+import { getCrawlStatus } from '../storage/crawls';
 import type { Database } from '../storage/database';
 import type { Site, SiteSettings } from '../storage/sites';
 
@@ -44,8 +44,30 @@ export function siteSettings({ url, title, category, country, ...limits }: SiteC
   return Object.fromEntries(given.map(([name, value]) => [name, value || null]));
 }
 
-export const publicSite = ({ pageLimit, revisitHours, ...site }: Site): SiteReply => ({
-  ...site,
+export const publicSite = ({
+  id,
+  url,
+  host,
+  title,
+  category,
+  country,
+  pageLimit,
+  revisitHours,
+  pages,
+  images,
+  videos,
+  news,
+}: Site): SiteReply => ({
+  id,
+  url,
+  host,
+  title,
+  category,
+  country,
+  pages,
+  images,
+  videos,
+  news,
   page_limit: pageLimit,
   revisit_hours: revisitHours,
 });
@@ -56,7 +78,7 @@ export const siteWithCrawl = (db: Database, site: Site): SiteReply => ({
 });
 
 export function crawlProgress(db: Database, id: number): CrawlProgress {
-  const { startedAt, finishedAt, nextAt, ...status } = crawlStatus(db, id);
+  const { startedAt, finishedAt, nextAt, ...status } = getCrawlStatus(db, id);
   const time = (ms: number | null): string | null => (ms === null ? null : new Date(ms).toISOString());
   return { ...status, started_at: time(startedAt), finished_at: time(finishedAt), next_at: time(nextAt) };
 }

@@ -1,2 +1,2 @@
-export { crawlNow, type SiteReport } from './crawl-now';
-export { runScheduler } from './scheduler';
+export { crawlNow, type SiteReport } from './scheduling/crawl-now';
+export { runScheduler } from './scheduling/scheduler';

@@ -7,13 +7,24 @@ export function webAddress(text: string, base?: string | URL): URL | undefined {
   return url.username || url.password || url.href.length > MAX_ADDRESS_LENGTH ? undefined : url;
 }
 
+export const stripWww = (host: string): string => (host.startsWith('www.') ? host.slice('www.'.length) : host);
+
+/** Equal for an absolute URL over http and https, with and without `www.`. */
+export const getUrlKey = (url: string): string => stripWww(url.replace(/^https?:\/\//, ''));
+
+/** Turns `/hi/index.html`, `/hi/Default.aspx` or `/hi/home.php` into `/hi/`. */
+export const stripIndexPage = (path: string): string => path.replace(/(?<=\/)(?:index|default|home)\.\w+$/i, '');
+
 /** A site is a host, with or without `www.`, over http or https. An unusual port makes another site. */
 export function siteHost(url: string | URL): string {
-  return new URL(url).host.replace(/^www\./, '');
+  return stripWww(new URL(url).host);
 }
 
 const TRACKING_PARAMETER =
-  /^(?:utm_\w+|(?:fb|g|d|y|tw|tt)clid|msclkid|[gw]braid|gad_source|srsltid|igshid|mc_[ce]id|_ga|_gl|_hsenc|_hsmi|ref_src|(?:pk|mtm)_(?:campaign|source|medium|kwd)|phpsessid|jsessionid|aspsessionid\w*|cfid|cftoken)(?:=|$)/i;
+  /^(?:utm_\w+|(?:fb|g|d|y|tw|tt)clid|msclkid|[gw]braid|gad_source|srsltid|igshid|mc_[ce]id|_ga|_gl|_hsenc|_hsmi|ref_src|(?:pk|mtm)_(?:campaign|source|medium|kwd))(?:=|$)/i;
+/** Session IDs, and the cookie and window handshakes of ASP.NET, Oracle ADF and shared hosts. */
+const SESSION_PARAMETER =
+  /^(?:phpsessid|jsessionid|aspsessionid\w*|cftoken|aspxautodetectcookiesupport|_afr\w+|_adf\.ctrl-state|adf-window-id|ckattempt|cookiecheck)(?:=|$)/i;
 // Java's `;jsessionid=…` and ASP.NET's `/(S(…))`.
 const SESSION_IN_PATH = /;jsessionid=[^/;]*|\/\((?:[A-Z]\(\w+\))+\)(?=\/)/gi;
 
@@ -22,7 +33,13 @@ export function cleanAddress(text: string, base?: string | URL): string | undefi
   const url = webAddress(text, base);
   if (!url || !/[#?;(%]/.test(url.href)) return url?.href;
   const parameters = url.search.slice(1).split('&');
-  const query = parameters.filter((parameter) => parameter && !TRACKING_PARAMETER.test(parameter)).join('&');
+  // ColdFusion's session is the pair `CFID` and `CFTOKEN`. On its own, `cfid` is an ordinary ID.
+  const hasColdFusionSession = /[?&]cftoken=/i.test(url.search);
+  const isSignificant = (parameter: string): boolean =>
+    !TRACKING_PARAMETER.test(parameter) &&
+    !SESSION_PARAMETER.test(parameter) &&
+    !(hasColdFusionSession && /^cfid=/i.test(parameter));
+  const query = parameters.filter((parameter) => parameter && isSignificant(parameter)).join('&');
   const address = url.origin + url.pathname.replace(SESSION_IN_PATH, '') + (query && `?${query}`);
   return address.replace(/%(?:[a-f][\da-fA-F]|[\dA-F][a-f])/g, (escape) => escape.toUpperCase());
 }

@@ -5,4 +5,6 @@ export interface Hints {
   published?: string;
   news?: boolean;
   image?: string;
+  /** A link or an embedding element declares a document's media type. */
+  document?: boolean;
 }

@@ -27,9 +27,8 @@ function readSite(values: object): ListedSite {
   });
   if (error) return fields.refuse(error.issues[0].path.join(), `is out of range (${error.issues[0].message})`);
   const { page_limit: pageLimit, revisit_hours: revisitHours, ...named } = data;
-  return Object.fromEntries(
-    Object.entries({ ...named, pageLimit, revisitHours }).filter(([, value]) => value),
-  ) as ListedSite;
+  const given = Object.entries({ ...named, pageLimit, revisitHours }).filter(([, value]) => value);
+  return { ...Object.fromEntries(given), url: data.url };
 }
 
 function underHeader({ cells: headings }: Row, { cells }: Row): object {

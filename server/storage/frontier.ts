@@ -1,125 +1,157 @@
+import type { UrlOutcome } from '@contract/crawl-options';
+import { getUrlKey } from '../records/address';
 import type { Hints } from '../records/hints';
 import { sql, type Database } from './database';
 
 export type Role = 'page' | 'feed' | 'sitemap';
 
-/** How the last visit to an address ended. */
-export type Outcome =
-  | 'read'
-  | 'needs-scripts'
-  | 'copy'
-  | 'noindex'
-  | 'no-room'
-  | 'evicted'
-  | 'moved'
-  | 'forbidden'
-  | 'refused'
-  | 'gone'
-  | 'stand-in'
-  | 'busy'
-  | 'failed'
-  | 'unreadable'
-  | 'skipped';
+/** How the last visit to a URL ended. */
+export type Outcome = Exclude<UrlOutcome, 'waiting'>;
 
 interface NewEntry {
   url: string;
   role: Role;
-  /** Links from the start address. */
+  /** The number of links from the start URL. */
   depth: number;
-  /** How far the way here has strayed into what looks like a trap. */
-  drift: number;
+  /** Grows along a chain of links that looks like a crawler trap. */
+  trapScore: number;
   hints: Hints;
-  /** Goes first, and enters even at the page limit. */
+  /** An urgent URL is fetched first, and is stored even at the page limit. */
   urgent: boolean;
-  /** When its page entered the index; 0 if that was by an import. */
+  /** When its page was first stored; 0 if that was by an import. */
   indexedAt: number | null;
 }
 
+/** One URL of a site's frontier. Each property is a column of `frontier`, in snake case. */
 export interface Entry extends NewEntry {
   id: number;
   key: string;
   waiting: boolean;
+  /** Failed attempts since the last outcome. */
   attempts: number;
   outcome: Outcome | null;
+  reason: string | null;
   checkedAt: number | null;
-  quiet: number;
-  rest: number;
+  /** How many consecutive visits had the same outcome and content. */
+  unchangedCount: number;
+  skipCycles: number;
+  /** When a failure is retried, without waiting for the next cycle. */
+  retryAt: number | null;
   etag: string | null;
   lastModified: string | null;
+  /** The `X-Robots-Tag` header of the stored version. */
+  robotsHeader: string | null;
   digest: number | null;
-  wording: number | null;
+  wordingDigest: number | null;
   canonicalKey: string | null;
+  /** The key of the URL that this one redirects to or duplicates. */
+  targetKey: string | null;
   missingSince: number | null;
-  picturesDue: boolean;
+  /** Its page is stored, but out of searches. */
+  hidden: boolean;
+  /** Its page is a stored document on another host. */
+  external: boolean;
+  /** Its page's images and video posters need a review. */
+  mediaDue: boolean;
 }
 
-const FIELDS = `id, key, url, role, depth, drift, hints, urgent, waiting, attempts, outcome, checked_at AS checkedAt,
-  quiet, rest, etag, last_modified AS lastModified, digest, wording, canonical_key AS canonicalKey,
-  indexed_at AS indexedAt, missing_since AS missingSince, pictures_due AS picturesDue`;
+// prettier-ignore
+const FIELDS: (keyof Entry)[] = [
+  'id', 'key', 'url', 'role', 'depth', 'trapScore', 'hints', 'urgent', 'indexedAt', 'waiting', 'attempts', 'outcome',
+  'reason', 'checkedAt', 'unchangedCount', 'skipCycles', 'retryAt', 'etag', 'lastModified', 'robotsHeader', 'digest',
+  'wordingDigest', 'canonicalKey', 'targetKey', 'missingSince', 'hidden', 'external', 'mediaDue',
+];
+const COLUMNS = new Map<string, string>(FIELDS.map((field) => [field, field.replace(/[A-Z]/g, '_$&').toLowerCase()]));
+const SELECT_ENTRIES = `SELECT ${FIELDS.map((field) => `${COLUMNS.get(field)} AS ${field}`).join()} FROM frontier`;
 
-/** The same for an address over http and https, with and without `www.`. */
-export const addressKey = (url: string): string => url.replace(/^https?:\/\/(www\.)?/, '');
-
-/** The site's entries that meet `condition`, which may end in an order and a limit. */
+/** The site's entries that meet `condition`, which may end in ORDER BY and LIMIT clauses. */
 export function selectEntries(db: Database, siteId: number, condition: string, ...values: unknown[]): Entry[] {
-  return sql<Omit<Entry, 'hints'> & { hints: string }>(
-    db,
-    `SELECT ${FIELDS} FROM frontier WHERE site_id = ? AND ${condition}`,
-  )
+  return sql<Omit<Entry, 'hints'> & { hints: string }>(db, `${SELECT_ENTRIES} WHERE site_id = ? AND ${condition}`)
     .all(siteId, ...values)
     .map((row) => ({
       ...row,
       hints: JSON.parse(row.hints) as Hints,
       urgent: Boolean(row.urgent),
       waiting: Boolean(row.waiting),
-      picturesDue: Boolean(row.picturesDue),
+      hidden: Boolean(row.hidden),
+      external: Boolean(row.external),
+      mediaDue: Boolean(row.mediaDue),
     }));
 }
 
-export const entryAt = (db: Database, siteId: number, url: string): Entry | undefined =>
-  selectEntries(db, siteId, 'key = ?', addressKey(url))[0];
+export const findEntry = (db: Database, siteId: number, url: string): Entry | undefined =>
+  selectEntries(db, siteId, 'key = ?', getUrlKey(url))[0];
 
 export function addEntry(db: Database, siteId: number, entry: NewEntry): void {
-  const { url, role, depth, drift, hints, urgent, indexedAt } = entry;
+  const { url, role, depth, trapScore, hints, urgent, indexedAt } = entry;
   sql(
     db,
-    `INSERT INTO frontier (site_id, key, url, role, depth, drift, hints, urgent, indexed_at)
+    `INSERT INTO frontier (site_id, key, url, role, depth, trap_score, hints, urgent, indexed_at)
      VALUES (?, ?, ?, ?, ?, ?, ?, ?, ?) ON CONFLICT DO NOTHING`,
-  ).run(siteId, addressKey(url), url, role, depth, drift, JSON.stringify(hints), Number(urgent), indexedAt);
+  ).run(siteId, getUrlKey(url), url, role, depth, trapScore, JSON.stringify(hints), Number(urgent), indexedAt);
 }
 
 export function updateEntry(db: Database, id: number, changes: Partial<Omit<Entry, 'id' | 'key'>>): void {
-  const columns = Object.keys(changes).map((field) => `${field.replace(/[A-Z]/g, '_$&')} = ?`);
+  const assignments = Object.keys(changes).map((field) => `${COLUMNS.get(field)} = ?`);
   const values = Object.values(changes).map((value) => {
     if (typeof value === 'boolean') return Number(value);
     return value && typeof value === 'object' ? JSON.stringify(value) : value;
   });
-  sql(db, `UPDATE frontier SET ${columns.join()} WHERE id = ?`).run(...values, id);
+  sql(db, `UPDATE frontier SET ${assignments.join()} WHERE id = ?`).run(...values, id);
 }
 
-/** The waiting entry whose turn it is. Without `room`, only those that add no page to the site count. */
-export function nextEntry(db: Database, siteId: number, room: boolean, busyIds: Iterable<number>): Entry | undefined {
-  const first = (needsRoom: 0 | 1): string => `SELECT * FROM (
-    SELECT id, turn FROM frontier INDEXED BY frontier_queue
-    WHERE site_id = :siteId AND waiting AND needs_room = ${needsRoom} AND id NOT IN (SELECT value FROM json_each(:busy))
-    ORDER BY turn, id LIMIT 1)`;
-  const next = `id = (SELECT id FROM (${first(0)} UNION ALL ${first(1)} WHERE :room) ORDER BY turn, id)`;
-  return selectEntries(db, siteId, next, { siteId, room: Number(room), busy: JSON.stringify([...busyIds]) })[0];
+/** The first waiting entry outside `activeIds`. Unless `hasCapacity`, only entries that add no page are considered. */
+export function findNextEntry(
+  db: Database,
+  siteId: number,
+  hasCapacity: boolean,
+  activeIds: Iterable<number> = [],
+): Entry | undefined {
+  const selectFirst = (needsCapacity: 0 | 1): string => `SELECT * FROM (
+    SELECT id, priority FROM frontier INDEXED BY frontier_queue
+    WHERE site_id = :siteId AND waiting AND needs_capacity = ${needsCapacity}
+      AND id NOT IN (SELECT value FROM json_each(:activeIds))
+    ORDER BY priority, id LIMIT 1)`;
+  return selectEntries(
+    db,
+    siteId,
+    `id = (SELECT id FROM (${selectFirst(0)} UNION ALL ${selectFirst(1)} WHERE :hasCapacity) ORDER BY priority, id)`,
+    { siteId, hasCapacity: Number(hasCapacity), activeIds: JSON.stringify([...activeIds]) },
+  )[0];
 }
 
 export function countEntries(db: Database, siteId: number): Record<Role, number> {
   return sql<Record<Role, number>>(
     db,
-    `SELECT total(role = 'page') AS page, total(role = 'feed') AS feed, total(role = 'sitemap') AS sitemap
-     FROM frontier WHERE site_id = ?`,
-  ).get(siteId)!;
+    `SELECT (SELECT count(*) FROM frontier WHERE site_id = :siteId) - count(*) AS page,
+       total(role = 'feed') AS feed, total(role = 'sitemap') AS sitemap
+     FROM frontier WHERE site_id = :siteId AND role != 'page'`,
+  ).get({ siteId })!;
 }
 
-/** A feed that has been dead for a hundred checks is left to the rounds. The first test of `role` picks the index. */
-export function wakeFeeds(db: Database, siteId: number): void {
+/** A feed that has been gone for 100 checks is left to the cycles. The redundant test of `role` selects the index. */
+export function enqueueFeeds(db: Database, siteId: number): void {
   sql(
     db,
     `UPDATE frontier SET waiting = 1
-     WHERE site_id = ? AND role != 'page' AND role = 'feed' AND (outcome NOT IN ('gone', 'skipped') OR quiet < 100)`,
+     WHERE site_id = ? AND role != 'page' AND role = 'feed'
+       AND (outcome NOT IN ('gone', 'skipped') OR unchanged_count < 100)`,
   ).run(siteId);
+}
+
+export function enqueueDueRetries(db: Database, siteId: number): void {
+  sql(db, 'UPDATE frontier SET waiting = 1, retry_at = NULL WHERE site_id = ? AND retry_at <= ?').run(
+    siteId,
+    Date.now(),
+  );
+}
+
+/** Enqueues the stored pages that are not hidden, even those that are backed off. */
+export function enqueueListedPages(db: Database, siteId: number): void {
+  sql(db, 'UPDATE frontier SET waiting = 1 WHERE site_id = ? AND indexed_at NOT NULL AND NOT hidden').run(siteId);
+}
+
+/** Makes the next request for each of the site's URLs unconditional. */
+export function clearValidators(db: Database, siteId: number): void {
+  sql(db, 'UPDATE frontier SET etag = NULL, last_modified = NULL, skip_cycles = 0 WHERE site_id = ?').run(siteId);
 }

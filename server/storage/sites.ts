@@ -1,11 +1,11 @@
+import type { NewsMode } from '@contract/crawl-options';
 import type { Category } from '@contract/options';
 import { siteHost } from '../records/address';
 import { countryOfHost } from '../records/host-country';
 import { sql, type Database } from './database';
+import { clearValidators } from './frontier';
 
-export interface Site {
-  id: number;
-  host: string;
+export interface SiteSettings {
   /** Where a crawl starts. */
   url: string;
   title: string | null;
@@ -13,39 +13,82 @@ export interface Site {
   country: string | null;
   pageLimit: number;
   revisitHours: number;
+  /** Path patterns in the syntax of robots.txt. If there are any, only matching URLs are crawled. */
+  includePaths: string[];
+  excludePaths: string[];
+  sitemapUrl: string | null;
+  newsMode: NewsMode;
+}
+
+export interface Site extends SiteSettings {
+  id: number;
+  host: string;
+  /** The host is listed only because other sites link to documents on it, and is not crawled. */
+  documentsOnly: boolean;
   pages: number;
   images: number;
   videos: number;
   news: number;
 }
 
-export type SiteSettings = Pick<Site, 'url' | 'title' | 'category' | 'country' | 'pageLimit' | 'revisitHours'>;
+type SiteRow = Omit<Site, 'includePaths' | 'excludePaths'> & { includePaths: string; excludePaths: string };
 
-const LIVE_SITES = `
-  SELECT id, host, url, title, category, country, page_limit AS pageLimit, revisit_hours AS revisitHours,
-    pages, images, videos, news
-  FROM sites WHERE NOT deleted`;
+/** The sites that are not deleted and meet `condition`, which may end in ORDER BY and LIMIT clauses. */
+export function selectSites(db: Database, condition: string, ...values: unknown[]): Site[] {
+  return sql<SiteRow>(
+    db,
+    `SELECT id, host, url, title, category, country, page_limit AS pageLimit, revisit_hours AS revisitHours,
+       include_paths AS includePaths, exclude_paths AS excludePaths, sitemap_url AS sitemapUrl, news_mode AS newsMode,
+       documents_only AS documentsOnly, pages, images, videos, news
+     FROM sites WHERE NOT deleted AND ${condition}`,
+  )
+    .all(...values)
+    .map((row) => ({
+      ...row,
+      includePaths: JSON.parse(row.includePaths) as string[],
+      excludePaths: JSON.parse(row.excludePaths) as string[],
+      documentsOnly: Boolean(row.documentsOnly),
+    }));
+}
 
-export const siteById = (db: Database, id: number): Site | undefined =>
-  sql<Site>(db, `${LIVE_SITES} AND id = ?`).get(id);
+export const siteById = (db: Database, id: number): Site | undefined => selectSites(db, 'id = ?', id)[0];
 
-export const siteByHost = (db: Database, host: string): Site | undefined =>
-  sql<Site>(db, `${LIVE_SITES} AND host = ?`).get(host);
+export const siteByHost = (db: Database, host: string): Site | undefined => selectSites(db, 'host = ?', host)[0];
 
 export const listSites = (db: Database, limit = -1, offset = 0): Site[] =>
-  sql<Site>(db, `${LIVE_SITES} ORDER BY id LIMIT ? OFFSET ?`).all(limit, offset);
+  selectSites(db, 'true ORDER BY id LIMIT ? OFFSET ?', limit, offset);
+
+/** The IDs of the sites that "crawl every site" covers. */
+export const listCrawlableSiteIds = (db: Database): number[] =>
+  sql<number>(db, 'SELECT id FROM sites WHERE NOT deleted AND NOT documents_only ORDER BY id').pluck().all();
 
 /** The site that `url` belongs to. A new site starts at `url`. */
-export function ensureSite(db: Database, url: string): Site {
+export function ensureSite(db: Database, url: string, { documentsOnly = false } = {}): Site {
   const host = siteHost(url);
   const known = siteByHost(db, host);
   if (known) return known;
-  sql(db, 'INSERT OR IGNORE INTO sites (host, url, country) VALUES (?, ?, ?)').run(
+  sql(db, 'INSERT OR IGNORE INTO sites (host, url, country, documents_only) VALUES (?, ?, ?, ?)').run(
     host,
     url,
     countryOfHost(url) ?? null,
+    Number(documentsOnly),
   );
   return siteByHost(db, host)!;
+}
+
+/** Like `ensureSite`, but a documents-only host becomes an ordinary site that starts at `url`. */
+export function ensureCrawlableSite(db: Database, url: string): Site {
+  sql(db, 'UPDATE sites SET documents_only = 0, url = ? WHERE host = ? AND NOT deleted AND documents_only').run(
+    url,
+    siteHost(url),
+  );
+  return ensureSite(db, url);
+}
+
+/** Whether the settings that decide what a crawl takes from a response are equal. */
+export function haveSameCrawlRules(...sites: [SiteSettings, SiteSettings]): boolean {
+  const [first, second] = sites.map((site) => JSON.stringify([site.includePaths, site.excludePaths, site.newsMode]));
+  return first === second;
 }
 
 export function updateSite(db: Database, site: Site, changes: Partial<SiteSettings>): Site {
@@ -53,15 +96,28 @@ export function updateSite(db: Database, site: Site, changes: Partial<SiteSettin
   sql(
     db,
     `UPDATE sites SET host = :host, url = :url, title = :title, category = :category, country = :country,
-       page_limit = :pageLimit, revisit_hours = :revisitHours
+       page_limit = :pageLimit, revisit_hours = :revisitHours, include_paths = :includePaths,
+       exclude_paths = :excludePaths, sitemap_url = :sitemapUrl, news_mode = :newsMode
      WHERE id = :id`,
-  ).run(changed);
+  ).run({
+    ...changed,
+    includePaths: JSON.stringify(changed.includePaths),
+    excludePaths: JSON.stringify(changed.excludePaths),
+  });
+  // A 304 would leave a page, and the links taken from it, as the old rules made them.
+  if (!haveSameCrawlRules(site, changed)) clearValidators(db, site.id);
   return changed;
 }
 
 export function markSiteDeleted(db: Database, id: number): void {
   sql(db, 'UPDATE sites SET deleted = 1 WHERE id = ?').run(id);
 }
+
+/** How many more pages the site's crawl may store. */
+export const getSiteCapacity = (db: Database, id: number): number =>
+  sql<number>(db, 'SELECT page_limit - pages - external_pages FROM sites WHERE id = ? AND NOT deleted')
+    .pluck()
+    .get(id) ?? 0;
 
 type SiteTotals = Pick<Site, 'pages' | 'images' | 'videos' | 'news'> & { sites: number };
 

@@ -1,6 +1,6 @@
 import { createHash } from 'node:crypto';
 import { afterAll } from 'vitest';
-import { crawlStatus } from '../../server/storage/crawls';
+import { getCrawlStatus } from '../../server/storage/crawls';
 import { openCatalogue } from '../../server/storage/database';
 import { allRecords } from '../../server/storage/pages';
 import { siteByHost } from '../../server/storage/sites';
@@ -61,7 +61,7 @@ export function crawling(settings = {}) {
       record: (path: string) => records().find(({ url }) => url === one.url + path),
       asked: (path: string) => one.requests.filter(({ url }) => url === path),
       row: () => siteByHost(db, host),
-      status: () => crawlStatus(db, siteByHost(db, host)?.id ?? 0),
+      status: () => getCrawlStatus(db, siteByHost(db, host)?.id ?? 0),
       /** Replaces everything that it serves. */
       become(others: Record<string, Handler>) {
         Object.keys(handlers).forEach((path) => delete handlers[path]);

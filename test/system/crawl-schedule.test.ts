@@ -10,7 +10,7 @@ const { db, site, doorbeen } = served;
 await doorbeen.serve();
 
 const until = (condition) => vi.waitUntil(condition, { timeout: 50_000 });
-const isReleased = (one) => !db.prepare('SELECT owner FROM crawls WHERE site_id = ?').pluck().get(one.row().id);
+const isReleased = (one) => !db.prepare('SELECT lease_owner FROM crawls WHERE site_id = ?').pluck().get(one.row().id);
 
 function start(one, settings = {}) {
   requestCrawl(db, updateSite(db, ensureSite(db, `${one.url}/`), settings).id);
@@ -39,13 +39,13 @@ test('new stories enter from a feed between rounds, at the page limit too', asyn
   });
   start(paper, { pageLimit: 3 });
   await until(() => paper.status().state === 'done');
-  const upkeepAt = db.prepare('SELECT upkeep_at FROM crawls WHERE site_id = ?').pluck().get(paper.row().id);
-  expect((upkeepAt - paper.status().finishedAt) / 60_000).toBeCloseTo(15, 0);
+  const refreshAt = db.prepare('SELECT refresh_at FROM crawls WHERE site_id = ?').pluck().get(paper.row().id);
+  expect((refreshAt - paper.status().finishedAt) / 60_000).toBeCloseTo(15, 0);
   expect(paper.status().nextAt - paper.status().finishedAt).toBe(7 * 86_400_000);
 
   paper.handlers['/rss'] = feed(3, 2, 1);
-  await bringForward(paper, 'upkeep_at');
-  await bringForward(paper, 'upkeep_at');
+  await bringForward(paper, 'refresh_at');
+  await bringForward(paper, 'refresh_at');
   expect(paper.stored()).toEqual(['/', '/story-2', '/story-3']);
   expect([paper.asked('/').length, paper.asked('/story-1').length]).toEqual([1, 1]);
 });
@@ -59,10 +59,10 @@ test('pictures that a round left unmeasured are measured between rounds', async 
   start(album);
   await until(() => album.status().state === 'done');
   const widths = () => album.record('/').images.map(({ width }) => width);
-  expect(widths()).toEqual([undefined]);
+  expect(widths()).toEqual([]);
 
   album.handlers['/fort.png'] = await plainPicture(640, 480).png().toBuffer();
-  db.prepare('UPDATE crawls SET upkeep_at = upkeep_at - 15 * 60000 WHERE site_id = ?').run(album.row().id);
+  db.prepare('UPDATE crawls SET refresh_at = refresh_at - 15 * 60000 WHERE site_id = ?').run(album.row().id);
   await until(() => widths()[0]);
   expect([widths(), album.asked('/').length]).toEqual([[640], 1]);
 });
@@ -70,7 +70,7 @@ test('pictures that a round left unmeasured are measured between rounds', async 
 test('returns to a quiet page less often than to a lively one, but heeds robots.txt at once', async () => {
   const one = await site(pagesNamed('quiet', 'lively'));
   one.handlers['/lively'] = (_, response) => response.end(html(`Score ${one.requests.length}`, links('/')));
-  start(one);
+  start(one, { revisitHours: 24 });
   await until(() => one.status().state === 'done');
   for (let round = 0; round < 5; round++) await bringForward(one, 'finished_at');
   expect([one.asked('/lively').length, one.asked('/quiet').length]).toEqual([6, 3]);

@@ -1,79 +1,100 @@
 import { setTimeout as sleep } from 'node:timers/promises';
+import { parseRetryAfter } from '@contract/retry-after';
 import { LRUCache } from 'lru-cache';
-import pLimit, { type LimitFunction } from 'p-limit';
+import pLimit from 'p-limit';
 import type { Reply } from '../../outbound';
 import { siteHost } from '../../records/address';
 import { MAX_CRAWL_DELAY_MS, MAX_HOLD_MS } from '../limits';
 
-/** A reply that takes longer than this no longer holds up the requests behind it. */
-const SLOW_REPLY_MS = 5000;
-const LEAST_HOLD_MS = 1000;
+/** A response that takes longer than this no longer blocks the requests queued behind it. */
+const SLOW_RESPONSE_MS = 5000;
+const MIN_HOLD_MS = 1000;
 
-/** How long a reply asks us to stay away; 0 if it does not. */
-export function requestedWaitMs({ status, headers }: Reply): number {
-  const wait = headers['retry-after'] ?? '';
-  if (status !== 429 && !(status === 503 && wait)) return 0;
-  const ms = /^\d+$/.test(wait) ? Number(wait) * 1000 : Date.parse(wait) - Date.now();
-  return Math.max(ms || 0, LEAST_HOLD_MS);
+/** The delay that a 429, or a 503 with `Retry-After`, requests. 0 for any other response. */
+export function getRetryAfterMs({ status, headers }: Reply): number {
+  const header = headers['retry-after'];
+  const requestsDelay = status === 429 || (status === 503 && header);
+  return requestsDelay ? Math.max(parseRetryAfter(header) ?? 0, MIN_HOLD_MS) : 0;
 }
 
-/** A 503 with a long wait may be one broken page, which must not end its site's crawl. */
-export const holdsHost = (reply: Reply): boolean => reply.status === 429 || requestedWaitMs(reply) <= MAX_HOLD_MS;
+/** False for a 503 with a long delay, which may concern one broken page and must not end its site's crawl. */
+export const appliesToHost = (response: Reply): boolean =>
+  response.status === 429 || getRetryAfterMs(response) <= MAX_HOLD_MS;
 
-/** Sends one host's requests one at a time, with a pause after each. */
-class HostPace {
-  delayMs: number;
-  private readonly oneAtATime: LimitFunction = pLimit(1);
-  private lastActive = -Infinity;
-  private heldUntil = 0;
+/** A mutex that is granted only `delayMs` after the last activity. Times are those of `performance.now()`. */
+class RequestQueue {
+  lastActiveAt = -Infinity;
+  heldUntil = 0;
+  private readonly runExclusively = pLimit(1);
 
-  constructor(private readonly leastDelayMs: number) {
-    this.delayMs = leastDelayMs;
-  }
+  constructor(public delayMs: number) {}
 
-  obeyCrawlDelay(seconds = 0): void {
-    this.delayMs = Math.max(this.leastDelayMs, Math.min(seconds * 1000, MAX_CRAWL_DELAY_MS));
-  }
-
-  inTurn(signal: AbortSignal, request: () => Promise<Reply>): Promise<Reply> {
+  /** Resolves with the function that releases the queue. Rejects as soon as `signal` fires. */
+  acquire(signal: AbortSignal): Promise<() => void> {
     return new Promise((resolve, reject) => {
-      this.oneAtATime(async () => {
-        while (this.waitMs() > 0) await sleep(this.waitMs(), undefined, { signal });
-        await new Promise<void>((giveWay) => {
-          const slow = setTimeout(giveWay, SLOW_REPLY_MS);
-          resolve(
-            this.exchange(request).finally(() => {
-              clearTimeout(slow);
-              giveWay();
-            }),
-          );
-        });
+      const onAbort = (): void => reject(signal.reason as Error);
+      signal.addEventListener('abort', onAbort);
+      this.runExclusively(async () => {
+        while (this.getWaitMs() > 0) await sleep(this.getWaitMs(), undefined, { signal });
+        signal.throwIfAborted();
+        signal.removeEventListener('abort', onAbort);
+        await new Promise<void>((release) => resolve(release));
       }).catch(reject);
     });
   }
 
-  private async exchange(request: () => Promise<Reply>): Promise<Reply> {
-    this.lastActive = performance.now();
-    const reply = await request().finally(() => (this.lastActive = performance.now()));
-    const holdMs = holdsHost(reply) ? Math.min(requestedWaitMs(reply), MAX_HOLD_MS) : 0;
-    this.heldUntil = Math.max(this.heldUntil, this.lastActive + holdMs);
-    return reply;
-  }
-
-  private waitMs(): number {
-    return Math.max(this.lastActive + this.delayMs, this.heldUntil) - performance.now();
+  private getWaitMs(): number {
+    return Math.max(this.lastActiveAt + this.delayMs, this.heldUntil) - performance.now();
   }
 }
 
-/** Shared by all the sites being crawled, as several may keep files on one host. */
+/** Sends one request at a time to each host and to each IP address, with a delay after each response. */
 export class Politeness {
-  private readonly hosts: LRUCache<string, HostPace>;
+  private readonly hostQueues: LRUCache<string, RequestQueue>;
+  private readonly ipQueues: LRUCache<string, RequestQueue>;
 
-  constructor(leastDelayMs: number) {
-    this.hosts = new LRUCache({ max: 10_000, memoMethod: () => new HostPace(leastDelayMs) });
+  /** With a `minDelayMs` of 0, hosts that share an IP address are not limited together. */
+  constructor(
+    private readonly minDelayMs: number,
+    private readonly resolveIp: (url: string, signal: AbortSignal) => Promise<string | undefined>,
+  ) {
+    const options = { max: 10_000, memoMethod: () => new RequestQueue(minDelayMs) };
+    this.hostQueues = new LRUCache(options);
+    this.ipQueues = new LRUCache(options);
   }
 
-  paceOf(url: string): HostPace {
-    return this.hosts.memo(siteHost(url));
+  getDelayMs(url: string): number {
+    return this.getHostQueue(url).delayMs;
+  }
+
+  setCrawlDelay(url: string, seconds = 0): void {
+    this.getHostQueue(url).delayMs = Math.max(this.minDelayMs, Math.min(seconds * 1000, MAX_CRAWL_DELAY_MS));
+  }
+
+  /** Calls `send` once the host of `url` and its IP address may receive a request. */
+  async scheduleRequest(url: string, signal: AbortSignal, send: () => Promise<Reply>): Promise<Reply> {
+    const hostQueue = this.getHostQueue(url);
+    const ip = this.minDelayMs ? await this.resolveIp(url, signal) : undefined;
+    const queues = ip ? [hostQueue, this.ipQueues.memo(ip)] : [hostQueue];
+    const releases: (() => void)[] = [];
+    const releaseAll = (): void => releases.forEach((release) => release());
+    const markActive = (): void => queues.forEach((queue) => (queue.lastActiveAt = performance.now()));
+    let slowTimer;
+    try {
+      for (const queue of queues) releases.push(await queue.acquire(signal));
+      slowTimer = setTimeout(releaseAll, SLOW_RESPONSE_MS);
+      markActive();
+      const response = await send().finally(markActive);
+      const holdMs = appliesToHost(response) ? Math.min(getRetryAfterMs(response), MAX_HOLD_MS) : 0;
+      if (holdMs) for (const queue of queues) queue.heldUntil = Math.max(queue.heldUntil, performance.now() + holdMs);
+      return response;
+    } finally {
+      clearTimeout(slowTimer);
+      releaseAll();
+    }
+  }
+
+  private getHostQueue(url: string): RequestQueue {
+    return this.hostQueues.memo(siteHost(url));
   }
 }

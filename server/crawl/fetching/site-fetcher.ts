@@ -1,47 +1,51 @@
+import { performance } from 'node:perf_hooks';
 import { LRUCache } from 'lru-cache';
-import robotsParser from 'robots-parser';
-import { CookieJar } from 'tough-cookie';
-import { OutboundError, ROBOT_NAME, type FetchOptions, type Outbound, type Reply } from '../../outbound';
+import { OutboundError, type FetchOptions, type Outbound, type Reply } from '../../outbound';
 import { webAddress } from '../../records/address';
 import { MAX_BYTES, MAX_REDIRECTS, TIMEOUT_MS } from '../limits';
+import { VisitCookies } from './cookies';
 import type { Politeness } from './politeness';
+import { parseRobotsTxt, type RobotsTxt } from './robots-txt';
 
-const ROBOTS_KEPT_MS = 3_600_000;
-const ROBOTS_FAILURE_KEPT_MS = 300_000;
-const MAX_COOKIE_HEADER = 8000;
-const MAX_GATE_BYTES = 2000;
-
-type Robots = ReturnType<typeof robotsParser>;
+const ROBOTS_TTL_MS = 3_600_000;
+const ROBOTS_FAILURE_TTL_MS = 300_000;
+const MAX_COOKIE_GATE_BYTES = 2000;
+const MAX_STALLED_ATTEMPTS = 3;
 
 export class ForbiddenByRobots extends Error {}
 
-/** RFC 9309: while robots.txt cannot be had, nothing on its host may be fetched. */
+/** RFC 9309: while robots.txt is unreachable, nothing on its host may be fetched. */
 export class RobotsUnavailable extends Error {
   constructor(readonly failure: Reply | OutboundError) {
     super('robots.txt is unavailable');
   }
 }
 
-interface Request extends Pick<FetchOptions, 'maxBytes' | 'timeoutMs' | 'signal'> {
-  headersFor?(url: string): FetchOptions['headers'];
-  /** A redirect that may not be followed is returned as the reply. */
+export interface SiteRequest extends Pick<FetchOptions, 'maxBytes' | 'timeoutMs' | 'signal'> {
+  getHeaders?(url: string): FetchOptions['headers'];
+  /** A redirect that may not be followed is returned as the response. */
   mayFollow?(url: string): boolean;
+  /** Continues a visit. By default, a request starts without cookies. */
+  cookies?: VisitCookies;
 }
 
-export interface FinalReply extends Reply {
-  /** It was reached by redirects, all of them permanent. */
-  movedForGood?: boolean;
+export interface FinalResponse extends Reply {
+  /** True if there were redirects and all of them were permanent. */
+  movedPermanently?: boolean;
 }
 
-/** A refusal or a stub of a page. If it came with the site's first cookie, the real page may follow. */
-const mayBeCookieGate = ({ status, headers, body }: Reply): boolean =>
-  (status >= 400 && status <= 403) ||
-  (status === 200 && body.length < MAX_GATE_BYTES && /html/i.test(headers['content-type'] ?? ''));
+/** Whether the response sets a cookie and is a refusal or a stub that reloads, so that the real page may follow. */
+function mayBeCookieGate({ status, cookies, body }: Reply): boolean {
+  if (!cookies.length) return false;
+  if (status >= 400 && status <= 403) return true;
+  return (
+    status === 200 && body.length < MAX_COOKIE_GATE_BYTES && /refresh|reload|location|cookie/i.test(body.toString())
+  );
+}
 
-/** Fetches for one site's crawl: within robots.txt, at each host's pace and with the site's cookies, on every hop. */
+/** Fetches for one site's crawl. Every hop of a redirect obeys robots.txt and politeness. */
 export class SiteFetcher {
-  private cookies?: CookieJar;
-  private readonly robots = new LRUCache<string, Promise<Robots>>({ max: 200, ttl: ROBOTS_KEPT_MS });
+  private readonly robotsCache = new LRUCache<string, Promise<RobotsTxt>>({ max: 200, ttl: ROBOTS_TTL_MS });
 
   constructor(
     private readonly outbound: Outbound,
@@ -49,83 +53,85 @@ export class SiteFetcher {
     private readonly signal: AbortSignal,
   ) {}
 
-  /** A body over the limit comes back cut short. */
-  fetch(url: string, request: Request): Promise<FinalReply> {
-    return this.follow(url, request, async (hop) => {
-      if (!(await this.allows(hop))) throw new ForbiddenByRobots();
+  /** A body over `maxBytes` is truncated. */
+  fetch(url: string, request: SiteRequest): Promise<FinalResponse> {
+    return this.followRedirects(url, request, async (hopUrl) => {
+      if (!(await this.isAllowed(hopUrl))) throw new ForbiddenByRobots();
     });
   }
 
-  async allows(url: string): Promise<boolean> {
-    return (await this.robotsFor(url)).isAllowed(url, ROBOT_NAME) === true;
+  async isAllowed(url: string): Promise<boolean> {
+    return (await this.getRobotsTxt(url)).isAllowed(url);
   }
 
-  robotsFor(url: string): Promise<Robots> {
-    const address = new URL('/robots.txt', url).href;
-    let robots = this.robots.get(address);
+  getRobotsTxt(url: string): Promise<RobotsTxt> {
+    const robotsUrl = new URL('/robots.txt', url).href;
+    let robots = this.robotsCache.get(robotsUrl);
     if (!robots) {
-      this.robots.set(address, (robots = this.fetchRobots(address)));
-      robots.catch(() => this.robots.set(address, robots, { ttl: ROBOTS_FAILURE_KEPT_MS }));
+      this.robotsCache.set(robotsUrl, (robots = this.fetchRobotsTxt(robotsUrl)));
+      robots.catch(() => this.robotsCache.set(robotsUrl, robots, { ttl: ROBOTS_FAILURE_TTL_MS }));
     }
     return robots;
   }
 
-  private async fetchRobots(address: string): Promise<Robots> {
-    let rules = '';
+  private async fetchRobotsTxt(url: string): Promise<RobotsTxt> {
+    let text = '';
     try {
-      const reply = await this.follow(address, { maxBytes: MAX_BYTES.robots, timeoutMs: TIMEOUT_MS.robots });
-      if (reply.status >= 500 || reply.status === 429) throw new RobotsUnavailable(reply);
-      if (reply.status < 300) rules = new TextDecoder().decode(reply.body);
+      const response = await this.followRedirects(url, { maxBytes: MAX_BYTES.robots, timeoutMs: TIMEOUT_MS.robots });
+      if (response.status >= 500 || response.status === 429) throw new RobotsUnavailable(response);
+      if (response.status < 300) text = new TextDecoder().decode(response.body);
     } catch (error) {
       if (!(error instanceof OutboundError)) throw error;
       if (error.reason !== 'redirect-loop') throw new RobotsUnavailable(error);
     }
-    const robots = robotsParser(address, rules);
-    this.politeness.paceOf(address).obeyCrawlDelay(robots.getCrawlDelay(ROBOT_NAME));
+    const robots = parseRobotsTxt(url, text);
+    this.politeness.setCrawlDelay(url, robots.crawlDelaySeconds);
     return robots;
   }
 
-  private async follow(url: string, request: Request, check?: (hop: string) => Promise<void>): Promise<FinalReply> {
-    const tried = new Set<string>();
-    let movedForGood: boolean | undefined;
-    while (tried.size <= MAX_REDIRECTS) {
-      // Coming back to an address with a new cookie is a gate, not a loop.
-      const cookie = this.cookieFor(url);
-      if (tried.has(`${url} ${cookie}`)) break;
-      tried.add(`${url} ${cookie}`);
-      await check?.(url);
-      const reply = await this.politeness
-        .paceOf(url)
-        .inTurn(request.signal ?? this.signal, () => this.send(url, request));
-      if (!cookie && mayBeCookieGate(reply) && this.cookieFor(url)) continue;
-      const { location, status } = reply;
-      if (!location || !webAddress(location) || request.mayFollow?.(location) === false)
-        return { ...reply, movedForGood };
-      movedForGood = movedForGood !== false && (status === 301 || status === 308);
+  private async followRedirects(
+    url: string,
+    request: SiteRequest,
+    checkHop?: (url: string) => Promise<void>,
+  ): Promise<FinalResponse> {
+    const { cookies = new VisitCookies() } = request;
+    const sent = new Set<string>();
+    let movedPermanently: boolean | undefined;
+    while (sent.size <= MAX_REDIRECTS) {
+      // Returning to a URL with a new cookie is a cookie gate, not a loop.
+      const cookie = cookies.getHeader(url);
+      if (sent.has(`${url} ${cookie}`)) break;
+      sent.add(`${url} ${cookie}`);
+      await checkHop?.(url);
+      const response = await this.sendRequest(url, request, cookie);
+      cookies.addFromResponse(response);
+      if (!cookie && mayBeCookieGate(response) && cookies.getHeader(url)) continue;
+      const { location, status } = response;
+      if (!location || !webAddress(location) || request.mayFollow?.(location) === false) {
+        return { ...response, movedPermanently };
+      }
+      movedPermanently = movedPermanently !== false && (status === 301 || status === 308);
       url = location;
     }
     throw new OutboundError('redirect-loop', 'its redirects never end');
   }
 
-  private async send(url: string, request: Request): Promise<Reply> {
-    const reply = await this.outbound.fetch(url, {
-      maxBytes: request.maxBytes,
-      timeoutMs: request.timeoutMs,
-      signal: request.signal ?? this.signal,
-      headers: { cookie: this.cookieFor(url), ...request.headersFor?.(url) },
-      redirect: 'manual',
-      truncate: true,
-    });
-    for (const cookie of reply.cookies) {
-      (this.cookies ??= new CookieJar()).setCookieSync(cookie, url, { ignoreError: true });
+  /** Repeats a request that timed out while this thread was blocked, as by another process's write lock. */
+  private async sendRequest(url: string, request: SiteRequest, cookie: string | undefined): Promise<Reply> {
+    const { maxBytes, timeoutMs, signal = this.signal } = request;
+    for (let attempt = 1; ; attempt++) {
+      let utilizationAtStart = performance.eventLoopUtilization();
+      try {
+        return await this.politeness.scheduleRequest(url, signal, () => {
+          utilizationAtStart = performance.eventLoopUtilization();
+          const headers = { cookie, ...request.getHeaders?.(url) };
+          return this.outbound.fetch(url, { maxBytes, timeoutMs, signal, headers, redirect: 'manual', truncate: true });
+        });
+      } catch (error) {
+        const timedOut = error instanceof OutboundError && error.reason === 'time-out';
+        const wasBlocked = performance.eventLoopUtilization(utilizationAtStart).active > timeoutMs / 2;
+        if (!timedOut || !wasBlocked || attempt === MAX_STALLED_ATTEMPTS) throw error;
+      }
     }
-    return reply;
-  }
-
-  private cookieFor(url: string): string | undefined {
-    const header = this.cookies?.getCookieStringSync(url) ?? '';
-    // A site that sets a new cookie on every page would in the end refuse its own.
-    if (header.length > MAX_COOKIE_HEADER) this.cookies = undefined;
-    return (this.cookies && header) || undefined;
   }
 }

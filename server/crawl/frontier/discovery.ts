@@ -1,0 +1,115 @@
+import { getDomain } from 'tldts';
+import { getUrlKey, siteHost } from '../../records/address';
+import type { Hints } from '../../records/hints';
+import type { LinkRecord } from '../../records/page-record';
+import type { Database } from '../../storage/database';
+import { addEntry, countEntries, findEntry, updateEntry, type Entry, type Role } from '../../storage/frontier';
+import { findPageVersion } from '../../storage/page-versions';
+import { siteByHost, siteById } from '../../storage/sites';
+import { getFrontierLimits } from '../limits';
+import { isDocumentLink, isUnsupportedFile, type SiteScope } from '../scope';
+import { getTrapScore, hasRecursivePath, MAX_TRAP_SCORE, type Novelty } from './traps';
+
+const MAX_LINK_TEXT_LENGTH = 300;
+const MAX_CACHED_URLS = 5000;
+const MAX_OTHER_HOSTS = 2000;
+
+export interface DiscoveredUrl {
+  url: string;
+  depth: number;
+  role?: Role;
+  trapScore?: number;
+  hints?: Hints;
+  urgent?: boolean;
+  /** When a feed or sitemap says that it last changed, in epoch milliseconds. */
+  modifiedAt?: number;
+}
+
+/** Adds the URLs that a crawl discovers to the site's frontier. */
+export class Discovery {
+  private entryCounts?: Record<Role, number>;
+  /** URLs known to be in the frontier. Most links are in menus, so this cache saves most look-ups. */
+  private readonly cachedUrls = new Set<string>();
+  private readonly linksByHost = new Map<string, number>();
+
+  constructor(
+    private readonly db: Database,
+    private readonly scope: SiteScope,
+  ) {}
+
+  /** Must run inside a commit. */
+  addUrl(discovered: DiscoveredUrl): void {
+    const { db, scope } = this;
+    const { site } = scope;
+    const { url, depth, role = 'page', trapScore = 0, hints = {}, urgent = false } = discovered;
+    const existing = findEntry(db, site.id, url);
+    if (existing) return this.mergeIntoEntry(existing, discovered);
+    this.entryCounts ??= countEntries(db, site.id);
+    if (!urgent && this.entryCounts[role] >= getFrontierLimits(site.pageLimit)[role]) return;
+    // A document on the host of another crawlable site goes into that site's frontier.
+    const hostSite = role === 'page' && !scope.isOnSite(url) ? siteByHost(db, siteHost(url)) : undefined;
+    const ownerId = hostSite && !hostSite.documentsOnly ? hostSite.id : site.id;
+    // The pages of a deleted site remain until they are purged, and count as not stored.
+    const stored = findPageVersion(db, url);
+    const isStored = !!stored && !!siteById(db, stored.siteId);
+    if (isStored && stored.siteId !== ownerId) return;
+    addEntry(db, ownerId, { url, role, depth, trapScore, hints, urgent, indexedAt: isStored ? 0 : null });
+    this.entryCounts[role]++;
+  }
+
+  isCrawlable(url: string, hints?: Hints): boolean {
+    return this.scope.contains(url, hints) && !isUnsupportedFile(url) && !hasRecursivePath(url);
+  }
+
+  /** The links of `source` that should be followed and are not cached. */
+  selectLinks(source: Entry, novelty: Novelty, links: LinkRecord[]): DiscoveredUrl[] {
+    return links.flatMap(({ url, text }) => {
+      if (this.cachedUrls.has(url)) return [];
+      if (!this.scope.isOnSite(url)) this.countOtherHost(url);
+      if (!this.isCrawlable(url)) return [];
+      const trapScore = getTrapScore(source, novelty, url);
+      const hints = text ? { linkText: text.slice(0, MAX_LINK_TEXT_LENGTH) } : undefined;
+      return trapScore <= MAX_TRAP_SCORE ? { url, depth: source.depth + 1, trapScore, hints } : [];
+    });
+  }
+
+  /** Caches committed URLs, except documents without link text, which a later link may still name. */
+  cacheUrls(committed: DiscoveredUrl[]): void {
+    for (const { url, hints } of committed) {
+      const isComplete = hints?.linkText || !isDocumentLink(url, hints);
+      if (isComplete && this.cachedUrls.size < MAX_CACHED_URLS) this.cachedUrls.add(url);
+    }
+  }
+
+  /** The other hosts of the site's domain that its pages link to, the most linked first. */
+  listSubdomains(): string[] {
+    const getRegistrableDomain = (host: string): string | null => getDomain(host, { allowPrivateDomains: true });
+    const domain = getRegistrableDomain(this.scope.site.host);
+    return [...this.linksByHost]
+      .filter(([host]) => domain && getRegistrableDomain(host) === domain)
+      .sort(([, a], [, b]) => b - a)
+      .map(([host]) => host);
+  }
+
+  private mergeIntoEntry(
+    entry: Entry,
+    { url, depth, role = 'page', hints, urgent, modifiedAt = 0 }: DiscoveredUrl,
+  ): void {
+    const becameStory = hints?.news && !entry.hints.news;
+    const gainedTitle = hints?.linkText && !entry.hints.linkText && isDocumentLink(url, hints);
+    const isModified = modifiedAt > (entry.checkedAt ?? Infinity) && modifiedAt <= Date.now();
+    const update = (changes: Partial<Entry>): void => updateEntry(this.db, entry.id, changes);
+    if (becameStory || gainedTitle) {
+      update({ hints: { ...entry.hints, ...hints }, waiting: true, etag: null, lastModified: null });
+      if (urgent) update({ urgent });
+    } else if (isModified && entry.outcome !== 'evicted') update({ waiting: true });
+    if (depth < entry.depth) update({ depth });
+    if (entry.role === 'page' && role !== 'page' && entry.indexedAt === null) update({ role });
+  }
+
+  private countOtherHost(url: string): void {
+    const [host] = getUrlKey(url).split('/', 1);
+    const links = this.linksByHost.get(host) ?? 0;
+    if (links || this.linksByHost.size < MAX_OTHER_HOSTS) this.linksByHost.set(host, links + 1);
+  }
+}

@@ -1,0 +1,129 @@
+import { setTimeout as sleep } from 'node:timers/promises';
+import type { PageWriter } from '../../indexing/page-writer';
+import type { Logger } from '../../log';
+import { Outbound } from '../../outbound';
+import type { Settings } from '../../settings';
+import { findLeasedSite, releaseLease, renewLease, type CrawlJob, type DueSite } from '../../storage/crawl-leases';
+import type { Database } from '../../storage/database';
+import { haveSameCrawlRules, siteById } from '../../storage/sites';
+import { CommitBatcher } from '../commit-batcher';
+import type { CrawlContext } from '../context';
+import { Politeness } from '../fetching/politeness';
+import { MAX_CONCURRENT_SITES, TIME_SLICE_MS } from '../limits';
+import { ReaderPool } from '../parsing/reader-pool';
+import { CrawlSession } from '../session';
+import { createLeaseOwner, isAvailableTo, LEASE_MS, tryAcquireLease } from './leases';
+import { runSiteJob } from './site-job';
+
+export const POLL_MS = 250;
+/** Enough due sites for one tick to fill every free place, and to know how many running sites should yield. */
+export const SITES_PER_TICK = 2 * MAX_CONCURRENT_SITES;
+
+export interface CrawlerOptions {
+  db: Database;
+  writer: PageWriter;
+  settings: Settings;
+  log: Logger;
+}
+
+interface RunningJob {
+  session: CrawlSession;
+  job: CrawlJob;
+  finished: Promise<void>;
+}
+
+/** Runs the jobs of due sites. All state that must survive a restart is in the database. */
+export class Crawler {
+  readonly context: CrawlContext;
+  private readonly running = new Map<number, RunningJob>();
+  private readonly errors: unknown[] = [];
+  private leasesRenewedAt = 0;
+  private wakeUp = new AbortController();
+
+  constructor(
+    { db, writer, settings, log }: CrawlerOptions,
+    private readonly onCycleEnd: (session: CrawlSession) => void,
+  ) {
+    this.context = {
+      db,
+      writer,
+      log,
+      leaseOwner: createLeaseOwner(),
+      commits: new CommitBatcher(writer, () => this.running.size),
+      outbound: new Outbound(settings.privateHosts),
+      politeness: new Politeness(settings.crawlDelayMs, () => Promise.resolve(undefined)),
+      readers: new ReaderPool(),
+    };
+  }
+
+  /** Leases a site if it is due and available. Must run inside a transaction. */
+  acquireLease(siteId: number): DueSite | undefined {
+    return tryAcquireLease(this.context.db, siteId, this.context.leaseOwner);
+  }
+
+  /**
+   * One scheduler tick: starts the available `dueSites`, ends obsolete jobs, then waits for `POLL_MS` or the end of
+   * a job. Returns false, without waiting, if nothing is due or running. Throws if a write has failed.
+   */
+  async runTick(dueSites: DueSite[]): Promise<boolean> {
+    const { writer, leaseOwner } = this.context;
+    if (this.errors.length) throw this.errors.splice(0)[0];
+    const available = dueSites.filter((site) => !this.running.has(site.siteId) && isAvailableTo(leaseOwner, site));
+    const starting = available.splice(0, MAX_CONCURRENT_SITES - this.running.size);
+    this.abortObsoleteJobs(available.length);
+    this.renewLeases();
+    if (starting.length) {
+      const leased = writer.write(() => starting.flatMap(({ siteId }) => this.acquireLease(siteId) ?? []));
+      leased.forEach((site) => this.startJob(site));
+    }
+    this.wakeUp = new AbortController();
+    if (!dueSites.length && !this.running.size) return false;
+    await sleep(POLL_MS, undefined, { signal: this.wakeUp.signal }).catch(() => undefined);
+    return true;
+  }
+
+  /** Aborts all jobs and releases their leases. */
+  async close(): Promise<void> {
+    this.running.forEach(({ session }) => session.abort());
+    await Promise.all([...this.running.values()].map(({ finished }) => finished));
+    await Promise.all([this.context.outbound.close(), this.context.readers.close()]);
+  }
+
+  private abortObsoleteJobs(waitingSiteCount: number): void {
+    for (const running of this.running.values()) {
+      const hasUsedTimeSlice = Date.now() - running.session.startedAt > TIME_SLICE_MS;
+      if (this.isObsolete(running) || (hasUsedTimeSlice && waitingSiteCount-- > 0)) running.session.abort();
+    }
+  }
+
+  /** Whether the lease is lost, the site's settings have changed, or a cycle is requested during a refresh. */
+  private isObsolete({ session: { site }, job }: RunningJob): boolean {
+    const { db, leaseOwner } = this.context;
+    const leased = findLeasedSite(db, site.id, leaseOwner);
+    if (leased?.url !== site.url || (job === 'refresh' && leased.state === 'queued')) return true;
+    return !haveSameCrawlRules(site, siteById(db, site.id) ?? site);
+  }
+
+  private renewLeases(): void {
+    const { db, writer, leaseOwner } = this.context;
+    if (!this.running.size || Date.now() - this.leasesRenewedAt < LEASE_MS / 4) return;
+    writer.write(() => this.running.forEach((_, siteId) => renewLease(db, siteId, leaseOwner, Date.now() + LEASE_MS)));
+    this.leasesRenewedAt = Date.now();
+  }
+
+  private startJob({ siteId, job }: DueSite): void {
+    const { db, commits, leaseOwner } = this.context;
+    const site = siteById(db, siteId);
+    if (!site || this.running.has(siteId)) return;
+    const session = new CrawlSession(this.context, site);
+    const finished = runSiteJob(session, job)
+      .finally(() => commits.commit(() => releaseLease(db, siteId, leaseOwner)))
+      .then(() => (job === 'cycle' ? this.onCycleEnd(session) : undefined))
+      .catch((error: unknown) => void (error === session.signal.reason || this.errors.push(error)))
+      .finally(() => {
+        this.running.delete(siteId);
+        this.wakeUp.abort();
+      });
+    this.running.set(siteId, { session, job, finished });
+  }
+}
