@@ -11,13 +11,13 @@ type Setup = Parameters<typeof startDoorbeen>[0];
 
 /**
  * Makes a `test` whose pages open on a real server, shared by every file that uses this `test`. `setUp` gives the
- * server's records and settings, and may add handlers to the loopback `site`. A page opened at `proxy.url` reaches
+ * server's records and settings, and may add handlers to the loopback `site`. A page opened at `faultProxy.url` reaches
  * the same server through a connection that the test can break.
  *
  * A Content-Security-Policy violation fails the test.
  */
 export function testWithDoorbeen(setUp: (site: TestSite) => Setup | Promise<Setup> = () => ({})) {
-  return base.extend<{ violations: string[]; proxy: FaultProxy }, { site: TestSite; doorbeen: Instance }>({
+  return base.extend<{ violations: string[]; faultProxy: FaultProxy }, { site: TestSite; doorbeen: Instance }>({
     site: [
       async ({}, use) => {
         const site = await serveSite();
@@ -35,7 +35,7 @@ export function testWithDoorbeen(setUp: (site: TestSite) => Setup | Promise<Setu
       { scope: 'worker', timeout: 120_000 },
     ],
     baseURL: ({ doorbeen }, use) => use(doorbeen.url),
-    proxy: async ({ doorbeen }, use) => {
+    faultProxy: async ({ doorbeen }, use) => {
       const proxy = await startFaultProxy(doorbeen.url);
       await use(proxy);
       await proxy.close();
