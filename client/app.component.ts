@@ -1,6 +1,7 @@
 import { ChangeDetectionStrategy, Component, inject } from '@angular/core';
 import { Router } from '@angular/router';
 import { CrashBoundaryComponent } from '@components/errors/crash-boundary/crash-boundary.component';
+import { LoadStatusComponent } from '@components/errors/load-status/load-status.component';
 import { PageFootComponent } from '@components/page-foot/page-foot.component';
 import { HotkeysDirective } from '@directives/hotkeys.directive';
 import { TranslatePipe } from '@ngx-translate/core';
@@ -8,7 +9,7 @@ import { moveFocus } from '@services/move-focus';
 
 @Component({
   selector: 'app-root',
-  imports: [CrashBoundaryComponent, PageFootComponent, TranslatePipe],
+  imports: [CrashBoundaryComponent, LoadStatusComponent, PageFootComponent, TranslatePipe],
   hostDirectives: [HotkeysDirective],
   template: `
     <a class="button skip" href="#main" (click)="skip($event)">{{ 'shell.skip' | translate }}</a>
@@ -16,6 +17,7 @@ import { moveFocus } from '@services/move-focus';
     @if (navigated()) {
       <app-page-foot />
     }
+    <app-load-status />
   `,
   styleUrl: './app.component.scss',
   changeDetection: ChangeDetectionStrategy.OnPush,

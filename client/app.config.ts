@@ -11,6 +11,7 @@ import { provideErrorHandling, showRouteFailure } from '@services/screen-failure
 import { useTexts } from '@services/texts.service';
 import { provideSearchStore } from '@store/provide-search-store';
 import { routes } from './app.routes';
+import errors from './texts/errors.en.json';
 import shell from './texts/shell.en.json';
 
 export const appConfig: ApplicationConfig = {
@@ -25,6 +26,6 @@ export const appConfig: ApplicationConfig = {
     provideAppInitializer(() => void inject(Appearance)),
     // The store restores the place in a list. The browser's own attempt would race it and land in a shorter list.
     provideAppInitializer(() => void (history.scrollRestoration = 'manual')),
-    provideAppInitializer(() => useTexts({ shell })),
+    provideAppInitializer(() => useTexts({ shell, errors })),
   ],
 };

@@ -1,19 +1,34 @@
-import type { Route, Routes } from '@angular/router';
+import { inject, type Type } from '@angular/core';
+import type { CanActivateFn, Route, Routes } from '@angular/router';
 import { RouteFailureComponent } from '@components/errors/route-failure/route-failure.component';
 import { LandingComponent } from '@components/landing/landing.component';
 import type { Tab } from '@contract/options';
+import { LazyLoader } from '@services/lazy-load/lazy-loader.service';
 import { loadTexts } from '@services/texts.service';
+import { isEmpty, map } from 'rxjs';
+
+/** The guard keeps the current screen until `loadComponent` succeeds, and cancels the navigation on Dismiss. */
+function createLazyRoute(loadComponent: () => Promise<Type<unknown>>): Route {
+  const waitForComponent: CanActivateFn = () =>
+    inject(LazyLoader)
+      .load(loadComponent)
+      .pipe(
+        isEmpty(),
+        map((wasDismissed) => !wasDismissed),
+      );
+  return { canActivate: [waitForComponent], loadComponent };
+}
 
 const tab = (name: Tab, ...moreTexts: string[]): Route => ({
   path: name,
   title: `results.tab.${name}`,
-  resolve: { texts: loadTexts(name, 'results', 'errors', ...moreTexts) },
+  resolve: { texts: loadTexts(name, 'results', ...moreTexts) },
 });
 
 const web: Route = {
   ...tab('web', 'filters'),
   data: { preload: true },
-  loadComponent: async () => (await import('@components/web/web-page/web-page.component')).WebPageComponent,
+  ...createLazyRoute(async () => (await import('@components/web/web-page/web-page.component')).WebPageComponent),
 };
 
 const resultTabs: Routes = [
@@ -21,17 +36,19 @@ const resultTabs: Routes = [
   { ...web, path: 'search' },
   {
     ...tab('images'),
-    loadComponent: async () =>
-      (await import('@components/images/images-page/images-page.component')).ImagesPageComponent,
+    ...createLazyRoute(
+      async () => (await import('@components/images/images-page/images-page.component')).ImagesPageComponent,
+    ),
   },
   {
     ...tab('videos', 'boundary'),
-    loadComponent: async () =>
-      (await import('@components/videos/videos-page/videos-page.component')).VideosPageComponent,
+    ...createLazyRoute(
+      async () => (await import('@components/videos/videos-page/videos-page.component')).VideosPageComponent,
+    ),
   },
   {
     ...tab('news'),
-    loadComponent: async () => (await import('@components/news/news-page/news-page.component')).NewsPageComponent,
+    ...createLazyRoute(async () => (await import('@components/news/news-page/news-page.component')).NewsPageComponent),
   },
 ];
 
@@ -42,24 +59,26 @@ const plainPage = (name: string, ...moreTexts: string[]): Route => ({
 });
 
 const admin: Route = {
-  ...plainPage('admin', 'filters', 'errors', 'boundary'),
-  loadComponent: async () => (await import('@components/admin/dashboard/dashboard.component')).DashboardComponent,
+  ...plainPage('admin', 'filters', 'boundary'),
+  ...createLazyRoute(async () => (await import('@components/admin/dashboard/dashboard.component')).DashboardComponent),
 };
 
 const plainPages: Routes = [
   admin,
   { ...admin, path: 'administrator' },
   {
-    ...plainPage('login', 'errors'),
-    loadComponent: async () => (await import('@components/sign-in/sign-in.component')).SignInComponent,
+    ...plainPage('login'),
+    ...createLazyRoute(async () => (await import('@components/sign-in/sign-in.component')).SignInComponent),
   },
   {
     ...plainPage('about'),
-    loadComponent: async () => (await import('@components/information/about/about.component')).AboutComponent,
+    ...createLazyRoute(async () => (await import('@components/information/about/about.component')).AboutComponent),
   },
   {
     ...plainPage('contact'),
-    loadComponent: async () => (await import('@components/information/contact/contact.component')).ContactComponent,
+    ...createLazyRoute(
+      async () => (await import('@components/information/contact/contact.component')).ContactComponent,
+    ),
   },
 ];
 
@@ -69,8 +88,9 @@ export const routes: Routes = [
   {
     path: '',
     data: { preload: true },
-    loadComponent: async () =>
-      (await import('@components/results-layout/results-layout.component')).ResultsLayoutComponent,
+    ...createLazyRoute(
+      async () => (await import('@components/results-layout/results-layout.component')).ResultsLayoutComponent,
+    ),
     children: resultTabs,
   },
   ...plainPages,

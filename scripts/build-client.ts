@@ -3,7 +3,7 @@ import { parseArgs } from 'node:util';
 import { addFontLicences, buildFonts } from './build-fonts';
 import { joinChunks } from './join-chunks';
 import { precompress } from './precompress';
-import { writeEntryPages } from './write-entry-pages';
+import { writeShell } from './write-shell';
 
 const OUTPUT = 'dist/client';
 
@@ -14,7 +14,7 @@ if (mode.serve) {
   ng('serve');
 } else {
   ng('build --configuration production');
-  await writeEntryPages(OUTPUT, await joinChunks(OUTPUT));
+  await writeShell(OUTPUT, await joinChunks(OUTPUT));
   await addFontLicences(`${OUTPUT}/3rdpartylicenses.txt`);
   await precompress(OUTPUT);
 }

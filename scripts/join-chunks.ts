@@ -1,24 +1,42 @@
 import { readdir, rm } from 'node:fs/promises';
 import { basename, join } from 'node:path';
 import { transform } from 'esbuild';
-import { rollup, type ManualChunkMeta, type OutputChunk, type OutputOptions, type RenderedChunk } from 'rollup';
+import { rollup, type ManualChunkMeta, type OutputOptions, type Plugin, type RenderedChunk } from 'rollup';
 
 const MAIN = /^main-/;
 const WEB_RESULTS = /^(results-layout|web-page|icon-button)\./;
 const FIRST_HINDI_TEXTS = /^(shell|route|errors|results|filters|web)\.hi-/;
 
+/** Precedes each `import()` with a call of the client's `fetchChunks` for the imported chunk and its dependencies. */
+const fetchBeforeImport: Plugin = {
+  name: 'fetch-before-import',
+  renderDynamicImport({ targetChunk, getTargetChunkImports }) {
+    if (!targetChunk) return null;
+    const dependencies = getTargetChunkImports()!.filter(
+      (dependency) => dependency.type === 'internal' && !dependency.chunk.isEntry,
+    );
+    const fileNames = [targetChunk, ...dependencies].map(({ fileName }) => fileName);
+    return { left: `window.fetchChunks(${JSON.stringify(fileNames)}).then(() => import(`, right: '))' };
+  },
+};
+
 /**
  * Angular's bundler makes a file of every piece that two lazy parts share. The results page came as forty scripts,
  * and on a slow connection their round trips cost more than their bytes. This joins them into `main` and `results`,
- * and leaves the other lazy parts lazy.
+ * and leaves the other lazy parts lazy. Returns the file name of `main`.
  */
-export async function joinChunks(folder: string): Promise<OutputChunk[]> {
+export async function joinChunks(folder: string): Promise<string> {
   const pieces = (await readdir(folder)).filter((name) => name.endsWith('.js'));
   const main = join(
     folder,
     pieces.find((name) => MAIN.test(name))!,
   );
-  const bundle = await rollup({ input: { main }, preserveEntrySignatures: false, treeshake: false });
+  const bundle = await rollup({
+    input: { main },
+    plugins: [fetchBeforeImport],
+    preserveEntrySignatures: false,
+    treeshake: false,
+  });
   const options: OutputOptions = { dir: folder, manualChunks, onlyExplicitManualChunks: true };
 
   // Every chunk imports main and main names every chunk, so one hash serves them all. Angular writes it in capitals.
@@ -31,7 +49,7 @@ export async function joinChunks(folder: string): Promise<OutputChunk[]> {
     plugins: [{ name: 'minify', renderChunk: minify }],
   });
   await Promise.all(pieces.map((name) => rm(join(folder, name))));
-  return output.filter((file) => file.type === 'chunk');
+  return output[0].fileName;
 }
 
 async function minify(source: string, { name }: RenderedChunk): Promise<string> {

@@ -1,14 +1,12 @@
-import { effect, Injectable } from '@angular/core';
-import { storedChoice } from './stored-choice';
+import { DOCUMENT, effect, inject, Injectable } from '@angular/core';
+import { PreferencesService } from './preferences.service';
 
-export const THEMES = ['light', 'dark', 'system'] as const;
-
-/** The styles do the rest, and follow the device while the theme is `system`. */
+/** Sets `data-theme` on the root element. The styles follow the device while the theme is `system`. */
 @Injectable({ providedIn: 'root' })
 export class Appearance {
-  readonly theme = storedChoice('theme', THEMES, 'system');
-
   constructor() {
-    effect(() => (document.documentElement.dataset['theme'] = this.theme()));
+    const root = inject(DOCUMENT).documentElement;
+    const preferences = inject(PreferencesService).current;
+    effect(() => root.setAttribute('data-theme', preferences().theme));
   }
 }

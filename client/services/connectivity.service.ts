@@ -12,11 +12,6 @@ export class Connectivity {
     initialValue: navigator.onLine,
   });
 
-  /** Await it before an `import()` that can wait: browsers remember a failed import until the page reloads. */
-  async untilOnline(): Promise<void> {
-    if (!navigator.onLine) await firstValueFrom(this.restored$);
-  }
-
   /** A weak signal still counts as online, so this asks the server itself. */
   serverAnswers(): Promise<boolean> {
     return firstValueFrom(

@@ -1,17 +1,15 @@
-import { inject, Injectable } from '@angular/core';
+import { Injectable } from '@angular/core';
 import type { PreloadingStrategy, Route } from '@angular/router';
 import { catchError, EMPTY, firstValueFrom, from, fromEvent, switchMap, type Observable } from 'rxjs';
-import { Connectivity } from './connectivity.service';
 
 /** Fetches the routes marked `preload` once the visitor starts to type, so that Enter waits only for the search. */
 @Injectable({ providedIn: 'root' })
 export class PreloadWhileTyping implements PreloadingStrategy {
-  private readonly connectivity = inject(Connectivity);
   private readonly typing = firstValueFrom(fromEvent(document, 'input'));
 
   preload(route: Route, load: () => Observable<unknown>): Observable<unknown> {
     if (!route.data?.['preload']) return EMPTY;
-    return from(this.typing.then(() => this.connectivity.untilOnline())).pipe(
+    return from(this.typing).pipe(
       switchMap(load),
       catchError(() => EMPTY),
     );

@@ -1,11 +1,13 @@
-import { effect, inject, Injectable } from '@angular/core';
+import { computed, effect, inject, Injectable, untracked } from '@angular/core';
 import { prefersHindi } from '@contract/interface-language';
 import { TranslateService, type TranslationObject } from '@ngx-translate/core';
-import { storedChoice } from './stored-choice';
+import { defaultIfEmpty, type Observable } from 'rxjs';
+import { LazyLoader } from './lazy-load/lazy-loader.service';
+import { PreferencesService } from './preferences.service';
 
 export const INTERFACE_LANGUAGES = ['en', 'hi'] as const;
 /** The page for a failed route is among them because it is needed just when nothing can be fetched. */
-const EVERY_SCREEN = ['shell', 'route'];
+const EVERY_SCREEN = ['shell', 'route', 'errors'];
 
 /**
  * The interface's texts, in `texts/AREA.LANGUAGE.json`. English is bundled with the area that uses it.
@@ -14,16 +16,21 @@ const EVERY_SCREEN = ['shell', 'route'];
 @Injectable({ providedIn: 'root' })
 export class Texts {
   private readonly translate = inject(TranslateService);
+  private readonly loader = inject(LazyLoader);
+  private readonly preferences = inject(PreferencesService);
   private readonly areas = new Set<string>();
   private readonly translated = new Set<string>();
 
-  readonly language = storedChoice('language', INTERFACE_LANGUAGES, prefersHindi(navigator.language) ? 'hi' : 'en');
+  readonly language = computed(() =>
+    prefersHindi(this.preferences.current().language ?? this.preferences.browserLanguages.join()) ? 'hi' : 'en',
+  );
 
   constructor() {
-    effect(() => {
+    effect((onCleanup) => {
       document.documentElement.lang = this.language();
       this.translate.use(this.language());
-      for (const area of this.areas) void this.fetchTranslation(area);
+      const subscription = untracked(() => this.loadTranslations([...this.areas]).subscribe());
+      onCleanup(() => subscription.unsubscribe());
     });
   }
 
@@ -31,18 +38,18 @@ export class Texts {
     if (this.areas.has(area)) return;
     this.areas.add(area);
     this.translate.setTranslation('en', { [area]: english }, true);
-    void this.fetchTranslation(area);
+    if (this.language() !== 'en') this.loadTranslations([area]).subscribe();
   }
 
-  async fetchTranslation(area: string): Promise<void> {
+  loadTranslations(areas: string[]): Observable<unknown> {
+    return this.loader.load(() => Promise.all(areas.map((area) => this.fetchTranslation(area))));
+  }
+
+  private async fetchTranslation(area: string): Promise<void> {
     if (this.language() === 'en' || this.translated.has(area)) return;
-    try {
-      const file = (await import(`../texts/${area}.hi.json`)) as { default: TranslationObject };
-      this.translate.setTranslation('hi', { [area]: file.default }, true);
-      this.translated.add(area);
-    } catch {
-      // The area stays usable in English.
-    }
+    const file = (await import(`../texts/${area}.hi.json`)) as { default: TranslationObject };
+    this.translate.setTranslation('hi', { [area]: file.default }, true);
+    this.translated.add(area);
   }
 }
 
@@ -55,7 +62,7 @@ export function useTexts(areas: Record<string, TranslationObject>): void {
 /** A resolver that waits for areas' translations, so that a screen does not show in English first. */
 export const loadTexts =
   (...areas: string[]) =>
-  (): Promise<unknown> => {
-    const texts = inject(Texts);
-    return Promise.all([...areas, ...EVERY_SCREEN].map((area) => texts.fetchTranslation(area)));
-  };
+  (): Observable<unknown> =>
+    inject(Texts)
+      .loadTranslations([...areas, ...EVERY_SCREEN])
+      .pipe(defaultIfEmpty(undefined));

@@ -1,15 +1,14 @@
 import { inject, Injectable, Injector } from '@angular/core';
-import type { Toaster } from '@components/errors/toast/toaster.service';
 import type { ClientError } from '@models/client-error.model';
 import type { Notice } from '@models/notice.model';
-import { Connectivity } from './connectivity.service';
+import { takeUntil, timer } from 'rxjs';
+import { LazyLoader } from './lazy-load/lazy-loader.service';
 
 /** Toasts at the top right. Their code is fetched with the first one. Each `text` is a translation key. */
 @Injectable({ providedIn: 'root' })
 export class Toasts {
   private readonly injector = inject(Injector);
-  private readonly connectivity = inject(Connectivity);
-  private toaster?: Promise<Toaster>;
+  private readonly loader = inject(LazyLoader);
 
   info(text: string, params?: Notice['params']): void {
     this.show({ tone: 'info', text, params }, 4000);
@@ -27,13 +26,11 @@ export class Toasts {
     this.show({ tone: type, text: userMessage }, 8000);
   }
 
-  private show(notice: Notice, ms: number): void {
-    this.toaster ??= this.loadToaster();
-    void this.toaster.then((toaster) => toaster.show(notice, ms));
-  }
-
-  private async loadToaster(): Promise<Toaster> {
-    await this.connectivity.untilOnline();
-    return this.injector.get((await import('@components/errors/toast/toaster.service')).Toaster);
+  /** While the toaster's code is unavailable, the loader's status bar displays `notice`. */
+  private show(notice: Notice, durationMs: number): void {
+    this.loader
+      .load(() => import('@components/errors/toast/toaster.service'), { notice })
+      .pipe(takeUntil(timer(durationMs)))
+      .subscribe(({ Toaster }) => this.injector.get(Toaster).show(notice, durationMs));
   }
 }

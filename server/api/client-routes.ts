@@ -6,8 +6,7 @@ import type { Context } from 'hono';
 import { except } from 'hono/combine';
 import { html } from 'hono/html';
 import { HTTPException } from 'hono/http-exception';
-import { prefersHindi } from '@contract/interface-language';
-import { firstPageCall, readSearch } from '@contract/search-address';
+import { PAGE_PATHS } from '@contract/page-paths';
 import type { Settings } from '../settings';
 import { compressedReply } from './compressed-reply';
 import { createRouter, type AppContext, type Router } from './context';
@@ -33,29 +32,20 @@ export function clientRoutes({ settings }: AppContext): Router {
   return router;
 }
 
-/** The page carries the settings that the app needs, and starts a search while the app is still downloading. */
+/** The page carries the settings that the app needs. */
 async function appPage(c: Context, settings: Settings): Promise<Response> {
   const { feedbackEmail, analyticsScript, errorReports, monitoring } = settings;
-  const url = new URL(c.req.url);
-  const fileName = getEntryFileName(url, c.req.header('Accept-Language'));
-  const page = await readFile(join(CLIENT_FOLDER, fileName), 'utf8').catch(() => {
+  const page = await readFile(join(CLIENT_FOLDER, 'index.html'), 'utf8').catch(() => {
     throw new HTTPException(503, { message: 'The app is not built. Run `npm run build`.' });
   });
-  const search = firstPageCall(url);
   const tags = await html`${[
-    search && html`<link rel="preload" as="fetch" crossorigin href="${search}" />`,
     feedbackEmail && html`<meta name="doorbeen-feedback-email" content="${feedbackEmail}" />`,
     analyticsScript && html`<meta name="doorbeen-analytics-script" content="${analyticsScript}" />`,
     !errorReports && html`<meta name="doorbeen-error-reports" content="off" />`,
     monitoring && html`<meta name="doorbeen-monitoring" content="on" />`,
   ]}`;
   const filled = page.replace('</head>', (end) => tags.toString() + end);
+  if (!PAGE_PATHS.includes(c.req.path.replace(/\/(index\.html)?$/, '') || '/')) c.status(404);
   c.header('Cache-Control', 'no-cache');
   return compressedReply(c, filled, 'text/html; charset=utf-8');
-}
-
-/** Entry pages differ only in their preload links, so any of them works for any `url` and `acceptLanguage`. */
-function getEntryFileName(url: URL, acceptLanguage = ''): string {
-  const pageName = readSearch(url)?.tab ?? 'index';
-  return prefersHindi(acceptLanguage.toLowerCase()) ? `${pageName}.hi.html` : `${pageName}.html`;
 }

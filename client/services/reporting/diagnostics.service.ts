@@ -2,7 +2,7 @@ import { inject, Injectable, Injector } from '@angular/core';
 import type { ApiFailure } from '@models/api-failure.model';
 import type { ClientError } from '@models/client-error.model';
 import type { ApiCall, ErrorReporter, Incident } from '@models/incident.model';
-import { ReplaySubject } from 'rxjs';
+import { defer, merge, ReplaySubject, retry, timer } from 'rxjs';
 import { classifyError } from '../classify-error';
 import { Connectivity } from '../connectivity.service';
 import { pageSetting } from '../page-setting';
@@ -10,6 +10,7 @@ import { pageSetting } from '../page-setting';
 /** A page stuck in a loop of errors must not use up a visitor's data. */
 const MAX_REPORTS_A_PAGE = 200;
 const CALLS_KEPT = 10;
+const RECONNECT_DELAY_MS = 30_000;
 
 /** Where all errors and timings arrive. The code that sends them is fetched when first needed. */
 @Injectable({ providedIn: 'root' })
@@ -29,13 +30,13 @@ export class Diagnostics {
       this.report({ ...classifyError(cause, { source }), severity: 'high' });
     addEventListener('error', (event) => uncaught(event.error ?? event.message, 'uncaught'));
     addEventListener('unhandledrejection', (event) => uncaught(event.reason, event.type));
-    if (this.monitored) void this.connect();
+    if (this.monitored) this.connect();
   }
 
   report(error: ClientError, boundary?: Incident['boundary']): void {
     if (!this.enabled || ++this.reports > MAX_REPORTS_A_PAGE) return;
     this.incidents$.next({ error, boundary, url: location.href });
-    if (this.reports === 1 && !this.monitored) void this.connect();
+    if (this.reports === 1 && !this.monitored) this.connect();
   }
 
   noteCall(call: ApiCall, failure?: ApiFailure): void {
@@ -45,10 +46,10 @@ export class Diagnostics {
     this.report(classifyError(failure, { source: call.endpoint }));
   }
 
-  private async connect(): Promise<void> {
-    await this.connectivity.untilOnline();
-    const reporter = await this.loadReporter();
-    this.incidents$.subscribe((incident) => reporter.report(incident));
+  private connect(): void {
+    defer(() => this.loadReporter())
+      .pipe(retry({ delay: () => merge(this.connectivity.restored$, timer(RECONNECT_DELAY_MS)) }))
+      .subscribe((reporter) => this.incidents$.subscribe((incident) => reporter.report(incident)));
   }
 
   private async loadReporter(): Promise<ErrorReporter> {

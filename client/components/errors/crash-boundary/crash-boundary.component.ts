@@ -1,6 +1,7 @@
 import { ChangeDetectionStrategy, Component, inject } from '@angular/core';
 import { takeUntilDestroyed } from '@angular/core/rxjs-interop';
 import { NavigationEnd, Router, RouterOutlet } from '@angular/router';
+import { injectLazyImport } from '@services/lazy-load/inject-lazy-import';
 import { ScreenFailures } from '@services/screen-failures.service';
 import { filter } from 'rxjs';
 import { CrashScreenComponent } from '../crash-screen/crash-screen.component';
@@ -14,9 +15,9 @@ import { RouteFailureComponent } from '../route-failure/route-failure.component'
     @if (!failure()) {
       <router-outlet />
     }
-    @defer (when failure()) {
+    @defer (when isCrashScreenLoaded()) {
       <app-crash-screen [error]="failure()" [subject]="navigation()?.id" (retry)="failure.set(undefined)" />
-    } @error {
+    } @placeholder {
       @if (failure()) {
         <app-route-failure />
       }
@@ -30,6 +31,9 @@ export class CrashBoundaryComponent {
 
   protected readonly failure = inject(ScreenFailures).current;
   protected readonly navigation = this.router.lastSuccessfulNavigation;
+  protected readonly isCrashScreenLoaded = injectLazyImport(() => import('../crash-screen/crash-screen.component'), {
+    when: this.failure,
+  });
 
   constructor() {
     this.router.events

@@ -1,7 +1,9 @@
-import { ChangeDetectionStrategy, Component, inject, Injector, input, output, signal } from '@angular/core';
+import { ChangeDetectionStrategy, Component, DestroyRef, inject, Injector, input, output, signal } from '@angular/core';
+import { takeUntilDestroyed } from '@angular/core/rxjs-interop';
 import { IconComponent } from '@components/shared/icon/icon.component';
 import type { ClientError } from '@models/client-error.model';
 import { TranslatePipe } from '@ngx-translate/core';
+import { LazyLoader } from '@services/lazy-load/lazy-loader.service';
 import { ErrorAdviceComponent } from '../error-advice/error-advice.component';
 import { NoticeComponent } from '../notice/notice.component';
 
@@ -14,6 +16,8 @@ import { NoticeComponent } from '../notice/notice.component';
 })
 export class ErrorBannerComponent {
   private readonly injector = inject(Injector);
+  private readonly destroyRef = inject(DestroyRef);
+  private readonly loader = inject(LazyLoader);
 
   readonly error = input.required<ClientError>();
   readonly retry = output();
@@ -22,10 +26,12 @@ export class ErrorBannerComponent {
   protected readonly adviceInline = signal(false);
 
   /** Advice is needed most when the dialog's code cannot be fetched, so then it unfolds in the banner. */
-  protected async advise(): Promise<void> {
-    const reachable = navigator.onLine && this.error().type !== 'network';
-    const dialog = reachable && (await import('../error-dialog/error-dialog.component').catch(() => undefined));
-    if (dialog) dialog.openErrorDialog(this.injector, this.error(), () => this.retry.emit());
-    else this.adviceInline.update((shown) => !shown);
+  protected advise(): void {
+    const isConnectionDown = !navigator.onLine || ['network', 'timeout'].includes(this.error().type);
+    if (isConnectionDown) return this.adviceInline.update((shown) => !shown);
+    this.loader
+      .load(() => import('../error-dialog/error-dialog.component'))
+      .pipe(takeUntilDestroyed(this.destroyRef))
+      .subscribe(({ openErrorDialog }) => openErrorDialog(this.injector, this.error(), () => this.retry.emit()));
   }
 }

@@ -39,7 +39,7 @@ export class RouteFailureComponent {
     });
   }
 
-  /** Only a reload makes a browser forget a failed import. With no server, it would leave the browser's own error page. */
+  /** Checks the server first, because a reload without it would show the browser's own error page. */
   protected async retry(): Promise<void> {
     this.attempt.set('checking');
     if (await this.connectivity.serverAnswers()) location.reload();

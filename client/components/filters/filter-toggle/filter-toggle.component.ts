@@ -2,7 +2,7 @@ import { ChangeDetectionStrategy, Component, inject, input, linkedSignal } from 
 import { IconComponent } from '@components/shared/icon/icon.component';
 import { Store } from '@ngrx/store';
 import { TranslatePipe } from '@ngx-translate/core';
-import { Connectivity } from '@services/connectivity.service';
+import { injectLazyImport } from '@services/lazy-load/inject-lazy-import';
 import { filterActions, selectAppliedCount } from '@store/filters';
 import { injectResults } from '@store/search';
 import { FilterSheetComponent } from '../filter-sheet/filter-sheet.component';
@@ -21,11 +21,13 @@ export class FilterToggleComponent {
   /** What the search box holds. */
   readonly typed = input.required<string>();
 
-  protected readonly location = location;
-  protected readonly online = inject(Connectivity).online;
   protected readonly count = this.store.selectSignal(selectAppliedCount);
   /** Any new search closes the sheet. */
   protected readonly open = linkedSignal({ source: injectResults().search, computation: (): boolean => false });
+  protected readonly isSheetLoaded = injectLazyImport(() => import('../filter-sheet/filter-sheet.component'), {
+    when: this.open,
+    onDismiss: () => this.toggle(),
+  });
 
   protected toggle(): void {
     this.store.dispatch(filterActions.discarded());

@@ -20,7 +20,7 @@
               class="option"
               [attr.lang]="group.name === 'language' ? option : null"
               [attr.aria-pressed]="group.choice() === option"
-              (click)="group.choice.set(option); close()"
+              (click)="selectOption(group, option)"
             >
               {{ 'shell.preferences.' + option | translate }}
               <app-icon name="check" />

@@ -1,21 +1,14 @@
-import {
-  ChangeDetectionStrategy,
-  Component,
-  ElementRef,
-  inject,
-  input,
-  signal,
-  type WritableSignal,
-} from '@angular/core';
+import { ChangeDetectionStrategy, Component, ElementRef, inject, input, signal } from '@angular/core';
+import { THEMES } from '@contract/preferences';
 import { TranslatePipe } from '@ngx-translate/core';
-import { Appearance, THEMES } from '@services/appearance.service';
+import { PreferencesService } from '@services/preferences.service';
 import { INTERFACE_LANGUAGES, Texts } from '@services/texts.service';
 import { IconComponent } from '../icon/icon.component';
 
 interface Group {
   name: 'theme' | 'language';
   options: readonly string[];
-  choice: WritableSignal<string>;
+  choice: () => string;
 }
 
 /** A utility icon that drops the choice of theme, of language or, where there is room for one icon only, of both. */
@@ -33,14 +26,20 @@ interface Group {
 })
 export class ChoicesMenuComponent {
   private readonly host = inject<ElementRef<HTMLElement>>(ElementRef).nativeElement;
+  private readonly preferences = inject(PreferencesService);
 
   readonly of = input.required<Group['name'] | 'all'>();
 
   protected readonly open = signal(false);
   protected readonly groups: Group[] = [
-    { name: 'theme', options: THEMES, choice: inject(Appearance).theme },
+    { name: 'theme', options: THEMES, choice: () => this.preferences.current().theme },
     { name: 'language', options: INTERFACE_LANGUAGES, choice: inject(Texts).language },
   ];
+
+  protected selectOption({ name }: Group, option: string): void {
+    this.preferences.update({ [name]: option });
+    this.close();
+  }
 
   protected close(): void {
     this.open.set(false);
