@@ -21,12 +21,16 @@ export interface ErrorAction {
 
 export type ErrorContext = Record<string, string | number>;
 
-/** Plain data, safe to keep in the store. `userMessage`, `suggestions` and action labels are translation keys. */
+/** Plain data, safe to keep in the store. `userMessage`, `detail`, `suggestions` and action labels are translation keys. */
 export interface ClientError {
   id: string;
   type: ErrorType;
   message: string;
   userMessage: string;
+  /** The cause in the visitor's terms, where it is known. */
+  detail?: string;
+  /** The `Retry-After` of a 503 response. */
+  unavailableMs?: number;
   timestamp: string;
   statusCode?: number;
   /** Validation and rate-limit errors are not rated. */

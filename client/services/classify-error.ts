@@ -35,6 +35,12 @@ const TYPE_OF_CODE: Partial<Record<number, ErrorType>> = {
   429: 'rate_limit',
 };
 
+/** The message of a 422 starts with the parameter's name. A visitor can make only these two invalid. */
+const DETAIL_BY_PARAMETER: Partial<Record<string, string>> = {
+  q: 'errors.detail.longQuery',
+  date_from: 'errors.detail.dateOrder',
+};
+
 /** How Chromium and Firefox, then Safari, say that a part of the app could not be fetched. */
 const FAILED_IMPORT = /dynamically imported module|Importing a module script/;
 
@@ -43,11 +49,14 @@ export function classifyError(cause: unknown, context: ErrorContext = {}): Clien
   const type = typeOf(cause);
   const statusCode = cause instanceof ApiFailure ? cause.code : undefined;
   const { severity, recovery, retryable = statusCode === 408 } = CATALOGUE[type];
+  const unavailableMs = cause instanceof ApiFailure && statusCode === 503 ? cause.details.retryAfterMs : undefined;
   return {
     id: randomId(),
     type,
     message: messageOf(cause),
     userMessage: `errors.message.${statusCode === 404 ? 'not_found' : type}`,
+    detail: unavailableMs ? 'errors.detail.unavailable' : getValidationDetail(cause),
+    unavailableMs,
     timestamp: new Date().toISOString(),
     statusCode,
     severity,
@@ -65,6 +74,12 @@ export const suggestionsFor = (type: ErrorType): string[] =>
 export function messageOf(cause: unknown): string {
   const message = cause instanceof Error ? cause.message : cause;
   return (typeof message === 'string' && message) || 'An unexpected error occurred';
+}
+
+function getValidationDetail(cause: unknown): string | undefined {
+  if (typeOf(cause) !== 'validation') return undefined;
+  const [parameterName] = messageOf(cause).split(':');
+  return DETAIL_BY_PARAMETER[parameterName];
 }
 
 function typeOf(cause: unknown): ErrorType {

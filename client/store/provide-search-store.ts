@@ -8,7 +8,7 @@ import * as filterEffects from './filters/filters.effect';
 import { historyReducer } from './history';
 import * as historyEffects from './history/history.effect';
 import { listingReducer } from './search';
-import * as addressEffects from './search/address.effect';
+import * as navigationEffects from './search/navigation.effect';
 import * as pagingEffects from './search/paging.effect';
 
 export const provideSearchStore = (): EnvironmentProviders[] => [
@@ -18,5 +18,5 @@ export const provideSearchStore = (): EnvironmentProviders[] => [
     history: historyReducer,
     completions: completionsReducer,
   }),
-  provideEffects(addressEffects, pagingEffects, filterEffects, historyEffects, completionEffects),
+  provideEffects(navigationEffects, pagingEffects, filterEffects, historyEffects, completionEffects),
 ];

@@ -15,9 +15,20 @@
     <app-filter-toggle [typed]="text().trim()" />
   }
   <div class="utilities">
+    <app-choices-menu #historyMenu class="roomy" of="history">
+      @if (historyMenu.open()) {
+        <app-recent-searches
+          ><p class="panel-foot muted">{{ 'web.noRecent' | translate }}</p></app-recent-searches
+        >
+      }
+    </app-choices-menu>
     <app-choices-menu class="roomy" of="theme" />
     <app-choices-menu class="roomy" of="language" />
-    <app-choices-menu class="tight" of="all" />
+    <app-choices-menu #compactMenu class="tight" of="all">
+      @if (compactMenu.open()) {
+        <app-recent-searches />
+      }
+    </app-choices-menu>
   </div>
   <app-tab-bar [active]="results.search()?.tab" [query]="text().trim()" />
   <app-status-strip />

@@ -55,6 +55,12 @@ app-filter-toggle {
   padding: 0 18px 0 12px;
 }
 
+[of='history'],
+[of='all'] {
+  --menu-width: 280px;
+  --recent-searches-height: 200px;
+}
+
 app-tab-bar {
   grid-area: tabs;
   contain: inline-size;

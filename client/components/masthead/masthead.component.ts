@@ -4,6 +4,7 @@ import { FilterToggleComponent } from '@components/filters/filter-toggle/filter-
 import { BrandMarkComponent } from '@components/shared/brand-mark/brand-mark.component';
 import { ChoicesMenuComponent } from '@components/shared/choices-menu/choices-menu.component';
 import { QueryBoxComponent } from '@components/shared/query-box/query-box.component';
+import { RecentSearchesComponent } from '@components/shared/recent-searches/recent-searches.component';
 import { TAB_PATHS } from '@contract/search-address';
 import { mastheadSuggestions } from '@models/suggestion.model';
 import { TranslatePipe } from '@ngx-translate/core';
@@ -18,6 +19,7 @@ import { TabBarComponent } from './tab-bar/tab-bar.component';
     ChoicesMenuComponent,
     FilterToggleComponent,
     QueryBoxComponent,
+    RecentSearchesComponent,
     RouterLink,
     StatusStripComponent,
     TabBarComponent,
@@ -37,8 +39,8 @@ export class MastheadComponent {
   protected readonly suggestions = computed(() => mastheadSuggestions(this.text()));
 
   protected search(q: string): void {
-    const address = this.router.createUrlTree([TAB_PATHS.web], { queryParams: { q } });
-    if (address.toString() === this.router.url) this.results.retry();
-    else void this.router.navigateByUrl(address);
+    const isCurrentSearch = this.results.search()?.tab === 'web' && q === this.results.query();
+    if (isCurrentSearch) this.results.retry();
+    else void this.router.navigate([TAB_PATHS.web], { queryParams: { q } });
   }
 }

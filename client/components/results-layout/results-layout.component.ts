@@ -1,6 +1,7 @@
 import { ChangeDetectionStrategy, Component } from '@angular/core';
 import { RouterOutlet } from '@angular/router';
 import { MastheadComponent } from '@components/masthead/masthead.component';
+import { RestoreFocusDirective } from '@directives/restore-focus.directive';
 import { useTexts } from '@services/texts.service';
 import { injectResults } from '@store/search';
 import filters from '../../texts/filters.en.json';
@@ -10,6 +11,7 @@ import results from '../../texts/results.en.json';
 @Component({
   selector: 'app-results-layout',
   imports: [MastheadComponent, RouterOutlet],
+  hostDirectives: [RestoreFocusDirective],
   template: `
     <app-masthead />
     <main id="main" [class.loading]="loading()"><router-outlet /></main>

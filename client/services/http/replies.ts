@@ -1,4 +1,5 @@
 import { HttpErrorResponse, type HttpResponse, type HttpResponseBase } from '@angular/common/http';
+import { parseRetryAfter } from '@contract/retry-after';
 import { ApiFailure, NO_REPLY, NOT_HTTP } from '@models/api-failure.model';
 import { TimeoutError } from 'rxjs';
 import { messageOf } from '../classify-error';
@@ -22,14 +23,7 @@ export function toApiFailure(cause: unknown): ApiFailure {
 function failureOfReply({ status, headers }: HttpResponseBase, body: unknown): ApiFailure {
   const { message, error } = fieldsOf(body);
   const text = [message, error].find((field): field is string => typeof field === 'string' && field !== '');
-  return new ApiFailure(text ?? 'Server error', status, { retryAfterMs: readRetryAfter(headers.get('Retry-After')) });
-}
-
-/** The header holds either seconds or a date. */
-function readRetryAfter(header: string | null): number | undefined {
-  if (!header) return undefined;
-  const ms = /^\d+$/.test(header) ? Number(header) * 1000 : Date.parse(header) - Date.now();
-  return ms > 0 ? ms : undefined;
+  return new ApiFailure(text ?? 'Server error', status, { retryAfterMs: parseRetryAfter(headers.get('Retry-After')) });
 }
 
 const fieldsOf = (body: unknown): Record<string, unknown> => Object(body) as Record<string, unknown>;

@@ -3,8 +3,9 @@ import { Actions, createEffect, ofType } from '@ngrx/effects';
 import { Store } from '@ngrx/store';
 import { Analytics } from '@services/analytics.service';
 import { BrowserStorage } from '@services/browser-storage.service';
-import { EMPTY, fromEvent, map, merge, mergeMap, of, startWith, tap } from 'rxjs';
-import { searchActions, selectListing } from '../search';
+import { fromWindowEvent } from '@services/from-window-event';
+import { EMPTY, map, merge, mergeMap, of, startWith, tap } from 'rxjs';
+import { ListingCache, searchActions, selectListing } from '../search';
 import { historyActions } from './history.action';
 import { selectHistorySlice } from './history.reducer';
 import { fromSaved, toSaved } from './saved-history';
@@ -14,7 +15,7 @@ const STORAGE_KEY = 'doorbeen-search-store';
 /** Also when another tab may have changed it: this tab would otherwise bring back what was removed there. */
 export const readHistory = createEffect(
   (storage = inject(BrowserStorage)) =>
-    merge(fromEvent(window, 'storage'), fromEvent(window, 'pageshow')).pipe(
+    merge(fromWindowEvent('storage'), fromWindowEvent('pageshow')).pipe(
       startWith(undefined),
       map(() => historyActions.read({ saved: fromSaved(storage.readJson(STORAGE_KEY)) })),
     ),
@@ -30,6 +31,15 @@ export const saveHistory = createEffect(
     actions.pipe(
       ofType(historyActions.added, historyActions.answered, historyActions.removed, historyActions.cleared),
       tap(() => storage.writeJson(STORAGE_KEY, toSaved(slice()))),
+    ),
+  { functional: true, dispatch: false },
+);
+
+export const clearListingCache = createEffect(
+  (actions = inject(Actions), cache = inject(ListingCache)) =>
+    actions.pipe(
+      ofType(historyActions.removed, historyActions.cleared),
+      tap(() => cache.clear()),
     ),
   { functional: true, dispatch: false },
 );

@@ -4,6 +4,7 @@ import type { Search } from '@contract/search-address';
 import type { ClientError } from '@models/client-error.model';
 import type { Findings, HitOf } from '@models/hit.model';
 import { Store } from '@ngrx/store';
+import { CountPipe } from '@pipes/count.pipe';
 import { searchActions } from './search.action';
 import { selectListing, type Listing } from './search.reducer';
 
@@ -12,6 +13,8 @@ export interface Results<Item> {
   query: Signal<string>;
   items: Signal<Item[]>;
   total: Signal<number>;
+  /** With a plus sign if the total is a lower bound. */
+  formattedTotal: Signal<string>;
   /** The number of results that precede `items` in the whole list. */
   offset: Signal<number>;
   /** Counts all that were fetched, even those that have left `items`. */
@@ -43,6 +46,9 @@ export function injectResults<T extends Tab = Tab>(tab?: T): Results<HitOf[T]> {
     query: part(({ search }) => search?.query ?? ''),
     items: part(({ search, results }) => (!tab || search?.tab === tab ? (results as HitOf[T][]) : [])),
     total: part(({ total }) => total),
+    formattedTotal: part(
+      ({ total, findings }) => new CountPipe().transform(total) + (findings?.totalIsLowerBound ? '+' : ''),
+    ),
     offset: part(({ offset }) => offset),
     loaded: part(({ offset, results }) => offset + results.length),
     findings: part(({ findings }) => findings),

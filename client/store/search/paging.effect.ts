@@ -4,9 +4,12 @@ import { Store } from '@ngrx/store';
 import { classifyError } from '@services/classify-error';
 import { Connectivity } from '@services/connectivity.service';
 import { ResultPages } from '@services/result-pages.service';
-import { catchError, distinctUntilChanged, EMPTY, map, of, switchMap } from 'rxjs';
+import { catchError, distinctUntilChanged, EMPTY, map, of, switchMap, timer } from 'rxjs';
 import { searchActions } from './search.action';
 import { selectListing } from './search.reducer';
+
+/** Keeps waiting pages from adding to an overload. */
+const MIN_UNAVAILABLE_RETRY_MS = 15_000;
 
 /** Fetches the page that the store waits for. Switching aborts the call before, so a late reply never shows. */
 export const fetchPage = createEffect(
@@ -38,5 +41,16 @@ export const prefetchWebPage = createEffect(
 
 export const retryWhenOnline = createEffect(
   (connectivity = inject(Connectivity)) => connectivity.restored$.pipe(map(() => searchActions.retried())),
+  { functional: true },
+);
+
+export const retryWhenAvailable = createEffect(
+  (store = inject(Store)) =>
+    store.select(selectListing).pipe(
+      map(({ error }) => error?.unavailableMs),
+      distinctUntilChanged(),
+      switchMap((unavailableMs) => (unavailableMs ? timer(Math.max(unavailableMs, MIN_UNAVAILABLE_RETRY_MS)) : EMPTY)),
+      map(() => searchActions.retried()),
+    ),
   { functional: true },
 );

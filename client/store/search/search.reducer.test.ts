@@ -19,10 +19,15 @@ test('the next page carries the snapshot', () => {
   expect(after(start('web'), reply(1, 20, 40, 2)).next).toMatchObject({ page: 2, snapshot: 's1' });
 });
 
-test('a result that comes again is dropped, and the list still ends at its total', () => {
+test("a result that comes again is dropped, and the total stays the server's", () => {
   const listing = after(start('web'), reply(1, 20, 40, 2), more(0), reply(20, 20, 40, 2));
   expect(listing.results).toHaveLength(39);
-  expect(listing).toMatchObject({ total: 39, next: undefined, cutShort: false });
+  expect(listing).toMatchObject({ total: 40, next: undefined, cutShort: false });
+});
+
+test('a list whose total is a lower bound is cut short at its last page', () => {
+  const lastPage = searchActions.pageLoaded({ ...reply(1, 20, 20, 1).page, findings: { totalIsLowerBound: true } });
+  expect(after(start('web'), lastPage).cutShort).toBe(true);
 });
 
 test('images keep the latest 200 and count them all', () => {

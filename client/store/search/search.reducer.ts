@@ -93,8 +93,7 @@ function addPage(state: SearchSlice, reply: HitPage, at: number): SearchSlice {
     : (page - 1) * PAGE_SIZES[search.tab];
   const loadedCount = precedingCount + fresh.length;
   const results = [...listing.results, ...fresh].slice(-getCapacity(search.tab));
-  const ended = page >= reply.pages || loadedCount >= reply.total;
-  const cutShort = ended && reply.total > page * PAGE_SIZES[search.tab];
+  const ended = page >= reply.pages;
 
   return {
     counters: { ...counters, answered: counters.answered + 1, waitedMs: counters.waitedMs + waitedMs },
@@ -104,11 +103,11 @@ function addPage(state: SearchSlice, reply: HitPage, at: number): SearchSlice {
       ...(page === 1 && { findings: reply.findings, elapsedMs: reply.tookMs > waitedMs ? reply.tookMs : waitedMs }),
       results,
       offset: loadedCount - results.length,
-      total: ended && !cutShort ? loadedCount : reply.total,
+      total: reply.total,
       currentPage: page,
       snapshot: reply.snapshot,
       next: ended ? undefined : { search, page: page + 1, snapshot: reply.snapshot },
-      cutShort,
+      cutShort: ended && hasResultsBeyond(reply, page * PAGE_SIZES[search.tab]),
       request: undefined,
     },
   };
@@ -132,9 +131,13 @@ function insertPage(listing: Listing, page: HitPage): Partial<Listing> {
     currentPage,
     total: page.total,
     next: ended ? undefined : { search, page: currentPage + 1, snapshot: page.snapshot },
-    cutShort: ended && page.total > currentPage * pageSize,
+    cutShort: ended && hasResultsBeyond(page, currentPage * pageSize),
     request: undefined,
     failed: false,
     error: undefined,
   };
+}
+
+function hasResultsBeyond({ total, findings }: HitPage, resultCount: number): boolean {
+  return total > resultCount || Boolean(findings.totalIsLowerBound);
 }

@@ -109,3 +109,27 @@ test('a search and the filters, both wanted offline, come when the connection re
   await expect(cards(page)).toHaveCount(20);
   await expect(sheet(page)).toBeVisible();
 });
+
+for (const [path, expectedDetail] of [
+  [`/search?q=${'a+'.repeat(70)}`, 'Your search is too long. Try fewer words.'],
+  [`/news?q=${'a+'.repeat(70)}`, 'Your search is too long. Try fewer words.'],
+  ['/search?q=chess&date_from=2025-02-01&date_to=2025-01-01', 'The From date is after the To date.'],
+]) {
+  test(`${path.slice(0, 16)}… is explained without the API's field names`, async ({ page }) => {
+    await page.goto(path);
+    await expect(page.getByRole('main')).toContainText(expectedDetail);
+    await expect(page.getByRole('main')).not.toContainText(/q:|date_/);
+  });
+}
+
+test('a 503 with Retry-After is explained, and the search is repeated after that time', async ({ page }) => {
+  await page.clock.install();
+  const calls = await watchSearches(
+    page,
+    (route) => calls.length === 1 && route.fulfill({ status: 503, headers: { 'Retry-After': '60' } }),
+  );
+  await page.goto('/search?q=chess');
+  await expect(banner(page)).toContainText('Doorbeen is busy or is updating its index.');
+  await page.clock.runFor(60_000);
+  await expect(cards(page)).toHaveCount(3);
+});

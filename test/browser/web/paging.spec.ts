@@ -116,5 +116,6 @@ test('a list that is deeper than paging goes ends with a hint to narrow it', asy
   });
   await search(page, 'cricket');
   await expect(page.getByText('Found 1,23,456+ results')).toBeVisible();
+  await expect(page.getByRole('banner').getByRole('status')).toHaveText('Loaded: 20 of 1,23,456+');
   await expect(page.getByText('Add a word to narrow your search.')).toBeVisible();
 });

@@ -4,6 +4,9 @@
     <div role="alert">
       <h2>{{ 'boundary.' + screen().type + '.title' | translate }}</h2>
       <p>{{ 'boundary.' + screen().type + '.message' | translate }}</p>
+      @if (error()?.detail; as detail) {
+        <p>{{ detail | translate }}</p>
+      }
     </div>
     <p class="connection" [class.offline]="!online()">
       <app-icon [name]="online() ? 'wifi' : 'wifi_off'" />

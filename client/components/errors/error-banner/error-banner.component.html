@@ -2,8 +2,8 @@
   <div class="summary">
     <p role="alert">
       {{ error().userMessage | translate }}
-      @if (error().statusCode === 422) {
-        <span class="cause" lang="en">{{ error().message }}</span>
+      @if (error().detail; as detail) {
+        <span class="cause">{{ detail | translate }}</span>
       }
     </p>
     <div class="buttons">

@@ -46,7 +46,7 @@
       </button>
       <p>
         @if (totalHolds()) {
-          <b>{{ results.total() | count }}</b>
+          <b>{{ results.formattedTotal() }}</b>
           {{ (results.total() === 1 ? 'filters.resultsOne' : 'filters.results') | translate }}
         }
       </p>

@@ -5,7 +5,6 @@ import { IconButtonComponent } from '@components/shared/icon-button/icon-button.
 import { IconComponent } from '@components/shared/icon/icon.component';
 import { Store } from '@ngrx/store';
 import { equals, TranslatePipe } from '@ngx-translate/core';
-import { CountPipe } from '@pipes/count.pipe';
 import { filterActions, selectDraftFilters } from '@store/filters';
 import { injectResults } from '@store/search';
 import { ChoiceFieldComponent } from '../choice-field/choice-field.component';
@@ -16,7 +15,6 @@ import { PeriodFieldsComponent } from '../period-fields/period-fields.component'
   imports: [
     CdkTrapFocus,
     ChoiceFieldComponent,
-    CountPipe,
     IconButtonComponent,
     IconComponent,
     PeriodFieldsComponent,
@@ -55,12 +53,10 @@ export class FilterSheetComponent {
     event.preventDefault();
     if (!this.period().check()) return;
     this.store.dispatch(filterActions.applied({ typed: this.typed() }));
-    this.closed.emit();
   }
 
   protected reset(): void {
     this.store.dispatch(filterActions.reset());
-    this.closed.emit();
   }
 
   /** An open list or calendar takes the key first. */

@@ -1,10 +1,10 @@
-import { ChangeDetectionStrategy, Component, inject, input, linkedSignal } from '@angular/core';
+import { ChangeDetectionStrategy, Component, inject, input } from '@angular/core';
 import { IconComponent } from '@components/shared/icon/icon.component';
 import { Store } from '@ngrx/store';
 import { TranslatePipe } from '@ngx-translate/core';
+import { FilterSheetHistory } from '@services/filter-sheet-history.service';
 import { injectLazyImport } from '@services/lazy-load/inject-lazy-import';
 import { filterActions, selectAppliedCount } from '@store/filters';
-import { injectResults } from '@store/search';
 import { FilterSheetComponent } from '../filter-sheet/filter-sheet.component';
 
 /** The Filters button. The sheet's code is fetched when it is first pressed. */
@@ -17,13 +17,13 @@ import { FilterSheetComponent } from '../filter-sheet/filter-sheet.component';
 })
 export class FilterToggleComponent {
   private readonly store = inject(Store);
+  private readonly sheetHistory = inject(FilterSheetHistory);
 
   /** What the search box holds. */
   readonly typed = input.required<string>();
 
   protected readonly count = this.store.selectSignal(selectAppliedCount);
-  /** Any new search closes the sheet. */
-  protected readonly open = linkedSignal({ source: injectResults().search, computation: (): boolean => false });
+  protected readonly open = this.sheetHistory.isOpen;
   protected readonly isSheetLoaded = injectLazyImport(() => import('../filter-sheet/filter-sheet.component'), {
     when: this.open,
     onDismiss: () => this.toggle(),
@@ -31,6 +31,7 @@ export class FilterToggleComponent {
 
   protected toggle(): void {
     this.store.dispatch(filterActions.discarded());
-    this.open.update((open) => !open);
+    if (this.open()) this.sheetHistory.closeSheet();
+    else void this.sheetHistory.openSheet();
   }
 }

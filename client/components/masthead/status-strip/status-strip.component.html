@@ -6,15 +6,19 @@
         <span
           ><b>{{ label }}:</b> {{ filter.value | filterValue: filter.name }}</span
         >
-        <app-icon-button icon="close" [label]="'filters.drop' | translate: { label }" (pressed)="drop(filter.name)" />
+        <app-icon-button
+          icon="close"
+          [label]="'filters.drop' | translate: { label }"
+          (pressed)="removeFilter($event, filter.name)"
+        />
       </li>
     }
   </ul>
-  <button type="button" (click)="drop()">{{ 'filters.reset' | translate }}</button>
+  <button type="button" (click)="removeFilter($event)">{{ 'filters.reset' | translate }}</button>
 }
 <p role="status">
   @if (results.loaded()) {
     <b>{{ 'results.loaded' | translate }}</b>
-    {{ 'results.loadedCount' | translate: { loaded: results.loaded() | count, total: results.total() | count } }}
+    {{ 'results.loadedCount' | translate: { loaded: results.loaded() | count, total: results.formattedTotal() } }}
   }
 </p>

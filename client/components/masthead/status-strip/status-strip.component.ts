@@ -6,6 +6,7 @@ import { TranslatePipe } from '@ngx-translate/core';
 import { CountPipe } from '@pipes/count.pipe';
 import { FilterValuePipe } from '@pipes/filter-value.pipe';
 import { moveFocus } from '@services/move-focus';
+import { suppressDoubleTap } from '@services/suppress-double-tap';
 import { filterActions, selectAppliedFilters } from '@store/filters';
 import { injectResults } from '@store/search';
 
@@ -27,7 +28,8 @@ export class StatusStripComponent {
   );
 
   /** Without a name, drops them all. The pressed button goes too, so the focus moves on to the results. */
-  protected drop(name?: FilterName): void {
+  protected removeFilter(click: MouseEvent, name?: FilterName): void {
+    suppressDoubleTap(click);
     this.store.dispatch(name ? filterActions.dropped({ name }) : filterActions.reset());
     moveFocus('h1');
   }

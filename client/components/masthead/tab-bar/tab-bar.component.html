@@ -2,7 +2,7 @@
   @for (tab of tabs; track tab.name) {
     <a
       [routerLink]="paths[tab.name]"
-      [queryParams]="{ q: query() || null }"
+      [queryParams]="getQueryParams(tab.name)"
       [attr.aria-current]="tab.name === active() ? 'page' : null"
     >
       <app-icon class="kind" [name]="tab.icon" />{{ 'results.tab.' + tab.name | translate }}

@@ -1,9 +1,10 @@
 import { ChangeDetectionStrategy, Component, input } from '@angular/core';
-import { RouterLink } from '@angular/router';
+import { RouterLink, type Params } from '@angular/router';
 import { IconComponent } from '@components/shared/icon/icon.component';
 import type { Tab } from '@contract/options';
 import { TAB_PATHS } from '@contract/search-address';
 import { TranslatePipe } from '@ngx-translate/core';
+import { injectResults } from '@store/search';
 
 @Component({
   selector: 'app-tab-bar',
@@ -13,6 +14,8 @@ import { TranslatePipe } from '@ngx-translate/core';
   changeDetection: ChangeDetectionStrategy.OnPush,
 })
 export class TabBarComponent {
+  private readonly search = injectResults().search;
+
   readonly active = input.required<Tab | undefined>();
   readonly query = input.required<string>();
 
@@ -23,4 +26,12 @@ export class TabBarComponent {
     { name: 'news', icon: 'article' },
     { name: 'videos', icon: 'smart_display' },
   ] as const;
+
+  /** The link of the active tab keeps the filters. */
+  protected getQueryParams(tab: Tab): Params {
+    const q = this.query() || null;
+    const search = this.search();
+    if (search?.tab !== tab) return { q };
+    return { q, exact: (search.exact && q === search.query) || null, ...search.filters };
+  }
 }

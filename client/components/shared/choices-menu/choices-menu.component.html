@@ -2,6 +2,8 @@
   @if (of() === 'theme') {
     <app-icon class="by-day" name="light_mode" />
     <app-icon class="by-night" name="dark_mode" />
+  } @else if (of() === 'history') {
+    <app-icon name="history" />
   } @else {
     <app-icon [name]="of() === 'all' ? 'menu' : 'translate'" />
   }
@@ -10,6 +12,7 @@
 
 @if (open()) {
   <div class="menu">
+    <ng-content />
     @for (group of groups; track group.name) {
       @if (of() === group.name || of() === 'all') {
         <div role="group" [attr.aria-labelledby]="'choose-' + group.name">

@@ -31,7 +31,7 @@
   top: 100%;
   right: 0;
   z-index: 4;
-  width: 200px;
+  width: var(--menu-width, 200px);
   background: var(--surface);
   box-shadow: var(--shadow);
 }

@@ -1,4 +1,5 @@
-import { ChangeDetectionStrategy, Component, ElementRef, inject, input, signal } from '@angular/core';
+import { ChangeDetectionStrategy, Component, ElementRef, inject, input, linkedSignal } from '@angular/core';
+import { Router } from '@angular/router';
 import { THEMES } from '@contract/preferences';
 import { TranslatePipe } from '@ngx-translate/core';
 import { PreferencesService } from '@services/preferences.service';
@@ -11,7 +12,7 @@ interface Group {
   choice: () => string;
 }
 
-/** A utility icon that drops the choice of theme, of language or, where there is room for one icon only, of both. */
+/** A utility icon whose menu holds the projected content, then the choice of theme, of language or of both. */
 @Component({
   selector: 'app-choices-menu',
   imports: [IconComponent, TranslatePipe],
@@ -28,9 +29,11 @@ export class ChoicesMenuComponent {
   private readonly host = inject<ElementRef<HTMLElement>>(ElementRef).nativeElement;
   private readonly preferences = inject(PreferencesService);
 
-  readonly of = input.required<Group['name'] | 'all'>();
+  readonly of = input.required<Group['name'] | 'history' | 'all'>();
 
-  protected readonly open = signal(false);
+  /** A navigation closes the menu. */
+  readonly open = linkedSignal({ source: inject(Router).lastSuccessfulNavigation, computation: (): boolean => false });
+
   protected readonly groups: Group[] = [
     { name: 'theme', options: THEMES, choice: () => this.preferences.current().theme },
     { name: 'language', options: INTERFACE_LANGUAGES, choice: inject(Texts).language },

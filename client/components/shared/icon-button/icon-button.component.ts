@@ -12,7 +12,7 @@ import { IconComponent } from '../icon/icon.component';
       disabledInteractive
       [disabled]="disabled()"
       [attr.aria-label]="label()"
-      (click)="pressed.emit()"
+      (click)="pressed.emit($event)"
     >
       <app-icon [name]="icon()" />
     </button>
@@ -25,5 +25,5 @@ export class IconButtonComponent {
   readonly label = input.required<string>();
   /** It keeps the focus, and still reports presses. */
   readonly disabled = input(false);
-  readonly pressed = output();
+  readonly pressed = output<MouseEvent>();
 }

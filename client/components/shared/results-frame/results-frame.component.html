@@ -32,6 +32,9 @@
   <div class="empty-state">
     <app-icon name="cloud_off" />
     <p role="status">{{ 'results.unfinished' | translate }}</p>
+    @if (results.error()?.detail; as detail) {
+      <p>{{ detail | translate }}</p>
+    }
     <button type="button" class="button" (click)="results.retry()">{{ 'results.tryAgain' | translate }}</button>
   </div>
 }

@@ -14,7 +14,11 @@
     </ol>
   }
   @if (error) {
-    <app-error-banner [error]="error" (retry)="results.retry()" (dismiss)="results.dismissError()" />
+    <app-error-banner
+      [error]="error"
+      (retry)="focusLastResult(); results.retry()"
+      (dismiss)="focusLastResult(); results.dismissError()"
+    />
   } @else {
     <app-load-more label="web.more" [auto]="true">
       @if (results.loadingMore()) {

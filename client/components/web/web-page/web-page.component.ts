@@ -4,6 +4,7 @@ import { LoadMoreComponent } from '@components/shared/load-more/load-more.compon
 import { ResultsFrameComponent } from '@components/shared/results-frame/results-frame.component';
 import { Store } from '@ngrx/store';
 import { TranslatePipe } from '@ngx-translate/core';
+import { moveFocus } from '@services/move-focus';
 import { useTexts } from '@services/texts.service';
 import { filterActions, selectAppliedCount } from '@store/filters';
 import { injectResults } from '@store/search';
@@ -33,6 +34,11 @@ export class WebPageComponent {
 
   constructor() {
     useTexts({ web });
+  }
+
+  /** The banner is about to be removed, and a keyboard user should stay at the end of the list. */
+  protected focusLastResult(): void {
+    moveFocus('main li:last-child h2 a', { preventScroll: true });
   }
 
   protected dropFilters(): void {

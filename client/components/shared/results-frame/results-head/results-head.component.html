@@ -1,5 +1,5 @@
 @let findings = results.findings();
-@let total = (results.total() | count) + (findings?.totalIsLowerBound ? '+' : '');
+@let total = results.formattedTotal();
 @let words = aroundQuery(headingKey() | translate: { total });
 @let query = findings?.correctedQuery ?? results.query();
 

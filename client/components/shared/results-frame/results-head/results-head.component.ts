@@ -1,12 +1,11 @@
 import { ChangeDetectionStrategy, Component, computed, input } from '@angular/core';
 import type { Tab } from '@contract/options';
 import { TranslatePipe } from '@ngx-translate/core';
-import { CountPipe } from '@pipes/count.pipe';
 import { injectResults } from '@store/search';
 
 @Component({
   selector: 'app-results-head',
-  imports: [CountPipe, TranslatePipe],
+  imports: [TranslatePipe],
   templateUrl: './results-head.component.html',
   styleUrl: './results-head.component.scss',
   host: { class: 'panel-head' },

@@ -1,0 +1,65 @@
+import { afterNextRender, inject, Injector } from '@angular/core';
+import { NavigationEnd, NavigationStart, Router, type Navigation } from '@angular/router';
+import { readSearch } from '@contract/search-address';
+import { createEffect } from '@ngrx/effects';
+import { Store } from '@ngrx/store';
+import { equals } from '@ngx-translate/core';
+import { fromWindowEvent } from '@services/from-window-event';
+import { filter, map, merge, tap } from 'rxjs';
+import { ListingCache } from './listing-cache.service';
+import { searchActions } from './search.action';
+import { selectListing } from './search.reducer';
+
+/** Router URLs are relative, and `readSearch` ignores the origin. */
+const BASE_URL = 'http://localhost';
+
+/** Every search is a link: the URL says what to show, and nothing else starts a new search. */
+export const searchOnNavigation = createEffect(
+  (
+    router = inject(Router),
+    injector = inject(Injector),
+    cache = inject(ListingCache),
+    listing = inject(Store).selectSignal(selectListing),
+  ) =>
+    router.events.pipe(
+      filter((event) => event instanceof NavigationEnd),
+      map(({ urlAfterRedirects }) => readSearch(new URL(urlAfterRedirects, BASE_URL))),
+      filter((search) => !search || !equals(search, listing().search)),
+      map((search) => {
+        const navigation = router.currentNavigation()!;
+        const cached = isBackOrForward(navigation) ? cache.find(search) : undefined;
+        // The visitor may have scrolled a server-rendered page before the first navigation ends.
+        if (cached || navigation.previousNavigation)
+          afterNextRender(() => scrollTo(0, cached?.scrollY ?? 0), { injector });
+        if (cached) return searchActions.restored({ listing: cached.listing });
+        return search ? searchActions.started(search) : searchActions.cleared();
+      }),
+    ),
+  { functional: true },
+);
+
+export const cacheListingOnLeaving = createEffect(
+  (router = inject(Router), cache = inject(ListingCache), listing = inject(Store).selectSignal(selectListing)) => {
+    const cacheListing = (): void => {
+      if (!listing().results.length) return;
+      cache.add({ listing: { ...listing(), request: undefined, failed: false, error: undefined }, scrollY });
+    };
+    return merge(
+      router.events.pipe(
+        filter((event) => event instanceof NavigationStart),
+        tap(cacheListing),
+      ),
+      fromWindowEvent('pagehide').pipe(
+        tap(cacheListing),
+        tap(() => cache.persist()),
+      ),
+    );
+  },
+  { functional: true, dispatch: false },
+);
+
+function isBackOrForward({ previousNavigation, trigger }: Navigation): boolean {
+  if (previousNavigation) return trigger === 'popstate';
+  const [pageLoad] = performance.getEntriesByType('navigation') as (PerformanceNavigationTiming | undefined)[];
+  return pageLoad?.type === 'back_forward';
+}
