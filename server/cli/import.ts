@@ -1,74 +1,76 @@
-import { open } from 'node:fs/promises';
-import { pipeline } from 'node:stream';
-import { createGunzip } from 'node:zlib';
-import { Command } from 'commander';
-import { OperatorError } from '../operator-error';
+import { setImmediate } from 'node:timers/promises';
+import { domainToASCII } from 'node:url';
+import { Command, InvalidArgumentError } from 'commander';
+import type { PageFilter } from '../indexing/import/page-filter';
+import { readLanguage } from '../records/choices';
 import { readSettings } from '../settings';
+import { listImportInputs } from './import-inputs';
+import { ImportReport } from './import-report';
+import { createInterruptSignal } from './interrupt';
 import { giveWayToSearches } from './priority';
-import { counted, withProgress } from './progress';
-
-const LISTED_BAD_LINES = 1000;
+import { withProgress } from './progress';
 
 export function importCommand(): Command {
   return new Command('import')
-    .description('add or replace pages from a file of page records')
-    .argument('<file>', 'a .jsonl or .jsonl.gz file with one {"url", "title", "text", …} to a line')
-    .action(importFile);
+    .description('add or replace pages from page records, web archives or Wikipedia dumps')
+    .argument('<files...>', 'JSON Lines, WARC, WET or MediaWiki XML; plain, gzip or bzip2; - for standard input')
+    .option('--languages <codes>', 'keep pages in these languages, such as hi,mr', parseList(readLanguage, 'language'))
+    .option('--domains <domains>', 'keep pages under these domains, such as in,gov.bd', parseList(readDomain, 'domain'))
+    .addHelpText('after', '\nWith both options, a page that matches either is kept.')
+    .action((paths: string[], { languages = [], domains = [] }: Partial<PageFilter>) =>
+      importFiles(paths, { languages, domains }),
+    );
 }
 
-async function importFile(path: string): Promise<void> {
+/** Makes the parser of a comma-separated option that may be repeated. */
+const parseList =
+  (readItem: (text: string) => string | undefined, noun: string) =>
+  (text: string, previous: string[] = []): string[] =>
+    previous.concat(
+      text.split(',').map((item) => {
+        const value = readItem(item.trim());
+        if (!value) throw new InvalidArgumentError(`"${item}" is not a ${noun}.`);
+        return value;
+      }),
+    );
+
+/** Reads `in`, `.in`, `*.gov.in` or `भारत`. */
+function readDomain(text: string): string | undefined {
+  const domain = text.replace(/^\*?\./, '');
+  return /[/*:]/.test(domain) ? undefined : domainToASCII(domain);
+}
+
+async function importFiles(paths: string[], filter: PageFilter): Promise<void> {
   const { dataDir } = readSettings();
-  const file = await open(path);
-  const fileStats = await file.stat();
-  if (fileStats.isDirectory()) throw new OperatorError(`Expected a file, but ${path} is a directory.`);
-  const [{ importPages }, { PageWriter }, { openCatalogue }, { totalPages }] = await Promise.all([
-    import('../indexing/import'),
+  const inputs = await listImportInputs(paths, filter);
+  const signal = createInterruptSignal();
+  const [{ ImportPipeline }, { PageWriter }, { openCatalogue }, { totalPages }] = await Promise.all([
+    import('../indexing/import/pipeline'),
     import('../indexing/page-writer'),
     import('../storage/database'),
     import('../storage/pages'),
   ]);
   giveWayToSearches();
   const db = openCatalogue(dataDir);
-  // Room for all that a few commits change, in memory and in the log.
+  // The page cache and the write-ahead log must hold all that a few commits change.
   db.pragma('cache_size = -200000');
   db.pragma('journal_size_limit = 600000000');
   const writer = new PageWriter(db);
-  const counts = { added: 0, changed: 0, unchanged: 0, excluded: 0, older: 0, expired: 0, bad: 0 };
-  const stored = (): string => counted(counts.added + counts.changed + counts.unchanged, 'page');
+  const report = new ImportReport(inputs);
 
   try {
-    await withProgress({ label: 'Importing', total: fileStats.size }, async (progress) => {
-      const bytes = file.createReadStream({ highWaterMark: 2 ** 20 });
-      // The pipeline hands a failure of either stream to the reader.
-      const source = /\.gz$/i.test(path)
-        ? pipeline(bytes, createGunzip({ chunkSize: 2 ** 20 }), () => undefined)
-        : bytes;
-      await importPages(source, db, writer, {
-        badLine({ line, cause }) {
-          if (++counts.bad <= LISTED_BAD_LINES) console.error(`line ${line}: ${cause}`);
-        },
-        stored(outcomes) {
-          outcomes.forEach((outcome) => counts[outcome]++);
-          progress.update(stored(), bytes.bytesRead);
-        },
-      });
-      progress.update(`${stored()}, tidying the index`, bytes.bytesRead);
-      await writer.tidyAll();
+    await withProgress({ label: 'Importing', total: report.totalBytes }, async (progress) => {
+      const listener = report.createListener(progress);
+      await new ImportPipeline({ db, writer, dataDir, filter, listener, signal }).importInputs(inputs);
+      progress.update(`${report.describeStoredPages()}, tidying the index`, report.totalBytes);
       // Rewriting the whole index pays only when the import brought much of it.
-      while (counts.added + counts.changed > totalPages(db) / 2 && writer.compact()) await writer.tidyAll();
+      const shouldCompact = report.writtenPageCount > totalPages(db) / 2;
+      while (!signal.aborted && (writer.tidy() || (shouldCompact && writer.compact()))) await setImmediate();
     });
-  } catch (error) {
-    const { code, message } = error as NodeJS.ErrnoException;
-    throw code?.startsWith('Z_')
-      ? new OperatorError(`${path} is cut short, damaged or not a gzip file (${message}).`)
-      : error;
   } finally {
     db.close();
-    console.log(
-      `Imported ${stored()} in ${process.uptime().toFixed(1)} s: ${counts.added} new, ${counts.changed} replaced, ${counts.unchanged} unchanged.`,
-    );
-    if (counts.excluded) console.log(`Left out ${counted(counts.excluded, 'page')} at taken-down addresses.`);
-    if (counts.bad) console.error(`Skipped ${counted(counts.bad, 'bad line')}.`);
+    report.printSummary();
   }
-  if (counts.bad) process.exitCode = 1;
+  if (signal.aborted) console.error('The import was interrupted. Run the same command again to finish it.');
+  if (signal.aborted || report.hasErrors) process.exitCode = 1;
 }

@@ -16,7 +16,7 @@ const A_KIND = `one of ${PAGE_KINDS.join(', ')}`;
 
 const isObject = (value: unknown): value is object => typeof value === 'object' && !!value && !Array.isArray(value);
 
-function parseObject(line: string): object {
+export function parseObject(line: string): object {
   let value: unknown;
   try {
     value = JSON.parse(line);

@@ -1,9 +1,11 @@
 import { unescape } from 'node:querystring';
+import { getUrlKey } from './address';
 
+/** Narrower than `stripIndexPage`: a take-down of `/default.jpg` or `/home.html` must not remove the home page. */
 const DIRECTORY_INDEX = /^\/(?:(?:index|default)\.(?:s?html?|php|aspx?|jsp))?$/i;
 
 /** A URL without its scheme, `www.` and percent-encoding. */
-export const getDecodedKey = (url: string): string => unescape(url.replace(/^https?:\/\/(?:www\.)?/, ''));
+export const getDecodedKey = (url: string): string => unescape(getUrlKey(url));
 
 /** Equal for the usual spellings of one resource, such as `/people`, `/people/` and `/people/index.html`. */
 export function getAliasKey(url: string): string {

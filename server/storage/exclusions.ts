@@ -1,4 +1,4 @@
-import { siteHost } from '../records/address';
+import { getUrlKey, siteHost } from '../records/address';
 import { getAliasKey, hasUrlPrefix } from '../records/url-alias';
 import { sql, type Database } from './database';
 
@@ -15,7 +15,7 @@ export interface TakedownRule {
 }
 
 /** Identifies a take-down. It holds with or without `www.` and a trailing slash, over http or https. */
-export const getTakedownKey = (url: string): string => url.replace(/^https?:\/\/(www\.)?|\/$/g, '');
+export const getTakedownKey = (url: string): string => getUrlKey(url).replace(/\/$/, '');
 
 export const hasExclusions = (db: Database): boolean => sql(db, 'SELECT 1 FROM exclusions').get() !== undefined;
 

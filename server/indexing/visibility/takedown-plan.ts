@@ -5,6 +5,7 @@ import { pictureIdentity } from '../../records/picture-identity';
 import { getAliasKey, getDecodedKey, hasUrlPrefix } from '../../records/url-alias';
 import type { Database } from '../../storage/database';
 import type { TakedownRule } from '../../storage/exclusions';
+import { resolveAlias } from '../../storage/frontier-pages';
 import {
   iterateMediaServedBy,
   iteratePagesOnHost,
@@ -12,6 +13,7 @@ import {
   listPagesOfSimilarLength,
   type MediaLocation,
 } from '../../storage/host-content';
+import { findRedirectTarget } from '../../storage/page-redirects';
 import { findPageVersion, readFullRecord } from '../../storage/page-versions';
 import { getTextDigest } from './takedown-filter';
 
@@ -47,9 +49,16 @@ export function planTakedown(db: Database, url: string): TakedownPlan {
   return mergePlans(listTargetUrls(db, url).map((target) => planResource(db, target)));
 }
 
-/** `url`, and the URLs under which the same resource is stored. */
+/** `url`, and the URLs that it redirects to or duplicates. */
 function listTargetUrls(db: Database, url: string): string[] {
-  return [...new Set([url, hostedVideo(url)?.url ?? url])];
+  const urls = new Set([url]);
+  // The loop also visits the URLs that it adds, so it follows chains.
+  for (const source of urls) {
+    const target = hostedVideo(source)?.url ?? resolveAlias(db, source) ?? findRedirectTarget(db, source);
+    // Many sites redirect their removed pages to the home page, which is not the same resource.
+    if (target && getAliasKey(target) !== siteHost(target)) urls.add(target);
+  }
+  return [...urls];
 }
 
 function planUrlRule(db: Database, rule: TakedownRule, matches: (url: string) => boolean): TakedownPlan {

@@ -1,0 +1,46 @@
+import type { ImportFormat, RawRecord, RejectedRecord } from './formats/record';
+
+/** Consecutive records of one input, in a form that is cheap to send to a worker. */
+export interface RecordBatch {
+  format: ImportFormat;
+  /** How many records of the input precede this batch. */
+  recordOffset: number;
+  /** For each record, its length in `bytes`, or the reason why it has none. */
+  entries: (number | RejectedRecord)[];
+  bytes: Uint8Array;
+}
+
+/** Each size is a few hundred milliseconds of a worker's time. */
+const BATCH_BYTES: Record<ImportFormat['name'], number> = { 'json-lines': 6e6, warc: 4e6, mediawiki: 3e6 };
+const MAX_BATCH_RECORDS = 50_000;
+
+/** Groups `records` into batches, without the first `skipCount`. */
+export async function* groupIntoBatches(
+  records: AsyncIterable<RawRecord>,
+  format: ImportFormat,
+  skipCount: number,
+): AsyncGenerator<RecordBatch> {
+  let recordOffset = 0;
+  let group: RawRecord[] = [];
+  let byteCount = 0;
+  const takeBatch = (): RecordBatch => {
+    const entries = group.map((record) => (Buffer.isBuffer(record) ? record.length : record));
+    const bytes = Buffer.concat(group.filter((record) => Buffer.isBuffer(record)));
+    const batch = { format, recordOffset, entries, bytes };
+    recordOffset += group.length;
+    group = [];
+    byteCount = 0;
+    return batch;
+  };
+
+  for await (const record of records) {
+    if (recordOffset < skipCount) {
+      recordOffset++;
+      continue;
+    }
+    group.push(record);
+    if (Buffer.isBuffer(record)) byteCount += record.length;
+    if (byteCount >= BATCH_BYTES[format.name] || group.length === MAX_BATCH_RECORDS) yield takeBatch();
+  }
+  if (group.length) yield takeBatch();
+}
