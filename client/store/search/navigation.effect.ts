@@ -1,6 +1,7 @@
 import { afterNextRender, inject, Injector } from '@angular/core';
 import { NavigationEnd, NavigationStart, Router, type Navigation } from '@angular/router';
 import { readSearch } from '@contract/search-address';
+import { readStartPosition } from '@contract/start-position';
 import { createEffect } from '@ngrx/effects';
 import { Store } from '@ngrx/store';
 import { equals } from '@ngx-translate/core';
@@ -23,16 +24,17 @@ export const searchOnNavigation = createEffect(
   ) =>
     router.events.pipe(
       filter((event) => event instanceof NavigationEnd),
-      map(({ urlAfterRedirects }) => readSearch(new URL(urlAfterRedirects, BASE_URL))),
-      filter((search) => !search || !equals(search, listing().search)),
-      map((search) => {
+      map(({ urlAfterRedirects }) => new URL(urlAfterRedirects, BASE_URL)),
+      map((url) => ({ url, search: readSearch(url) })),
+      filter(({ search }) => !search || !equals(search, listing().search) || changesPage(router.currentNavigation()!)),
+      map(({ url, search }) => {
         const navigation = router.currentNavigation()!;
         const cached = isBackOrForward(navigation) ? cache.find(search) : undefined;
         // The visitor may have scrolled a server-rendered page before the first navigation ends.
         if (cached || navigation.previousNavigation)
           afterNextRender(() => scrollTo(0, cached?.scrollY ?? 0), { injector });
         if (cached) return searchActions.restored({ listing: cached.listing });
-        return search ? searchActions.started(search) : searchActions.cleared();
+        return search ? searchActions.started(search, readStartPosition(url, search.tab)) : searchActions.cleared();
       }),
     ),
   { functional: true },
@@ -57,6 +59,10 @@ export const cacheListingOnLeaving = createEffect(
   },
   { functional: true, dispatch: false },
 );
+
+function changesPage({ finalUrl, previousNavigation }: Navigation): boolean {
+  return finalUrl?.queryParamMap.get('page') !== previousNavigation?.finalUrl?.queryParamMap.get('page');
+}
 
 function isBackOrForward({ previousNavigation, trigger }: Navigation): boolean {
   if (previousNavigation) return trigger === 'popstate';

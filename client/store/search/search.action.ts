@@ -1,4 +1,5 @@
 import type { Search } from '@contract/search-address';
+import type { StartPosition } from '@contract/start-position';
 import type { ClientError } from '@models/client-error.model';
 import type { HitPage } from '@models/hit.model';
 import { createActionGroup, emptyProps, props } from '@ngrx/store';
@@ -7,7 +8,7 @@ import type { Listing } from './search.reducer';
 export const searchActions = createActionGroup({
   source: 'Search',
   events: {
-    started: (search: Search) => ({ search, at: Date.now() }),
+    started: (search: Search, position: StartPosition = { page: 1 }) => ({ search, position, at: Date.now() }),
     /** Back or Forward returned to a list that was loaded before. */
     restored: props<{ listing: Listing }>(),
     cleared: emptyProps(),

@@ -50,8 +50,8 @@ export const selectCounters = (state: object): SearchSlice['counters'] => select
 
 export const listingReducer = createReducer<SearchSlice>(
   { listing: NO_LISTING, counters: { requests: 0, answered: 0, waitedMs: 0 } },
-  on(searchActions.started, (state, { search, at }) => {
-    const next = search.query ? { search, page: 1 } : undefined;
+  on(searchActions.started, (state, { search, position, at }) => {
+    const next = search.query ? { search, ...position } : undefined;
     return askForNext({ ...state, listing: { ...NO_LISTING, search, next } }, at);
   }),
   on(searchActions.restored, (state, { listing }) => ({ ...state, listing })),
@@ -82,7 +82,8 @@ function askForNext(state: SearchSlice, startedAt: number, changes: Partial<List
 function addPage(state: SearchSlice, reply: HitPage, at: number): SearchSlice {
   const { listing, counters } = state;
   if (!listing.next || !listing.request) return state;
-  const { search, page } = listing.next;
+  const { search, around } = listing.next;
+  const page = around ? reply.pageNumber : listing.next.page;
   const waitedMs = at - listing.request.startedAt;
 
   // A crawl may push a result on to the next page after it was shown.
@@ -99,8 +100,11 @@ function addPage(state: SearchSlice, reply: HitPage, at: number): SearchSlice {
     counters: { ...counters, answered: counters.answered + 1, waitedMs: counters.waitedMs + waitedMs },
     listing: {
       ...listing,
-      // The browser may have begun the first call before the app did, so the server's time can be the longer.
-      ...(page === 1 && { findings: reply.findings, elapsedMs: reply.tookMs > waitedMs ? reply.tookMs : waitedMs }),
+      // The browser does not wait for a preloaded response, so the server's time can be the longer.
+      ...(!listing.findings && {
+        findings: reply.findings,
+        elapsedMs: reply.tookMs > waitedMs ? reply.tookMs : waitedMs,
+      }),
       results,
       offset: loadedCount - results.length,
       total: reply.total,
