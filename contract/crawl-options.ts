@@ -24,3 +24,11 @@ export const isErrorOutcome = (outcome: UrlOutcome): boolean => ERROR_OUTCOMES.s
 /** Which of a site's pages are news: those that look like it, every dated story, or none. */
 export const NEWS_MODES = ['auto', 'always', 'never'] as const;
 export type NewsMode = (typeof NEWS_MODES)[number];
+
+export const MAX_PATH_RULES = 50;
+export const MAX_PATH_RULE_LENGTH = 300;
+export const DEFAULT_SITE_LIMIT = 1000;
+export const MAX_SITE_LIMIT = 100_000;
+
+/** Whether the host part of a typed address has a wildcard, so that a domain rule is meant. */
+export const hasWildcardHost = (text: string): boolean => /^\s*(?:\w+:\/\/)?[^/?#]*\*/.test(text);

@@ -1,4 +1,6 @@
 import { z } from 'zod';
+import { NEWS_MODES } from './crawl-options';
+import { listingRequest } from './listing';
 import { CATEGORIES } from './options';
 
 const time = z.iso.datetime().nullable();
@@ -20,17 +22,25 @@ export const crawlProgress = z.object({
   problem: z.string().nullable().describe('What went wrong, and what the operator can do about it.'),
 });
 
-export const site = z.object({
+export const publicSite = z.object({
   id: z.number(),
-  url: z.string(),
+  url: z.string().describe('Its origin. Operators get the address where a crawl starts.'),
   host: z.string(),
   title: z.string().nullable(),
   category: z.enum(CATEGORIES).nullable(),
+  ...counts,
+});
+
+export const site = publicSite.extend({
   country: z.string().nullable(),
   page_limit: z.number(),
   revisit_hours: z.number(),
-  ...counts,
-  crawl: crawlProgress.optional().describe('The current or last crawl. For operators only.'),
+  include_paths: z.array(z.string()),
+  exclude_paths: z.array(z.string()),
+  sitemap_url: z.string().nullable(),
+  news_mode: z.enum(NEWS_MODES),
+  documents_only: z.boolean().describe('It holds only documents that other sites link to, and is not crawled.'),
+  crawl: crawlProgress.describe('The current or last crawl.'),
 });
 
 export const newSite = z.object({
@@ -40,8 +50,16 @@ export const newSite = z.object({
   country: z.string().trim().max(60).nullish().describe('Two letters, such as IN.'),
   page_limit: z.number().int().min(1).max(10_000_000).optional().describe('10,000 by default.'),
   revisit_hours: z.number().min(0.25).max(8760).optional().describe('168, a week, by default.'),
+  include_paths: z.array(z.string()).optional().describe('Patterns as in robots.txt. If any, only these are crawled.'),
+  exclude_paths: z.array(z.string()).optional().describe('Patterns as in robots.txt. These are never crawled.'),
+  sitemap_url: z.string().trim().nullish().describe('Read in addition to the sitemaps that the site names.'),
+  news_mode: z.enum(NEWS_MODES).optional().describe('`always`: every dated story is news. `auto` by default.'),
 });
 export const siteChanges = newSite.partial();
+
+export const siteListRequest = listingRequest.extend({
+  q: z.string().trim().max(200).optional().describe('Part of a host or title. For operators only.'),
+});
 
 export const crawlStatistics = z.object({
   sites: z.number(),
@@ -53,6 +71,7 @@ export const crawlStatistics = z.object({
 export const sitesAffected = z.object({ sites: z.number() });
 
 export type CrawlProgress = z.infer<typeof crawlProgress>;
+export type PublicSite = z.infer<typeof publicSite>;
 export type SiteReply = z.infer<typeof site>;
 export type NewSite = z.infer<typeof newSite>;
 export type SiteChanges = z.infer<typeof siteChanges>;

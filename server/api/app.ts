@@ -7,6 +7,7 @@ import { clientRoutes } from './client-routes';
 import { createRouter, type AppContext, type Router } from './context';
 import { crawlRoutes } from './crawl-routes';
 import { descriptionRoutes } from './description-routes';
+import { domainRuleRoutes } from './domain-rule-routes';
 import { answerFailure, fail } from './failures';
 import { healthRoutes } from './health-routes';
 import { limitApiCalls, limitBody } from './limits';
@@ -16,6 +17,7 @@ import { reportRoutes } from './report-routes';
 import { searchRoutes } from './search-routes';
 import { apiHeaders, pageHeaders } from './security-headers';
 import { siteRoutes } from './site-routes';
+import { siteUrlRoutes } from './site-url-routes';
 import { takedownRoutes } from './takedown-routes';
 import { visitRoutes } from './visit-routes';
 
@@ -43,6 +45,8 @@ export function createApp(context: AppContext): Router {
   app.get('/api/*', compress());
   app.route('/', authRoutes(context));
   app.route('/', siteRoutes(context, background));
+  app.route('/', siteUrlRoutes(context, background));
+  app.route('/', domainRuleRoutes(context, background));
   app.route('/', crawlRoutes(context, background));
   app.route('/', takedownRoutes(context, background));
   app.route('/', adminRoutes(context));

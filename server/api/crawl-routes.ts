@@ -6,7 +6,7 @@ import type { Database } from '../storage/database';
 import { siteById, siteTotals } from '../storage/sites';
 import { createRouter, jsonReplies, success, type AppContext, type Router } from './context';
 import { operatorOf, requireOperator } from './require-operator';
-import { accepted, crawlProgress, siteId, siteInPath, siteWithCrawl } from './site-mapping';
+import { unwrapResult, getCrawlProgress, requireVisibleSite, siteId, idInPath, toOperatorSite } from './site-mapping';
 
 export function crawlRoutes(context: AppContext, background: Background): Router {
   const { catalogue } = context;
@@ -23,7 +23,10 @@ export function crawlRoutes(context: AppContext, background: Background): Router
     (c) => {
       const { site_id: id } = c.req.valid('query');
       const signedIn = Boolean(operatorOf(context, c));
-      return c.json(success(id ? ofOneSite(catalogue, id, signedIn) : ofAllSites(catalogue, signedIn)), 200);
+      return c.json(
+        success(id ? getSiteStatistics(catalogue, id, signedIn) : getTotalStatistics(catalogue, signedIn)),
+        200,
+      );
     },
   );
 
@@ -37,12 +40,12 @@ export function crawlRoutes(context: AppContext, background: Background): Router
         method: 'post',
         path: `/api/crawl/${order}/{id}`,
         summary: `${verb} crawling a site`,
-        request: { params: siteInPath },
+        request: { params: idInPath },
         responses: jsonReplies(site, 'The site, with the state of its crawl.'),
       },
       async (c) => {
-        const ordered = accepted(await background.edit(order, c.req.valid('param').id));
-        return c.json(success(siteWithCrawl(catalogue, ordered)), 200);
+        const ordered = unwrapResult(await background.edit(order, c.req.valid('param').id));
+        return c.json(success(toOperatorSite(catalogue, ordered)), 200);
       },
     );
 
@@ -61,11 +64,12 @@ export function crawlRoutes(context: AppContext, background: Background): Router
   return router;
 }
 
-function ofOneSite(db: Database, id: number, signedIn: boolean): CrawlStatistics {
-  const { pages, images, videos, news } = accepted(siteById(db, id));
-  return { sites: 1, pages, images, videos, news, crawl: signedIn ? crawlProgress(db, id) : undefined };
+function getSiteStatistics(db: Database, id: number, signedIn: boolean): CrawlStatistics {
+  const { pages, images, videos, news } = requireVisibleSite(siteById(db, id), signedIn);
+  return { sites: 1, pages, images, videos, news, crawl: signedIn ? getCrawlProgress(db, id) : undefined };
 }
 
-function ofAllSites(db: Database, signedIn: boolean): CrawlStatistics {
-  return { ...siteTotals(db), states: signedIn ? countSitesByState(db) : undefined };
+function getTotalStatistics(db: Database, signedIn: boolean): CrawlStatistics {
+  const { sites, sitesWithPages, ...counts } = siteTotals(db);
+  return signedIn ? { sites, ...counts, states: countSitesByState(db) } : { sites: sitesWithPages, ...counts };
 }

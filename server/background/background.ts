@@ -1,8 +1,10 @@
 import { setTimeout as sleep } from 'node:timers/promises';
 import { Piscina } from 'piscina';
+import type { LiveCheck } from '../crawl';
 import type { Logger } from '../log';
 import { OperatorError } from '../operator-error';
 import type { Settings } from '../settings';
+import type { Site } from '../storage/sites';
 import type { CatalogueEdits } from './edits';
 
 type EditName = keyof CatalogueEdits;
@@ -35,6 +37,10 @@ export class Background {
     const outcome = (await this.thread.run({ name, args } satisfies EditRequest)) as EditOutcome;
     if ('explanation' in outcome) throw new OperatorError(outcome.explanation);
     return outcome.value as ReturnType<CatalogueEdits[Name]>;
+  }
+
+  checkUrl(site: Site, url: string): Promise<LiveCheck> {
+    return this.thread.run({ site, url }, { name: 'checkUrl' }) as Promise<LiveCheck>;
   }
 
   async close(): Promise<void> {

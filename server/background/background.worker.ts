@@ -1,11 +1,12 @@
 import { setTimeout as sleep } from 'node:timers/promises';
 import { workerData } from 'piscina';
-import { runScheduler } from '../crawl';
+import { Scheduler, type LiveCheck } from '../crawl';
 import { explainFailure } from '../explain-failure';
 import { PageWriter } from '../indexing/page-writer';
 import { createLog } from '../log';
 import type { Settings } from '../settings';
 import { openCatalogue } from '../storage/database';
+import type { Site } from '../storage/sites';
 import type { EditOutcome, EditRequest } from './background';
 import { CatalogueEdits } from './edits';
 
@@ -16,12 +17,16 @@ const log = createLog();
 const db = openCatalogue(settings.dataDir);
 const writer = new PageWriter(db);
 const edits = new CatalogueEdits(db, writer);
+const scheduler = new Scheduler({ db, writer, settings, log });
 const stopping = new AbortController();
 const { signal } = stopping;
 
 export async function work(): Promise<void> {
-  await Promise.all([runScheduler({ db, writer, settings, log, signal }), keepTidy()]);
+  await Promise.all([scheduler.runUntil(signal), keepTidy()]);
 }
+
+export const checkUrl = ({ site, url }: { site: Site; url: string }): Promise<LiveCheck> =>
+  scheduler.checkUrl(site, url);
 
 export function stop(): void {
   stopping.abort();

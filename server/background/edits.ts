@@ -1,11 +1,15 @@
+import { addDomainRule, startDomainRule, type RuleRequest } from '../crawl/domain-rules';
+import { retryUrls } from '../crawl/requests';
 import type { PageWriter } from '../indexing/page-writer';
 import { addTakedown, liftTakedown, previewTakedown, type TakedownCounts } from '../indexing/visibility/takedowns';
 import { siteHost } from '../records/address';
-import { requestCrawl, stopCrawl } from '../storage/crawls';
+import { getCrawlStatus, requestCrawl, stopCrawl } from '../storage/crawls';
 import type { Database } from '../storage/database';
+import { deleteRule, findRule, listRules, type DomainRule } from '../storage/domain-rules';
+import { listExternalUrls } from '../storage/frontier-pages';
 import {
-  ensureSite,
-  listSites,
+  ensureCrawlableSite,
+  listCrawlableSiteIds,
   markSiteDeleted,
   siteByHost,
   siteById,
@@ -14,7 +18,7 @@ import {
   type SiteSettings,
 } from '../storage/sites';
 
-export type Refusal = 'unknown-site' | 'host-taken' | 'holds-pages';
+export type Refusal = 'unknown-site' | 'host-taken' | 'holds-pages' | 'not-started' | 'other-host';
 
 /** What operators change in the catalogue. Each method is run as one transaction. */
 export class CatalogueEdits {
@@ -24,8 +28,8 @@ export class CatalogueEdits {
   ) {}
 
   addSite(url: string, settings: Partial<SiteSettings>): Site | Refusal {
-    if (siteByHost(this.db, siteHost(url))) return 'host-taken';
-    return updateSite(this.db, ensureSite(this.db, url), settings);
+    if (siteByHost(this.db, siteHost(url))?.documentsOnly === false) return 'host-taken';
+    return updateSite(this.db, ensureCrawlableSite(this.db, url), settings);
   }
 
   changeSite(id: number, changes: Partial<SiteSettings>): Site | Refusal {
@@ -38,6 +42,7 @@ export class CatalogueEdits {
   }
 
   deleteSite(id: number): Site | Refusal {
+    this.removeExternalDocuments(id);
     return this.withSite(id, markSiteDeleted);
   }
 
@@ -51,9 +56,29 @@ export class CatalogueEdits {
 
   /** Gives the number of sites. */
   forAllSites(order: 'start' | 'stop'): number {
-    const sites = listSites(this.db);
-    for (const { id } of sites) this[order](id);
-    return sites.length;
+    if (order === 'start') listRules(this.db).forEach((rule) => startDomainRule(this.db, rule));
+    const siteIds = listCrawlableSiteIds(this.db);
+    for (const id of siteIds) (order === 'start' ? requestCrawl : stopCrawl)(this.db, id);
+    return siteIds.length;
+  }
+
+  /** Returns the number of URLs enqueued. */
+  retryUrls(id: number, url?: string): number | Refusal {
+    const site = siteById(this.db, id);
+    if (!site) return 'unknown-site';
+    if (url && siteHost(url) !== site.host) return 'other-host';
+    const { state } = getCrawlStatus(this.db, id);
+    return state === 'idle' || state === 'stopped' ? 'not-started' : retryUrls(this.db, id, url);
+  }
+
+  addDomainRule(request: RuleRequest): DomainRule {
+    const rule = addDomainRule(this.db, request);
+    startDomainRule(this.db, rule);
+    return findRule(this.db, rule.id)!;
+  }
+
+  deleteDomainRule(id: number): boolean {
+    return deleteRule(this.db, id);
   }
 
   previewTakedown(url: string): TakedownCounts {
@@ -66,6 +91,16 @@ export class CatalogueEdits {
 
   readmit(url: string): boolean {
     return liftTakedown(this.db, this.writer, url);
+  }
+
+  /** Deletes what the site's crawl stored on documents-only hosts, and each such host that is then empty. */
+  private removeExternalDocuments(siteId: number): void {
+    for (const url of listExternalUrls(this.db, siteId)) {
+      const host = siteByHost(this.db, siteHost(url));
+      if (!host?.documentsOnly) continue;
+      this.writer.remove(url);
+      if (!siteById(this.db, host.id)?.pages) markSiteDeleted(this.db, host.id);
+    }
   }
 
   private withSite(id: number, change: (db: Database, id: number) => void): Site | Refusal {

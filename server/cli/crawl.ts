@@ -1,9 +1,11 @@
-import { Command, InvalidArgumentError } from 'commander';
+import { Command, InvalidArgumentError, Option } from 'commander';
+import { DEFAULT_SITE_LIMIT, NEWS_MODES } from '@contract/crawl-options';
+import type { CrawlRequest } from '../crawl';
 import { OperatorError } from '../operator-error';
-import { typedAddress } from '../records/address';
 import { readSettings } from '../settings';
 import { typedCommand } from './command-line';
-import { crawlProgress, crawlSummary } from './crawl-summary';
+import { parseCrawlArguments, type CrawlOptions } from './crawl-arguments';
+import { formatProgress, formatSummary } from './crawl-summary';
 import { giveWayToSearches } from './priority';
 import { withProgress } from './progress';
 
@@ -16,27 +18,32 @@ export function crawlCommand(): Command {
       "Adds each address's site if it is new, crawls from that address until done, and exits. " +
         'With no address it crawls every site. An interrupted crawl goes on where it stopped.',
     )
-    .argument('[address...]', 'where to start, such as https://www.india.gov.in')
-    .option('--max-pages <n>', "each site's page limit from now on; the given addresses come first", readPageLimit)
-    .action((typed: string[], { maxPages }: { maxPages?: number }) => crawl(typed.map(readAddress), maxPages));
+    .argument('[address...]', "where to start, such as https://www.india.gov.in, or a domain rule, such as '*.nic.in'")
+    .option('--max-pages <n>', "each site's page limit from now on; the given addresses come first", parseCount)
+    .option('--max-sites <n>', `how many sites each domain rule may add (default: ${DEFAULT_SITE_LIMIT})`, parseCount)
+    .option(
+      '--include <path>',
+      "crawl only these paths from now on, such as /hi/; repeatable; '' clears",
+      collectValues,
+    )
+    .option(
+      '--exclude <path>',
+      "leave out these paths from now on, such as '/*?sort='; repeatable; '' clears",
+      collectValues,
+    )
+    .option('--sitemap <address>', 'a sitemap that the site does not name itself')
+    .addOption(new Option('--news <mode>', 'whether dated stories are news, from now on').choices(NEWS_MODES))
+    .action((args: string[], options: CrawlOptions) => runCrawl(parseCrawlArguments(args, options)));
 }
 
-function readPageLimit(text: string): number {
+function parseCount(text: string): number {
   if (!/^[1-9]\d{0,8}$/.test(text)) throw new InvalidArgumentError('Give a whole number, 1 or more.');
   return Number(text);
 }
 
-function readAddress(text: string): string {
-  const address = typedAddress(text);
-  if (address) return address;
-  throw new OperatorError(
-    /^[^?#]*\/\/[^/]*@/.test(text)
-      ? 'An address with a user name or password in it is refused.'
-      : `“${text}” is not an http or https address.`,
-  );
-}
+const collectValues = (value: string, previous: string[] = []): string[] => [...previous, value];
 
-async function crawl(addresses: string[], pageLimit: number | undefined): Promise<void> {
+async function runCrawl(request: CrawlRequest): Promise<void> {
   const settings = readSettings();
   const [{ crawlNow }, { PageWriter }, { createLog }, { openCatalogue }] = await Promise.all([
     import('../crawl'),
@@ -51,20 +58,20 @@ async function crawl(addresses: string[], pageLimit: number | undefined): Promis
   const { signal } = interruption;
   for (const name of ['SIGINT', 'SIGTERM']) process.once(name, () => interruption.abort());
 
-  const reports = await withProgress({ label: 'Crawling' }, async (progress) => {
-    const reports = await crawlNow(
-      { db, writer, settings, log: createLog() },
-      { addresses, pageLimit, signal, onProgress: (soFar) => progress.update(crawlProgress(soFar)) },
-    );
+  const report = await withProgress({ label: 'Crawling' }, async (progress) => {
+    const report = await crawlNow({ db, writer, settings, log: createLog() }, request, {
+      signal,
+      onProgress: (counts) => progress.update(formatProgress(counts)),
+    });
     progress.update('indexing the text of links');
     if (!signal.aborted) await writer.tidyAll();
-    return reports;
+    return report;
   });
   db.close();
 
-  if (!reports.length)
+  if (!report.sites.length && !report.rules.length)
     throw new OperatorError(`There are no sites yet. Give an address: ${typedCommand()} crawl ADDRESS`);
-  console.log(crawlSummary(reports, process.uptime()));
+  console.log(formatSummary(report, process.uptime()));
   if (signal.aborted) process.exitCode = INTERRUPTED_STATUS;
-  else if (reports.every(({ state }) => state === 'failed')) process.exitCode = 1;
+  else if (report.sites.every(({ state }) => state === 'failed')) process.exitCode = 1;
 }

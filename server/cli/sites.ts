@@ -1,11 +1,12 @@
 import { readFile, stat } from 'node:fs/promises';
 import { Command } from 'commander';
+import { addDomainRule } from '../crawl/domain-rules';
 import { OperatorError } from '../operator-error';
 import { siteHost } from '../records/address';
-import type { ListedSite } from '../records/site-list';
+import type { SiteList } from '../records/site-list';
 import { readSettings } from '../settings';
 import { openCatalogue } from '../storage/database';
-import { ensureSite, siteByHost, updateSite } from '../storage/sites';
+import { ensureCrawlableSite, siteByHost, updateSite } from '../storage/sites';
 import { typedCommand } from './command-line';
 import { counted } from './progress';
 
@@ -17,21 +18,22 @@ export function sitesCommand(): Command {
     .description('add sites from a list, without crawling them')
     .argument(
       '<file>',
-      'one address to a line, or CSV with the columns url, title, category, country, page_limit, revisit_hours',
+      'one address or domain rule to a line, or CSV with columns such as url, title, category, country and page_limit',
     )
     .action(importSites);
   return new Command('sites').description('manage the sites to crawl').addCommand(importList);
 }
 
 /** Stores all of the sites or none, and says how many were new. A known site keeps the settings that the list omits. */
-function storeSites(sites: ListedSite[]): number {
+function storeSites({ sites, rules }: SiteList): number {
   const db = openCatalogue(readSettings().dataDir);
   let added = 0;
   db.transaction(() => {
     for (const site of sites) {
-      if (!siteByHost(db, siteHost(site.url))) added++;
-      updateSite(db, ensureSite(db, site.url), site);
+      if (siteByHost(db, siteHost(site.url))?.documentsOnly !== false) added++;
+      updateSite(db, ensureCrawlableSite(db, site.url), site);
     }
+    for (const rule of rules) addDomainRule(db, rule);
   }).immediate();
   db.close();
   return added;
@@ -42,16 +44,18 @@ async function importSites(file: string): Promise<void> {
     throw new OperatorError(`${file} is larger than ${MAX_FILE_MEGABYTES} MB. Split it into several lists.`);
   }
   const { readSiteList } = await import('../records/site-list');
-  const { sites, faults, ignoredColumns } = readSiteList(await readFile(file));
-  if (!sites.length && !faults.length) throw new OperatorError(`${file} lists no sites.`);
+  const list = readSiteList(await readFile(file));
+  const { sites, rules, faults, ignoredColumns } = list;
+  if (!sites.length && !rules.length && !faults.length) throw new OperatorError(`${file} lists no sites.`);
 
   if (ignoredColumns.length) console.error(`These columns are not read: ${ignoredColumns.join(', ')}.`);
   for (const { line, cause } of faults.slice(0, MAX_FAULTS_SHOWN)) console.error(`line ${line}: ${cause}`);
-  const added = storeSites(sites);
+  const added = storeSites(list);
   const summary = [`Added ${counted(added, 'site')}`];
   if (sites.length > added) summary.push(`updated ${counted(sites.length - added, 'known site')}`);
+  if (rules.length) summary.push(`saved ${counted(rules.length, 'domain rule')}`);
   if (faults.length) summary.push(`skipped ${counted(faults.length, 'bad line')}`);
   console.log(`${summary.join(', ')}.`);
-  if (added) console.log(`Nothing is crawled until you run: ${typedCommand()} crawl`);
+  if (added || rules.length) console.log(`Nothing is crawled until you run: ${typedCommand()} crawl`);
   if (faults.length) process.exitCode = 1;
 }

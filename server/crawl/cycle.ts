@@ -1,12 +1,5 @@
 import { cleanAddress } from '../records/address';
-import {
-  countCycleOutcomes,
-  finishCycle,
-  getCycle,
-  openCycle,
-  scheduleRefresh,
-  setRefreshTime,
-} from '../storage/crawl-cycles';
+import { countCycleOutcomes, finishCycle, getCycle, openCycle, scheduleRefresh } from '../storage/crawl-cycles';
 import { expireMeasurements } from '../storage/crawled-images';
 import {
   enqueueDueRetries,
@@ -49,13 +42,14 @@ export async function runCycle(session: CrawlSession): Promise<void> {
     async () => {
       await worker.drainFrontier();
       const warning = diagnoseCycle(session, worker);
-      problem = (await removeMissingPages(session)) ?? warning;
+      problem = (await removeMissingPages(session)) ?? warning ?? diagnoseSitemap(session);
       await removeSoftNotFoundPages(session);
       // Removed pages free capacity for others.
       await worker.drainFrontier();
     },
   );
   await session.commit(() => {
+    session.hostLinks.savePageCounts();
     // A URL that an operator has just requested keeps the cycle open for the next session.
     if (findNextEntry(db, siteId, false)?.urgent) return;
     finishCycle(db, siteId, problem && formatProblem(problem));
@@ -74,8 +68,8 @@ export async function runRefresh(session: CrawlSession): Promise<void> {
     new FrontierWorker(session).drainFrontier(),
   );
   await session.commit(() => {
-    if (findNextEntry(db, site.id, false)) setRefreshTime(db, site.id, Date.now());
-    else scheduleRefresh(db, site.id, session.startedAt + FEED_INTERVAL_MS);
+    session.hostLinks.savePageCounts();
+    scheduleRefresh(db, site.id, session.startedAt + FEED_INTERVAL_MS);
   });
 }
 
@@ -117,4 +111,11 @@ function diagnoseCycle({ db, site }: CrawlSession, { firstProblem }: FrontierWor
   if (counts.noindex) return PROBLEMS.noindex;
   if (counts.excluded && !firstProblem) return PROBLEMS.nothingInPathRules;
   throw new RetryableCrawlError(firstProblem ?? PROBLEMS.notAPage);
+}
+
+/** Returns a warning if the sitemap that the operator gave could not be parsed. */
+function diagnoseSitemap({ db, site }: CrawlSession): Problem | undefined {
+  const entry = site.sitemapUrl && findEntry(db, site.id, site.sitemapUrl);
+  if (!entry || entry.outcome === 'parsed') return undefined;
+  return { reason: `The sitemap ${entry.url} could not be read.`, advice: entry.reason ?? undefined };
 }

@@ -12,9 +12,12 @@ const { db, site, doorbeen } = crawling();
 test('a crawl pauses while the disk is nearly full, and is soon tried again', async () => {
   vi.mocked(statfsSync).mockReturnValue({ bavail: 1000, bsize: 4096 });
   const one = await site(pagesNamed('a'));
-  const [report] = await crawlNow(
+  const {
+    sites: [report],
+  } = await crawlNow(
     { db, writer: new PageWriter(db), settings: readSettings(doorbeen.settings), log: createLog() },
-    { addresses: [`${one.url}/`], signal: new AbortController().signal, onProgress() {} },
+    { urls: [`${one.url}/`] },
+    { signal: new AbortController().signal, onProgress() {} },
   );
   expect(one.requests).toEqual([]);
   expect(report.problem).toContain('disk is nearly full');

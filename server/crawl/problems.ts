@@ -51,6 +51,7 @@ export const PROBLEMS = {
     reason: 'The address is not a web page, a document, a feed or a sitemap.',
     advice: 'Give the address of its home page.',
   },
+  notAUrlList: { reason: 'It is not a feed or a sitemap.' },
   tooLarge: { reason: 'Its reply is too large to read.', advice: ADVICE.giveAnotherUrl },
   unreadable: { reason: 'Its page could not be read.', advice: ADVICE.giveAnotherUrl },
   redirectLoop: { reason: 'Its redirects go round in a loop.', advice: ADVICE.giveAnotherUrl },

@@ -11,6 +11,11 @@ import { TlsConnector } from './tls';
 
 const CONNECT_TIMEOUT_MS = 20_000;
 
+function getEndpoint({ protocol, hostname, port }: URL): { hostname: string; port: number; isSecure: boolean } {
+  const isSecure = protocol === 'https:';
+  return { hostname: hostname.replace(/[[\]]/g, ''), port: Number(port || (isSecure ? 443 : 80)), isSecure };
+}
+
 /** Opens sockets to public addresses, and to the hosts in `privateHosts`. */
 export class GuardedConnector {
   private readonly isListed: ReturnType<typeof hostMatcher>;
@@ -37,16 +42,21 @@ export class GuardedConnector {
     this.resolver.close();
   }
 
-  private async openConnection(origin: URL, signal: AbortSignal): Promise<Socket> {
-    const isSecure = origin.protocol === 'https:';
-    const hostname = origin.hostname.replace(/[[\]]/g, '');
-    const port = Number(origin.port || (isSecure ? 443 : 80));
+  /** Rejects if the host is unknown, or is private and not listed. */
+  async resolveAllowedAddresses(origin: URL): Promise<string[]> {
+    const { hostname, port } = getEndpoint(origin);
     const isListed = this.isListed(hostname, String(port));
-    // Sockets are opened to these very addresses, so a name cannot change its answer after the check.
     const addresses = await this.resolver.resolveHost(hostname, isListed);
     if (!isListed && !addresses.every(isPublicAddress)) {
       throw new OutboundError('private-address', `${hostname} is on a private network`);
     }
+    return addresses;
+  }
+
+  private async openConnection(origin: URL, signal: AbortSignal): Promise<Socket> {
+    const { hostname, port, isSecure } = getEndpoint(origin);
+    // Sockets are opened to these very addresses, so a name cannot change its answer after the check.
+    const addresses = await this.resolveAllowedAddresses(origin);
     const proxy = findProxy(origin);
     const connectTo = (address: string, attemptSignal: AbortSignal): Promise<Socket> =>
       proxy ? openTunnel(proxy, address, port, attemptSignal) : connectTcp(address, port, attemptSignal);

@@ -1,3 +1,4 @@
+import { isIP } from 'node:net';
 import { finished } from 'node:stream/promises';
 import { version } from '../../package.json';
 import { webAddress } from '../records/address';
@@ -45,11 +46,13 @@ export interface Reply {
 
 /** The one way out to the network. It limits time and size, and refuses private addresses that are not listed. */
 export class Outbound {
+  private readonly connector: GuardedConnector;
   private readonly client: HttpClient;
 
   constructor(privateHosts: string[]) {
     const download = async (url: string): Promise<Buffer> => (await this.fetch(url, CERTIFICATE_LIMITS)).body;
-    this.client = new HttpClient(new GuardedConnector(privateHosts, download));
+    this.connector = new GuardedConnector(privateHosts, download);
+    this.client = new HttpClient(this.connector);
   }
 
   /** Fetches a URL. Rejects with an `OutboundError`, or with the reason of `options.signal`. */
@@ -65,6 +68,12 @@ export class Outbound {
         throw new OutboundError('time-out', `no whole reply within ${options.timeoutMs / 1000} s`);
       }
     });
+  }
+
+  /** The lowest IP address of the URL's host, which is the same for hosts on one server. Undefined if it has none. */
+  async resolveAddress(url: string): Promise<string | undefined> {
+    const addresses = await this.connector.resolveAllowedAddresses(new URL(url)).catch(() => []);
+    return addresses.filter((address) => isIP(address) === isIP(addresses[0])).sort()[0];
   }
 
   close(): Promise<void> {

@@ -23,7 +23,7 @@ test.each([
   ['semicolons and typed values', typed],
   ['tabs', typed.replaceAll(';', '\t')],
 ])('a CSV file with %s gives the clean result', (_, text, encoding) => {
-  expect(read(text, encoding)).toStrictEqual({ sites, faults: [], ignoredColumns: [] });
+  expect(read(text, encoding)).toStrictEqual({ sites, rules: [], faults: [], ignoredColumns: [] });
 });
 
 test('a plain list may have a title, comments, bullets and no schemes', () => {

@@ -15,6 +15,11 @@ const HEADINGS = {
   country: 'countrycode',
   page_limit: 'maxpages',
   revisit_hours: '',
+  include_paths: '',
+  exclude_paths: '',
+  sitemap_url: '',
+  news_mode: '',
+  site_limit: 'maxsites',
 };
 export const COLUMNS = Object.keys(HEADINGS);
 const COLUMN_BY_HEADING = new Map(

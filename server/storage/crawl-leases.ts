@@ -49,11 +49,13 @@ export function releaseLease(db: Database, siteId: number, owner: string): void 
 interface LeasedSite {
   state: CrawlState;
   url: string;
+  refreshAt: number | null;
 }
 
 /** Undefined once the site is stopped, deleted or leased to another owner. */
 export const findLeasedSite = (db: Database, siteId: number, owner: string): LeasedSite | undefined =>
   sql<LeasedSite>(
     db,
-    `SELECT state, url FROM crawls JOIN sites ON id = site_id WHERE site_id = ? AND lease_owner = ? AND state != 'stopped'`,
+    `SELECT state, url, refresh_at AS refreshAt FROM crawls JOIN sites ON id = site_id
+     WHERE site_id = ? AND lease_owner = ? AND state != 'stopped'`,
   ).get(siteId, owner);

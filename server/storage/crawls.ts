@@ -29,6 +29,14 @@ export function requestCrawl(db: Database, siteId: number): void {
   ).run(siteId);
 }
 
+/** Brings forward the refresh job of a finished site, or the retry of a failed one. */
+export function makeDueNow(db: Database, siteId: number): void {
+  sql(db, 'UPDATE crawls SET refresh_at = :now, retry_at = :now WHERE site_id = :siteId').run({
+    siteId,
+    now: Date.now(),
+  });
+}
+
 /** Ends a site's crawl, in whichever process, and its revisits until it is requested again. */
 export function stopCrawl(db: Database, siteId: number): void {
   sql(db, `UPDATE crawls SET state = 'stopped' WHERE site_id = ?`).run(siteId);
@@ -49,12 +57,16 @@ export function getCrawlStatus(db: Database, siteId: number): CrawlStatus {
   ).get({ siteId, now: Date.now() })!;
 }
 
-/** How many sites are in each state. */
+/** How many sites are in each state. States without sites are omitted. */
 export function countSitesByState(db: Database): Partial<Record<CrawlState, number>> {
-  const rows = sql<{ shown: CrawlState; sites: number }>(
+  const rows = sql<[CrawlState, number]>(
     db,
-    `SELECT iif(${IS_CRAWLING}, 'crawling', ifnull(state, 'idle')) AS shown, count(*) AS sites
-     FROM sites LEFT JOIN crawls ON site_id = id WHERE NOT deleted GROUP BY shown`,
-  ).all({ now: Date.now() });
-  return Object.fromEntries(rows.map(({ shown, sites }) => [shown, sites]));
+    `WITH leased AS (SELECT count(*) AS crawling FROM crawls WHERE ${IS_CRAWLING})
+     SELECT 'crawling', crawling FROM leased
+     UNION ALL SELECT state, sites - iif(state = 'queued', crawling, 0) FROM crawl_state_counts, leased
+     UNION ALL SELECT 'idle', sites - (SELECT sum(sites) FROM crawl_state_counts) FROM site_totals`,
+  )
+    .raw()
+    .all({ now: Date.now() });
+  return Object.fromEntries(rows.filter(([, siteCount]) => siteCount));
 }

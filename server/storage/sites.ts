@@ -25,6 +25,8 @@ export interface Site extends SiteSettings {
   host: string;
   /** The host is listed only because other sites link to documents on it, and is not crawled. */
   documentsOnly: boolean;
+  /** The domain rule that added the site. */
+  ruleId: number | null;
   pages: number;
   images: number;
   videos: number;
@@ -39,7 +41,7 @@ export function selectSites(db: Database, condition: string, ...values: unknown[
     db,
     `SELECT id, host, url, title, category, country, page_limit AS pageLimit, revisit_hours AS revisitHours,
        include_paths AS includePaths, exclude_paths AS excludePaths, sitemap_url AS sitemapUrl, news_mode AS newsMode,
-       documents_only AS documentsOnly, pages, images, videos, news
+       documents_only AS documentsOnly, rule_id AS ruleId, pages, images, videos, news
      FROM sites WHERE NOT deleted AND ${condition}`,
   )
     .all(...values)
@@ -57,6 +59,9 @@ export const siteByHost = (db: Database, host: string): Site | undefined => sele
 
 export const listSites = (db: Database, limit = -1, offset = 0): Site[] =>
   selectSites(db, 'true ORDER BY id LIMIT ? OFFSET ?', limit, offset);
+
+export const listSitesWithPages = (db: Database, limit: number, offset: number): Site[] =>
+  selectSites(db, 'pages ORDER BY id LIMIT ? OFFSET ?', limit, offset);
 
 /** The IDs of the sites that "crawl every site" covers. */
 export const listCrawlableSiteIds = (db: Database): number[] =>
@@ -119,11 +124,10 @@ export const getSiteCapacity = (db: Database, id: number): number =>
     .pluck()
     .get(id) ?? 0;
 
-type SiteTotals = Pick<Site, 'pages' | 'images' | 'videos' | 'news'> & { sites: number };
+type SiteTotals = Pick<Site, 'pages' | 'images' | 'videos' | 'news'> & { sites: number; sitesWithPages: number };
 
 export const siteTotals = (db: Database): SiteTotals =>
   sql<SiteTotals>(
     db,
-    `SELECT count(*) AS sites, total(pages) AS pages, total(images) AS images, total(videos) AS videos, total(news) AS news
-     FROM sites WHERE NOT deleted`,
+    'SELECT sites, sites_with_pages AS sitesWithPages, pages, images, videos, news FROM site_totals',
   ).get()!;

@@ -20,6 +20,12 @@ export const answer =
 
 export const redirect = (location: string, status = 301) => answer(status, { location });
 
+/** Adds a header to every response of a function handler, as a web server's configuration does. */
+export const withHeader =
+  (name: string, value: string, handler): Handler =>
+  (request, response) =>
+    handler(request, response.setHeader(name, value));
+
 /** Serves a page with an ETag, and 304 to a request that names it. */
 const tagged =
   (body: string): Handler =>

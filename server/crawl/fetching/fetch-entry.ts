@@ -1,5 +1,6 @@
 import { readRobotsRules } from '../../extract/robots-rules';
 import { cleanAddress, getUrlKey } from '../../records/address';
+import { findRuleForUrl } from '../../storage/domain-rules';
 import { findEntry, type Entry } from '../../storage/frontier';
 import { hasPage } from '../../storage/pages';
 import { MAX_BYTES, MAX_NOTICE_LENGTH, TIMEOUT_MS } from '../limits';
@@ -92,13 +93,11 @@ async function fetchThroughRefreshes(
   { asVisitor, unconditional }: FetchMode,
   cookies = new VisitCookies(),
 ): Promise<FetchResult> {
-  const { scope, fetcher } = session;
   const isDocument = isDocumentLink(target.url, target.hints);
-  const mayLeaveScope = asVisitor || target.role !== 'page' || scope.isStartUrl(target.url) || isDocument;
-  const mayFollow = (url: string): boolean => mayLeaveScope || scope.contains(url);
+  const mayFollow = (url: string): boolean => isDocument || mayFollowRedirect(session, target, url, asVisitor);
   const isConditional = (url: string): boolean => !unconditional && (!asVisitor || url === target.url);
   const fetchAndParse = async (url: string): Promise<FetchResult> => {
-    const response = await fetcher.fetch(url, {
+    const response = await session.fetcher.fetch(url, {
       maxBytes: (contentType) => getMaxBytes(target, contentType),
       timeoutMs: target.role === 'sitemap' || isDocument ? TIMEOUT_MS.large : TIMEOUT_MS.page,
       getHeaders: (hopUrl) => ({
@@ -122,6 +121,18 @@ async function fetchThroughRefreshes(
     if (result.kind === 'page') result.page.links = result.page.links.concat(links);
   }
   return result;
+}
+
+function mayFollowRedirect(
+  { db, site, scope }: CrawlSession,
+  target: FetchTarget,
+  url: string,
+  asVisitor = false,
+): boolean {
+  if (target.role !== 'page' || scope.contains(url)) return true;
+  if (!asVisitor && !scope.isStartUrl(target.url)) return false;
+  // A site that a domain rule added must not lead the crawl outside the rules.
+  return !site.ruleId || !!findRuleForUrl(db, url);
 }
 
 function getMaxBytes({ role }: FetchTarget, contentType: string): number {
@@ -166,7 +177,8 @@ async function parseResponse(
     session.signal,
   );
   if (urlList) return { kind: 'url-list', url, validators, urlList };
-  if (!page || target.role !== 'page') return createFailure('skipped', PROBLEMS.notAPage);
+  if (target.role !== 'page') return createFailure('skipped', PROBLEMS.notAUrlList);
+  if (!page) return createFailure('skipped', PROBLEMS.notAPage);
   if (page.notice) {
     return createFailure(
       page.noindex && page.notice === 'maintenance' ? 'denied' : NOTICE_OUTCOMES[page.notice],

@@ -56,7 +56,7 @@ export class Politeness {
   /** With a `minDelayMs` of 0, hosts that share an IP address are not limited together. */
   constructor(
     private readonly minDelayMs: number,
-    private readonly resolveIp: (url: string, signal: AbortSignal) => Promise<string | undefined>,
+    private readonly resolveIp: (url: string) => Promise<string | undefined>,
   ) {
     const options = { max: 10_000, memoMethod: () => new RequestQueue(minDelayMs) };
     this.hostQueues = new LRUCache(options);
@@ -74,7 +74,7 @@ export class Politeness {
   /** Calls `send` once the host of `url` and its IP address may receive a request. */
   async scheduleRequest(url: string, signal: AbortSignal, send: () => Promise<Reply>): Promise<Reply> {
     const hostQueue = this.getHostQueue(url);
-    const ip = this.minDelayMs ? await this.resolveIp(url, signal) : undefined;
+    const ip = this.minDelayMs ? await this.resolveIp(url) : undefined;
     const queues = ip ? [hostQueue, this.ipQueues.memo(ip)] : [hostQueue];
     const releases: (() => void)[] = [];
     const releaseAll = (): void => releases.forEach((release) => release());

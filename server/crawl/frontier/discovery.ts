@@ -1,5 +1,4 @@
-import { getDomain } from 'tldts';
-import { getUrlKey, siteHost } from '../../records/address';
+import { siteHost } from '../../records/address';
 import type { Hints } from '../../records/hints';
 import type { LinkRecord } from '../../records/page-record';
 import type { Database } from '../../storage/database';
@@ -12,7 +11,6 @@ import { getTrapScore, hasRecursivePath, MAX_TRAP_SCORE, type Novelty } from './
 
 const MAX_LINK_TEXT_LENGTH = 300;
 const MAX_CACHED_URLS = 5000;
-const MAX_OTHER_HOSTS = 2000;
 
 export interface DiscoveredUrl {
   url: string;
@@ -30,7 +28,6 @@ export class Discovery {
   private entryCounts?: Record<Role, number>;
   /** URLs known to be in the frontier. Most links are in menus, so this cache saves most look-ups. */
   private readonly cachedUrls = new Set<string>();
-  private readonly linksByHost = new Map<string, number>();
 
   constructor(
     private readonly db: Database,
@@ -65,7 +62,6 @@ export class Discovery {
   selectLinks(source: Entry, novelty: Novelty, links: LinkRecord[]): DiscoveredUrl[] {
     return links.flatMap(({ url, text }) => {
       if (this.cachedUrls.has(url)) return [];
-      if (!this.scope.isOnSite(url)) this.countOtherHost(url);
       if (!this.isCrawlable(url)) return [];
       const trapScore = getTrapScore(source, novelty, url);
       const hints = text ? { linkText: text.slice(0, MAX_LINK_TEXT_LENGTH) } : undefined;
@@ -79,16 +75,6 @@ export class Discovery {
       const isComplete = hints?.linkText || !isDocumentLink(url, hints);
       if (isComplete && this.cachedUrls.size < MAX_CACHED_URLS) this.cachedUrls.add(url);
     }
-  }
-
-  /** The other hosts of the site's domain that its pages link to, the most linked first. */
-  listSubdomains(): string[] {
-    const getRegistrableDomain = (host: string): string | null => getDomain(host, { allowPrivateDomains: true });
-    const domain = getRegistrableDomain(this.scope.site.host);
-    return [...this.linksByHost]
-      .filter(([host]) => domain && getRegistrableDomain(host) === domain)
-      .sort(([, a], [, b]) => b - a)
-      .map(([host]) => host);
   }
 
   private mergeIntoEntry(
@@ -105,11 +91,5 @@ export class Discovery {
     } else if (isModified && entry.outcome !== 'evicted') update({ waiting: true });
     if (depth < entry.depth) update({ depth });
     if (entry.role === 'page' && role !== 'page' && entry.indexedAt === null) update({ role });
-  }
-
-  private countOtherHost(url: string): void {
-    const [host] = getUrlKey(url).split('/', 1);
-    const links = this.linksByHost.get(host) ?? 0;
-    if (links || this.linksByHost.size < MAX_OTHER_HOSTS) this.linksByHost.set(host, links + 1);
   }
 }

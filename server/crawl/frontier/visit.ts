@@ -96,6 +96,7 @@ async function handleOtherHost(
   if (scope.isOnSite(url) || page.record.kind === 'document') return undefined;
   if (!scope.isStartUrl(requested.url)) return createFailure('skipped', PROBLEMS.notAPage);
   if (!movedPermanently) {
+    await session.commit(() => session.hostLinks.saveNewHosts([url]));
     return createFailure('failed', {
       reason: `It redirects to ${url} for now, without saying that it has moved for good.`,
       advice: 'If that is its new home, crawl that address.',

@@ -1,81 +1,92 @@
 import { siteHost } from '../../records/address';
+import type { DomainPattern } from '../../records/domain-pattern';
 import { findMovedSiteId } from '../../storage/crawl-cycles';
-import { findDueSite, type DueSite } from '../../storage/crawl-leases';
-import { getCrawlStatus, requestCrawl, type CrawlStatus } from '../../storage/crawls';
+import { getCrawlStatus, requestCrawl } from '../../storage/crawls';
 import type { Database } from '../../storage/database';
-import { addEntry, findEntry, updateEntry } from '../../storage/frontier';
-import { pageAt } from '../../storage/pages';
-import { ensureCrawlableSite, listSites, siteByHost, siteById, updateSite, type Site } from '../../storage/sites';
-import { Crawler, type CrawlerOptions } from './crawler';
+import { findRule, listRules, type DomainRule } from '../../storage/domain-rules';
+import {
+  ensureCrawlableSite,
+  listCrawlableSiteIds,
+  siteByHost,
+  siteById,
+  updateSite,
+  type SiteSettings,
+} from '../../storage/sites';
+import { addDomainRule, startDomainRule } from '../domain-rules';
+import { enqueueUrgently } from '../requests';
+import { Crawler, SITES_PER_TICK, type CrawlerOptions } from './crawler';
+import { RequestedSites, type CrawlProgress } from './requested-sites';
+import { createSiteReport, type SiteReport } from './site-report';
 
 const PROGRESS_INTERVAL_MS = 1000;
 
-interface CrawlOrder {
-  /** With none, every site is crawled. */
-  addresses: string[];
-  pageLimit?: number;
-  signal: AbortSignal;
-  onProgress(reports: SiteReport[]): void;
+/** With neither `urls` nor `patterns`, every site and rule is crawled. */
+export interface CrawlRequest {
+  urls: string[];
+  patterns?: DomainPattern[];
+  /** The site limit of each rule in `patterns`. */
+  siteLimit?: number;
+  /** Become the settings of each crawled site. */
+  settings?: Partial<Omit<SiteSettings, 'url' | 'title'>>;
 }
 
-export interface SiteReport extends CrawlStatus {
-  site: Site;
-  /** Hosts of the same domain that its pages link to and that are not listed. */
-  subdomains: string[];
+export interface CrawlReport {
+  sites: SiteReport[];
+  rules: DomainRule[];
 }
 
 /** Crawls sites until each is done or has failed. It waits for any that another process is already crawling. */
-export async function crawlNow(options: CrawlerOptions, order: CrawlOrder): Promise<SiteReport[]> {
+export async function crawlNow(
+  options: CrawlerOptions,
+  request: CrawlRequest,
+  { signal, onProgress }: { signal: AbortSignal; onProgress: (progress: CrawlProgress) => void },
+): Promise<CrawlReport> {
   const { db, writer } = options;
-  const subdomains = new Map<number, string[]>();
-  const crawler = new Crawler(options, ({ site, discovery }) =>
-    subdomains.set(
-      site.id,
-      discovery.listSubdomains().filter((host) => !siteByHost(db, host)),
-    ),
-  );
-  const siteIds = writer.write(() => {
-    const ids = placeOrder(db, order);
-    // In the same transaction, or a running server would take them, with settings of its own.
-    ids.forEach((id) => crawler.acquireLease(id));
-    return ids;
+  const crawler = new Crawler(options, ({ id }) => requested.moveToBack(id));
+  const requested: RequestedSites = writer.write(() => {
+    const sites = enqueueRequest(db, request);
+    // In the same transaction, or a running server would lease them and crawl with its own settings.
+    sites.listQueued(SITES_PER_TICK).forEach(({ siteId }) => crawler.acquireLease(siteId));
+    return sites;
   });
-  const reports = (): SiteReport[] =>
-    [...siteIds].flatMap((id) => {
-      const site = siteById(db, id);
-      return site ? { site, subdomains: subdomains.get(id) ?? [], ...getCrawlStatus(db, id) } : [];
-    });
-  const reporting = setInterval(() => order.onProgress(reports()), PROGRESS_INTERVAL_MS);
+  const progressTimer = setInterval(() => onProgress(requested.getProgress()), PROGRESS_INTERVAL_MS);
   try {
-    const listQueued = (): DueSite[] =>
-      [...siteIds].flatMap((id) => findDueSite(db, id) ?? []).filter(({ state }) => state === 'queued');
-    while (!order.signal.aborted && (await crawler.runTick(listQueued())));
+    while (!signal.aborted && (await crawler.runTick(requested.listQueued(SITES_PER_TICK))));
   } finally {
-    clearInterval(reporting);
+    clearInterval(progressTimer);
     await crawler.close();
   }
-  return reports();
+  return {
+    sites: [...requested.siteIds].flatMap((id) => createSiteReport(db, id) ?? []),
+    rules: requested.ruleIds.flatMap((id) => findRule(db, id) ?? []),
+  };
 }
 
-function placeOrder(db: Database, { addresses, pageLimit }: CrawlOrder): Set<number> {
-  const sites = addresses.length
-    ? addresses.map((url) => putFirst(db, url))
-    : listSites(db).filter((site) => !site.documentsOnly);
-  for (const site of sites) {
-    if (pageLimit) updateSite(db, siteById(db, site.id)!, { pageLimit });
-    requestCrawl(db, site.id);
+function enqueueRequest(db: Database, { urls, patterns = [], siteLimit, settings = {} }: CrawlRequest): RequestedSites {
+  const isForAll = !urls.length && !patterns.length;
+  const namedSiteIds = isForAll ? listCrawlableSiteIds(db) : urls.map((url) => enqueueStartUrl(db, url));
+  const rules = (isForAll ? listRules(db).map(({ domain }) => ({ domain })) : patterns).map((pattern) =>
+    addDomainRule(db, { ...pattern, siteLimit, settings }),
+  );
+  const siteIds = new Set([...namedSiteIds, ...rules.flatMap((rule) => startDomainRule(db, rule))]);
+  for (const id of siteIds) {
+    if (Object.keys(settings).length) updateSite(db, siteById(db, id)!, settings);
+    requestCrawl(db, id);
   }
-  return new Set(sites.map(({ id }) => id));
+  return new RequestedSites(
+    db,
+    siteIds,
+    rules.map(({ id }) => id),
+  );
 }
 
-function putFirst(db: Database, url: string): Site {
-  const listed = siteByHost(db, siteHost(url));
-  const site = listed ?? siteById(db, findMovedSiteId(db, siteHost(url)) ?? 0) ?? ensureCrawlableSite(db, url);
-  // A second try with another scheme or path is meant to mend the site's address.
-  if (listed?.pages === 0 && getCrawlStatus(db, site.id).state === 'failed') updateSite(db, site, { url });
-  const known = findEntry(db, site.id, url);
-  const indexedAt = pageAt(db, url)?.siteId === site.id ? 0 : null;
-  if (!known) addEntry(db, site.id, { url, role: 'page', depth: 0, trapScore: 0, hints: {}, urgent: true, indexedAt });
-  else updateEntry(db, known.id, { depth: 0, trapScore: 0, urgent: true, waiting: true, attempts: 0 });
-  return site;
+/** Returns the ID of the URL's site, which is added if it is new. */
+function enqueueStartUrl(db: Database, url: string): number {
+  const host = siteHost(url);
+  const movedSiteId = siteByHost(db, host) ? undefined : findMovedSiteId(db, host);
+  const site = movedSiteId ? siteById(db, movedSiteId)! : ensureCrawlableSite(db, url);
+  // After a failure, another scheme or path is meant as a correction of the site's start URL.
+  if (!movedSiteId && !site.pages && getCrawlStatus(db, site.id).state === 'failed') updateSite(db, site, { url });
+  enqueueUrgently(db, site.id, url, 0);
+  return site.id;
 }

@@ -5,7 +5,7 @@ import { Outbound } from '../../outbound';
 import type { Settings } from '../../settings';
 import { findLeasedSite, releaseLease, renewLease, type CrawlJob, type DueSite } from '../../storage/crawl-leases';
 import type { Database } from '../../storage/database';
-import { haveSameCrawlRules, siteById } from '../../storage/sites';
+import { haveSameCrawlRules, siteById, type Site } from '../../storage/sites';
 import { CommitBatcher } from '../commit-batcher';
 import type { CrawlContext } from '../context';
 import { Politeness } from '../fetching/politeness';
@@ -16,7 +16,7 @@ import { createLeaseOwner, isAvailableTo, LEASE_MS, tryAcquireLease } from './le
 import { runSiteJob } from './site-job';
 
 export const POLL_MS = 250;
-/** Enough due sites for one tick to fill every free place, and to know how many running sites should yield. */
+/** Enough due sites for one tick to reach `MAX_CONCURRENT_SITES`, and to know how many running sites should yield. */
 export const SITES_PER_TICK = 2 * MAX_CONCURRENT_SITES;
 
 export interface CrawlerOptions {
@@ -42,16 +42,17 @@ export class Crawler {
 
   constructor(
     { db, writer, settings, log }: CrawlerOptions,
-    private readonly onCycleEnd: (session: CrawlSession) => void,
+    private readonly onCycleEnd: (site: Site) => void,
   ) {
+    const outbound = new Outbound(settings.privateHosts);
     this.context = {
       db,
       writer,
       log,
       leaseOwner: createLeaseOwner(),
       commits: new CommitBatcher(writer, () => this.running.size),
-      outbound: new Outbound(settings.privateHosts),
-      politeness: new Politeness(settings.crawlDelayMs, () => Promise.resolve(undefined)),
+      outbound,
+      politeness: new Politeness(settings.crawlDelayMs, (url) => outbound.resolveAddress(url)),
       readers: new ReaderPool(),
     };
   }
@@ -96,11 +97,12 @@ export class Crawler {
     }
   }
 
-  /** Whether the lease is lost, the site's settings have changed, or a cycle is requested during a refresh. */
-  private isObsolete({ session: { site }, job }: RunningJob): boolean {
+  /** Whether the lease is lost, the site's settings have changed, or new work is requested during a refresh. */
+  private isObsolete({ session: { site, startedAt }, job }: RunningJob): boolean {
     const { db, leaseOwner } = this.context;
     const leased = findLeasedSite(db, site.id, leaseOwner);
-    if (leased?.url !== site.url || (job === 'refresh' && leased.state === 'queued')) return true;
+    if (leased?.url !== site.url) return true;
+    if (job === 'refresh' && (leased.state === 'queued' || (leased.refreshAt ?? 0) > startedAt)) return true;
     return !haveSameCrawlRules(site, siteById(db, site.id) ?? site);
   }
 
@@ -118,7 +120,7 @@ export class Crawler {
     const session = new CrawlSession(this.context, site);
     const finished = runSiteJob(session, job)
       .finally(() => commits.commit(() => releaseLease(db, siteId, leaseOwner)))
-      .then(() => (job === 'cycle' ? this.onCycleEnd(session) : undefined))
+      .then(() => (job === 'cycle' ? this.onCycleEnd(session.site) : undefined))
       .catch((error: unknown) => void (error === session.signal.reason || this.errors.push(error)))
       .finally(() => {
         this.running.delete(siteId);

@@ -1,25 +1,39 @@
 import { setTimeout as sleep } from 'node:timers/promises';
 import { listDueSites } from '../../storage/crawl-leases';
 import { getCrawlStatus } from '../../storage/crawls';
+import type { Site } from '../../storage/sites';
+import { checkUrl, type LiveCheck } from '../check-url';
 import { Crawler, POLL_MS, SITES_PER_TICK, type CrawlerOptions } from './crawler';
 
 const DELAY_AFTER_ERROR_MS = 5000;
 
-/** Runs crawl cycles and refresh jobs as they become due, until `signal` fires. */
-export async function runScheduler({ signal, ...options }: CrawlerOptions & { signal: AbortSignal }): Promise<void> {
-  const { db, log } = options;
-  const wait = (ms: number): Promise<void> => sleep(ms, undefined, { signal }).catch(() => undefined);
-  const crawler = new Crawler(options, ({ site }) => {
-    const { state, fetched, stored, failed, problem } = getCrawlStatus(db, site.id);
-    log.info({ site: site.host, state, fetched, stored, failed, problem }, 'crawl ended');
-  });
-  while (!signal.aborted) {
-    try {
-      if (!(await crawler.runTick(listDueSites(db, SITES_PER_TICK)))) await wait(POLL_MS);
-    } catch (error) {
-      log.error({ err: error }, 'the crawler could not write');
-      await wait(DELAY_AFTER_ERROR_MS);
-    }
+/** The server's crawler. */
+export class Scheduler {
+  private readonly crawler: Crawler;
+
+  constructor(private readonly options: CrawlerOptions) {
+    this.crawler = new Crawler(options, (site) => {
+      const { state, fetched, stored, failed, problem } = getCrawlStatus(options.db, site.id);
+      options.log.info({ site: site.host, state, fetched, stored, failed, problem }, 'crawl ended');
+    });
   }
-  await crawler.close();
+
+  /** Runs crawl cycles and refresh jobs as they become due, until `signal` fires. */
+  async runUntil(signal: AbortSignal): Promise<void> {
+    const { db, log } = this.options;
+    const wait = (ms: number): Promise<void> => sleep(ms, undefined, { signal }).catch(() => undefined);
+    while (!signal.aborted) {
+      try {
+        if (!(await this.crawler.runTick(listDueSites(db, SITES_PER_TICK)))) await wait(POLL_MS);
+      } catch (error) {
+        log.error({ err: error }, 'the crawler could not write');
+        await wait(DELAY_AFTER_ERROR_MS);
+      }
+    }
+    await this.crawler.close();
+  }
+
+  checkUrl(site: Site, url: string): Promise<LiveCheck> {
+    return checkUrl(this.crawler.context, site, url);
+  }
 }

@@ -30,6 +30,7 @@ export async function storePage(session: CrawlSession, visited: Entry, result: P
   const canonicalUrl = getCanonicalUrl(session, visited, page);
   const discovered = discoverUrls(session, visited, page);
   if (canonicalUrl) discovered.unshift({ ...visited, url: canonicalUrl, urgent: false });
+  const newHostUrls = session.hostLinks.countLinks(page.links);
   const isIndexable = !page.noindex && scope.passesPathRules(url);
   const indexable = isIndexable ? await preparePage(session, visited, page.record) : undefined;
   const content = {
@@ -40,6 +41,7 @@ export async function storePage(session: CrawlSession, visited: Entry, result: P
   };
 
   await session.commit(() => {
+    session.hostLinks.saveNewHosts(newHostUrls);
     discovered.forEach((link) => discovery.addUrl(link));
     // Another visit may have evicted or replaced the page meanwhile.
     const entry = findEntry(db, site.id, url)!;

@@ -97,4 +97,118 @@ CREATE TABLE media_candidates (
   entry_id INTEGER PRIMARY KEY REFERENCES frontier (id) ON DELETE CASCADE,
   media TEXT NOT NULL
 ) STRICT;
+
+CREATE TABLE domain_rules (
+  id INTEGER PRIMARY KEY AUTOINCREMENT,
+  domain TEXT NOT NULL UNIQUE,
+  site_limit INTEGER NOT NULL,
+  site_count INTEGER NOT NULL DEFAULT 0,
+  -- JSON: the settings of the sites that the rule adds.
+  settings TEXT NOT NULL
+) STRICT;
+ALTER TABLE sites ADD COLUMN rule_id INTEGER REFERENCES domain_rules ON DELETE SET NULL;
+ALTER TABLE sites ADD COLUMN rule_joined_at INTEGER;
+CREATE INDEX sites_by_rule ON sites (rule_id, rule_joined_at) WHERE rule_id NOT NULL;
+CREATE TRIGGER rule_sites_changed AFTER UPDATE OF rule_id, deleted ON sites BEGIN
+  UPDATE domain_rules SET site_count = site_count - 1 WHERE id = old.rule_id AND NOT old.deleted;
+  UPDATE domain_rules SET site_count = site_count + 1 WHERE id = new.rule_id AND NOT new.deleted;
+END;
+
+-- The hosts that crawled pages link to. "url" is the first such link. A rule never adds a 'deleted' host again.
+CREATE TABLE linked_hosts (
+  id INTEGER PRIMARY KEY,
+  host TEXT NOT NULL UNIQUE,
+  -- The labels of the host name in reverse order, each followed by a dot, so that a domain is a range.
+  reversed_name TEXT,
+  url TEXT NOT NULL,
+  state TEXT NOT NULL CHECK (state IN ('unlisted', 'listed', 'deleted')),
+  site_count INTEGER NOT NULL DEFAULT 0,
+  page_count INTEGER NOT NULL DEFAULT 0
+) STRICT;
+CREATE INDEX linked_hosts_by_domain ON linked_hosts (reversed_name);
+CREATE INDEX linked_hosts_by_links ON linked_hosts (site_count, page_count) WHERE state = 'unlisted';
+CREATE TABLE host_links (
+  site_id INTEGER NOT NULL REFERENCES sites ON DELETE CASCADE,
+  host_id INTEGER NOT NULL REFERENCES linked_hosts,
+  page_count INTEGER NOT NULL,
+  PRIMARY KEY (site_id, host_id)
+) STRICT, WITHOUT ROWID;
+CREATE TRIGGER host_link_added AFTER INSERT ON host_links BEGIN
+  UPDATE linked_hosts SET site_count = site_count + 1, page_count = page_count + new.page_count WHERE id = new.host_id;
+END;
+CREATE TRIGGER host_link_changed AFTER UPDATE ON host_links BEGIN
+  UPDATE linked_hosts SET page_count = page_count + new.page_count - old.page_count WHERE id = new.host_id;
+END;
+CREATE TRIGGER host_link_removed AFTER DELETE ON host_links BEGIN
+  UPDATE linked_hosts SET site_count = site_count - 1, page_count = page_count - old.page_count WHERE id = old.host_id;
+END;
+CREATE TRIGGER host_listed AFTER INSERT ON sites WHEN NOT new.documents_only BEGIN
+  UPDATE linked_hosts SET state = 'listed' WHERE host = new.host;
+END;
+CREATE TRIGGER host_relisted AFTER UPDATE OF host, documents_only ON sites WHEN NOT new.documents_only BEGIN
+  UPDATE linked_hosts SET state = 'listed' WHERE host = new.host;
+END;
+CREATE TRIGGER host_deleted AFTER UPDATE OF deleted ON sites WHEN new.deleted AND NOT new.documents_only BEGIN
+  INSERT INTO linked_hosts (host, url, state) VALUES (new.host, new.url, 'deleted')
+  ON CONFLICT DO UPDATE SET state = 'deleted';
+END;
+
+-- Counters and indexes that spare requests and scheduler ticks a scan of all sites.
+CREATE TABLE site_totals (
+  sites INTEGER, sites_with_pages INTEGER, pages INTEGER, images INTEGER, videos INTEGER, news INTEGER
+) STRICT;
+INSERT INTO site_totals
+SELECT count(*), total(pages > 0), total(pages), total(images), total(videos), total(news) FROM sites WHERE NOT deleted;
+CREATE TRIGGER site_totals_added AFTER INSERT ON sites BEGIN
+  UPDATE site_totals SET sites = sites + 1;
+END;
+CREATE TRIGGER site_totals_changed AFTER UPDATE OF pages, images, videos, news ON sites WHEN NOT new.deleted BEGIN
+  UPDATE site_totals SET sites_with_pages = sites_with_pages + (new.pages > 0) - (old.pages > 0),
+    pages = pages + new.pages - old.pages, images = images + new.images - old.images,
+    videos = videos + new.videos - old.videos, news = news + new.news - old.news;
+END;
+CREATE TRIGGER site_totals_deleted AFTER UPDATE OF deleted ON sites WHEN new.deleted AND NOT old.deleted BEGIN
+  UPDATE site_totals SET sites = sites - 1, sites_with_pages = sites_with_pages - (old.pages > 0),
+    pages = pages - old.pages, images = images - old.images, videos = videos - old.videos, news = news - old.news;
+END;
+CREATE INDEX sites_with_pages ON sites (id) WHERE pages AND NOT deleted;
+CREATE INDEX sites_deleted ON sites (id) WHERE deleted;
+
+CREATE TABLE crawl_state_counts (state TEXT PRIMARY KEY, sites INTEGER NOT NULL) STRICT, WITHOUT ROWID;
+INSERT INTO crawl_state_counts
+SELECT value, (SELECT count(*) FROM crawls WHERE state = value) FROM json_each('["queued", "done", "failed", "stopped"]');
+CREATE TRIGGER crawl_added AFTER INSERT ON crawls BEGIN
+  UPDATE crawl_state_counts SET sites = sites + 1 WHERE state = new.state;
+END;
+CREATE TRIGGER crawl_state_changed AFTER UPDATE OF state ON crawls WHEN new.state != old.state BEGIN
+  UPDATE crawl_state_counts SET sites = sites + iif(state = new.state, 1, -1) WHERE state IN (new.state, old.state);
+END;
+CREATE TRIGGER crawl_removed AFTER DELETE ON crawls BEGIN
+  UPDATE crawl_state_counts SET sites = sites - 1 WHERE state = old.state;
+END;
+
+CREATE VIRTUAL TABLE site_search USING fts5 (host, title, tokenize = 'trigram');
+INSERT INTO site_search (rowid, host, title) SELECT id, host, title FROM sites WHERE NOT deleted;
+CREATE TRIGGER site_search_added AFTER INSERT ON sites BEGIN
+  INSERT INTO site_search (rowid, host, title) VALUES (new.id, new.host, new.title);
+END;
+CREATE TRIGGER site_search_changed AFTER UPDATE OF host, title, deleted ON sites
+WHEN new.host != old.host OR new.title IS NOT old.title OR new.deleted BEGIN
+  DELETE FROM site_search WHERE rowid = new.id;
+  INSERT INTO site_search (rowid, host, title) SELECT new.id, new.host, new.title WHERE NOT new.deleted;
+END;
+
+-- The top-level domains in Indian scripts to which 0.1.0 gave no country.
+UPDATE sites SET country = 'IN' WHERE country IS NULL AND host GLOB '*.xn--*' AND EXISTS (
+  SELECT 1 FROM json_each('[
+    "xn--h2breg3eve", "xn--h2brj9c8c", "xn--45brj9c", "xn--45br5cyl", "xn--s9brj9c",
+    "xn--gecrj9c", "xn--3hcrj9c", "xn--xkc2dl3a5ee0h", "xn--fpcrj9c3d", "xn--2scrj9c",
+    "xn--rvc1e0am3e", "xn--mgbbh1a71e", "xn--mgbbh1a", "xn--mgbgu82a", "xn--11b4c3d",
+    "xn--c2br7g", "xn--i1b6b1a6a2e"
+  ]') WHERE host GLOB '*.' || value);
+
+-- The outcome that operators see. The crawler tries /sitemap.xml on every site, so its absence is not reported.
+ALTER TABLE frontier ADD COLUMN reported_outcome TEXT AS (iif(
+  role = 'sitemap' AND outcome IN ('gone', 'skipped') AND key GLOB '*/sitemap.xml', NULL, ifnull(outcome, 'waiting')));
+CREATE INDEX frontier_by_outcome ON frontier (site_id, reported_outcome);
 `;
