@@ -21,11 +21,23 @@ export interface WebHit extends CommonFields {
   date: string | null;
   words: number;
   isDocument: boolean;
+  /** The value for `site:` and `exclude_sites`. */
+  siteHost: string;
+  isGovernment: boolean;
+  /** The query's key words that the page lacks. */
+  missingTerms: string[];
+  fileType?: string;
+  /** Bytes. */
+  fileSize?: number;
+  /** The number, from 1, of the PDF page that holds the snippet. */
+  matchPage?: number;
 }
 
 export interface ImageHit extends CommonFields {
   thumbnail: string;
   preview: string;
+  /** A `data:` URL of a few pixels. */
+  placeholder?: string;
   alt: string;
   caption: string;
   width: number | null;
@@ -85,6 +97,8 @@ export interface Findings {
   didYouMean?: string;
   correctedQuery?: string;
   related: string[];
+  /** The codes of the languages that have good results, best first. */
+  languages: string[];
 }
 
 export interface HitPage {

@@ -8,6 +8,7 @@ test.each([
   ['http://127.0.0.1:8080/a%20b', '127.0.0.1', '127.0.0.1:8080/a%20b'],
   ['https://khabar.example/%E0%A4%A6%E0%A5%87%E0%A4%B6', 'khabar', 'khabar.example/देश'],
   ['https://trick.example/%E2%80%AEfdp.exe', 'trick', 'trick.example/%E2%80%AEfdp.exe'],
+  ['https://xn--11b2b6byad.xn--h2brj9c/', 'किसान', 'किसान.भारत'],
   ['https://old.example/caf%E9', 'old', 'old.example/caf%E9'],
 ])('a page at %s with no site title is from %s, at %s', (link, source, address) => {
   expect(hit('web', { site_data_link: link })).toMatchObject({ source, address });

@@ -1,5 +1,6 @@
 import type { Tab } from '@contract/options';
 import type { ImageResult, NewsResult, ResultsPage, VideoResult, WebResult } from '@contract/results';
+import { formatHost, formatUrl, getSiteHost } from '@models/display-url';
 import type { HitOf, HitPage, ImageHit, NewsHit, VideoHit, WebHit } from '@models/hit.model';
 import { apiAddress } from './http/api-address';
 
@@ -42,18 +43,23 @@ export function toHitPage<T extends Tab>(tab: T, reply: ResultsPage<RecordOf[T]>
       didYouMean: reply.did_you_mean,
       correctedQuery: reply.corrected_query,
       related: reply.related ?? [],
+      languages: reply.result_languages ?? [],
     },
   };
 }
 
 function toWebHit(record: WebResult): WebHit {
-  const address = readableAddress(record.site_data_link);
+  const address = formatUrl(record.site_data_link);
+  const siteHost = getSiteHost(record.site_data_link);
+  // The server gives an untitled home page its ASCII host as the title.
+  const hasTitle = record.site_data_title && record.site_data_title !== siteHost;
   return {
     id: record.id,
     pageId: record.site_data_id,
-    title: record.site_data_title || address,
-    titleMarks: record.title_marks,
-    url: record.site_data_link,
+    title: hasTitle ? record.site_data_title : address,
+    titleMarks: hasTitle ? record.title_marks : [],
+    url: record.site_data_link + (record.match_page ? `#page=${record.match_page}` : ''),
+    siteHost,
     address,
     snippet: record.site_data_description || record.site_data_meta_description,
     snippetMarks: record.description_marks,
@@ -62,6 +68,11 @@ function toWebHit(record: WebResult): WebHit {
     words: record.word_count || countWords(`${record.site_data_description} ${record.site_data_article}`),
     language: record.language,
     isDocument: record.kind === 'document',
+    isGovernment: record.is_government ?? false,
+    missingTerms: record.missing_terms ?? [],
+    fileType: record.file_type,
+    fileSize: record.file_size,
+    matchPage: record.match_page,
   };
 }
 
@@ -73,7 +84,7 @@ export function toImageHit({ page_id, page_url, page_title, ...record }: ImageRe
     pageId: page_id,
     pageUrl: page_url,
     pageTitle: page_title,
-    host: hostOf(page_url),
+    host: formatHostname(page_url),
   };
 }
 
@@ -106,7 +117,7 @@ function toNewsHit(record: NewsResult & Alternatives): NewsHit {
     title: record.site_data_title,
     titleMarks: record.title_marks,
     url: record.site_data_link,
-    address: readableAddress(record.site_data_link),
+    address: formatUrl(record.site_data_link),
     description: record.site_data_description || record.site_data_meta_description,
     descriptionMarks: record.description_marks,
     content: record.site_data_content,
@@ -125,18 +136,10 @@ function toNewsHit(record: NewsResult & Alternatives): NewsHit {
 
 const pictureAddress = (proxied: string | null): string | null => (proxied ? apiAddress(proxied) : null);
 
-const hostOf = (url: string): string => new URL(url).hostname.replace(/^www\./, '');
+const formatHostname = (url: string): string => formatHost(getSiteHost(url)).replace(/:\d+$/, '');
 
 const countWords = (text: string): number => text.match(/\S+/g)?.length ?? 0;
 
 /** The site's title, else the first part of its host name. A numeric address has no such part and stays whole. */
 const sourceName = (record: WebResult | NewsResult): string =>
-  record.site_title || hostOf(record.site_data_link).replace(/\..*[a-z].*/, '');
-
-/** Only letters and digits are decoded: an invisible or direction-changing character could disguise the link. */
-function readableAddress(url: string): string {
-  return url.replace(/^https?:\/\/(www\.)?|\/$/g, '').replace(/(%[89a-f][\da-f])+/gi, (escapes) => {
-    const decoded = new URLSearchParams(`text=${escapes}`).get('text') ?? '';
-    return /^[\p{L}\p{M}\p{N}\p{Join_Control}]+$/u.test(decoded) ? decoded : escapes;
-  });
-}
+  record.site_title || formatHostname(record.site_data_link).replace(/\..*\p{L}.*/u, '');
