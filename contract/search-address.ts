@@ -48,6 +48,11 @@ export function readSearch({ pathname, searchParams }: URL): Search | undefined 
   };
 }
 
+/** The query parameters of the results page that shows `search`. */
+export function getSearchParams({ query, exact, filters }: Search): Record<string, string> {
+  return { ...(query && { q: query }), ...(exact && { exact: 'true' }), ...filters };
+}
+
 /** Drops empty, default and unknown values, and puts the rest in one order and spelling. */
 export function knownFilters(given: Filters): Filters {
   const filters: Filters = {};

@@ -16,18 +16,21 @@ export class GesturesDirective {
   readonly released = output<Point>();
 
   constructor() {
-    const reader = new GestureReader({
-      drag: (by) => this.dragged.emit(by),
-      pinch: (pinch) => this.pinched.emit(pinch),
-      swipe: (step) => this.swiped.emit(step),
-      doubleTap: (at) => this.doubleTapped.emit(at),
-      release: (velocity) => this.released.emit(velocity),
-    });
+    const host = inject<ElementRef<HTMLElement>>(ElementRef).nativeElement;
+    const reader = new GestureReader(
+      {
+        drag: (by) => this.dragged.emit(by),
+        pinch: (pinch) => this.pinched.emit(pinch),
+        swipe: (step) => this.swiped.emit(step),
+        doubleTap: (at) => this.doubleTapped.emit(at),
+        release: (velocity) => this.released.emit(velocity),
+      },
+      () => host.clientWidth,
+    );
     const listening = new AbortController();
     const options = { signal: listening.signal };
     inject(DestroyRef).onDestroy(() => listening.abort());
 
-    const host = inject<ElementRef<HTMLElement>>(ElementRef).nativeElement;
     host.addEventListener('pointerdown', (e) => isMainButton(e) && reader.press(e.pointerId, contactOf(e)), options);
     // On the document, as a drag may leave the host, and capturing the pointer would take clicks from its buttons.
     document.addEventListener('pointermove', (e) => reader.move(e.pointerId, contactOf(e)), options);

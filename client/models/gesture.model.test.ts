@@ -1,11 +1,12 @@
 import { beforeEach, describe, expect, it, vi } from 'vitest';
 import { GestureReader } from './gesture.model';
 
+const SURFACE_WIDTH = 400;
 let heard, reader;
 
 beforeEach(() => {
   heard = { drag: vi.fn(), pinch: vi.fn(), swipe: vi.fn(), doubleTap: vi.fn(), release: vi.fn() };
-  reader = new GestureReader(heard);
+  reader = new GestureReader(heard, () => SURFACE_WIDTH);
 });
 
 function stroke({ from = 0, x = 0, y = 0, ms = 20, endingAt = 1000 }) {
@@ -24,6 +25,8 @@ describe('GestureReader', () => {
     [{ x: -200, y: -150 }, []],
     [{ x: -200, ms: 500 }, [[1]]],
     [{ x: -200, ms: 501 }, []],
+    [{ x: -201, ms: 5000 }, [[1]]],
+    [{ x: 201, y: 300, ms: 5000 }, []],
   ])('reads the stroke %o as the swipes %j', (path, swipes) => {
     stroke(path);
     expect(heard.swipe.mock.calls).toEqual(swipes);

@@ -34,8 +34,10 @@ const offset = (from: Point, to: Point): Point => ({ x: to.x - from.x, y: to.y -
 const distance = (a: Point, b: Point): number => Math.hypot(a.x - b.x, a.y - b.y);
 const middle = (a: Point, b: Point): Point => ({ x: (a.x + b.x) / 2, y: (a.y + b.y) / 2 });
 
-function isSwipe(start: Contact, end: Contact): boolean {
+/** A quick stroke, or a mostly horizontal one at any speed across more than half of `surfaceWidth`. */
+function isSwipe(start: Contact, end: Contact, surfaceWidth: number): boolean {
   const { x, y } = offset(start, end);
+  if (Math.abs(x) > Math.max(surfaceWidth / 2, Math.abs(y))) return true;
   return Math.abs(x) > SWIPE.minAcross && Math.abs(y) < SWIPE.maxUpOrDown && end.time - start.time <= SWIPE.maxMs;
 }
 
@@ -61,7 +63,10 @@ export class GestureReader {
   private stroke?: Contact[];
   private lastTap?: Contact;
 
-  constructor(private readonly listener: GestureListener) {}
+  constructor(
+    private readonly listener: GestureListener,
+    private readonly getSurfaceWidth: () => number,
+  ) {}
 
   press(id: number, at: Contact): void {
     this.fingers.set(id, at);
@@ -89,7 +94,7 @@ export class GestureReader {
     const tapped = isTap(stroke);
     this.stroke = this.lastTap = undefined;
     this.listener.release(tapped ? AT_REST : finalVelocity(stroke, at));
-    if (isSwipe(stroke[0], at)) this.listener.swipe(at.x < stroke[0].x ? 1 : -1);
+    if (isSwipe(stroke[0], at, this.getSurfaceWidth())) this.listener.swipe(at.x < stroke[0].x ? 1 : -1);
     else if (tapped && firstTap && isDoubleTap(firstTap, at)) this.listener.doubleTap(at);
     else if (tapped) this.lastTap = at;
   }

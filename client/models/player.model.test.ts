@@ -38,6 +38,7 @@ test.each([
   ['https://a.example/youtube.com/garba.webm', 'file'],
   ['https://player.vimeo.com/external/7654321.hd.mp4', 'file'],
   ['https://a.example/garba.ogg#t=3', 'file'],
+  ['https://a.example/garba/master.m3u8', 'file'],
   ['https://a.example/play?file=garba.mp4', 'frame'],
   ['https://notyoutube.com/watch?v=aB3_-xYz012', 'frame'],
   ['https://vimeo.com.a.example/7654321', 'frame'],

@@ -9,7 +9,8 @@ const YOUTUBE_PATH = /^\/(?:embed|shorts|live|v)\/([^/]+)/;
 const VIMEO_HOST = /(^|\.)vimeo\.com$/;
 /** An unlisted video has a key after its number. */
 const VIMEO_PATH = /^(?:\/(?:channels\/[^/]+|(?:.*\/)?videos?))?\/(\d+)(?:\/(\w+))?\/?$/;
-const VIDEO_FILE = /\.(mp4|webm|og[gv])$/i;
+/** A media file in a frame is a blank box, whereas a `video` element either plays it or reports an error. */
+const VIDEO_FILE = /\.(mp4|webm|og[gv]|m4v|mov|mkv|3gp|avi|wmv|flv|swf|mpe?g|m3u8|mpd)$/i;
 
 /** How to play the video at an address, or `undefined` if it is not a web address. */
 export function playerFor(address: string): Player | undefined {

@@ -37,6 +37,20 @@ describe('zoom', () => {
     expect(factors.reduce((zoom, factor) => zoomBy(zoom, factor, centre, picture), UNZOOMED)).toBe(UNZOOMED);
   });
 
+  describe('of a very tall image', () => {
+    const tallImage = { width: 400, height: 4000, overflowY: 3500 };
+
+    it('pans vertically at 1×, as far as the bottom edge', () => {
+      expect(panBy(UNZOOMED, { x: 50, y: -9000 }, tallImage)).toEqual({ scale: 1, x: 0, y: -3500 });
+    });
+
+    it('keeps its vertical position after zooming in and out', () => {
+      const panned = panBy(UNZOOMED, { x: 0, y: -1000 }, tallImage);
+      const focus = { x: 0, y: -1750 };
+      expect(zoomBy(zoomBy(panned, 2, focus, tallImage), 1 / 4, focus, tallImage)).toEqual(panned);
+    });
+  });
+
   it.each([
     ['a notch up', -100, 0, 1.1],
     ['a notch down', 120, 0, 1 / 1.1],

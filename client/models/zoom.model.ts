@@ -8,6 +8,12 @@ export interface Size {
   height: number;
 }
 
+/** An image's size on screen at 1×. */
+export interface ImageLayout extends Size {
+  /** The height by which a very tall image extends below the stage. */
+  overflowY?: number;
+}
+
 /** How a picture is magnified, and how far its centre has moved. Points are measured from its centre at 1×. */
 export interface Zoom extends Point {
   scale: number;
@@ -24,18 +30,21 @@ const LEAST_ZOOM = 1.001;
 
 const within = (value: number, limit: number): number => Math.min(limit, Math.max(-limit, value));
 
-/** The magnified picture always covers the place that it has at 1×, so it cannot be lost. */
-export function panBy({ scale, x, y }: Zoom, by: Point, picture: Size): Zoom {
-  if (scale < LEAST_ZOOM) return UNZOOMED;
+/** The magnified image always covers the area that it fills at 1×, so it cannot be panned out of view. */
+export function panBy(zoom: Zoom, by: Point, { width, height, overflowY = 0 }: ImageLayout): Zoom {
+  const isUnzoomed = zoom.scale < LEAST_ZOOM;
+  if (isUnzoomed && overflowY === 0) return UNZOOMED;
+  const scale = isUnzoomed ? 1 : zoom.scale;
   const slack = (scale - 1) / 2;
-  return { scale, x: within(x + by.x, picture.width * slack), y: within(y + by.y, picture.height * slack) };
+  const y = Math.min(height * slack, Math.max(-height * slack - overflowY, zoom.y + by.y));
+  return { scale, x: within(zoom.x + by.x, width * slack), y };
 }
 
-/** Magnifies by `factor`, keeping what lies under `focus` in place. */
-export function zoomBy(zoom: Zoom, factor: number, focus: Point, picture: Size): Zoom {
-  const scale = Math.min(MAX_SCALE, zoom.scale * factor);
+/** Magnifies by `factor`, keeping the point under `focus` fixed. */
+export function zoomBy(zoom: Zoom, factor: number, focus: Point, layout: ImageLayout): Zoom {
+  const scale = Math.max(1, Math.min(MAX_SCALE, zoom.scale * factor));
   const growth = scale / zoom.scale - 1;
-  return panBy({ ...zoom, scale }, { x: (zoom.x - focus.x) * growth, y: (zoom.y - focus.y) * growth }, picture);
+  return panBy({ ...zoom, scale }, { x: (zoom.x - focus.x) * growth, y: (zoom.y - focus.y) * growth }, layout);
 }
 
 /** A notch of a mouse wheel is one step. A touchpad sends a stream of small movements, each a part of a step. */

@@ -40,6 +40,13 @@ $masthead-height: 128px;
   white-space: nowrap;
 }
 
+@mixin clamp-lines($line-count) {
+  display: -webkit-box;
+  overflow: hidden;
+  -webkit-box-orient: vertical;
+  -webkit-line-clamp: $line-count;
+}
+
 // Links need their darker colour on this background.
 @mixin band {
   --link: var(--link-band);

@@ -1,9 +1,11 @@
 import type { Locator, Page } from '@playwright/test';
 import { expect, testWithDoorbeen } from '../../support/browser';
+import type { Instance } from '../../support/instance';
 import { ODD_PICTURES, redOverBlue, SCRIPTED_SVG, sendHugeJpeg, vastPng } from '../../support/pictures';
 
 export const PHONE = { viewport: { width: 390, height: 844 }, hasTouch: true, isMobile: true };
 export const MARKUP_TITLE = 'markup <img src=x onerror=alert(1)> {{title}} & "more"';
+export const LONG_TITLE = `Procession ${'of decorated elephants along the old palace road, '.repeat(4)}at dusk`;
 
 /** `kite` finds 312 pictures, `rangoli` 30, `odd` the odd ones and `broken` those that cannot be shown. */
 export const test = testWithDoorbeen(async (site) => {
@@ -59,6 +61,7 @@ export const test = testWithDoorbeen(async (site) => {
       album('odd', Object.keys(ODD_PICTURES)),
       album('broken', broken),
       album('shy', ['browsers.jpg']),
+      album('procession', [], [{ url: `${site.url}/procession.jpg`, title: LONG_TITLE }]),
       album('markup', [], [{ url: `${site.url}/markup.jpg`, title: MARKUP_TITLE }]),
     ],
   };
@@ -88,4 +91,9 @@ export async function openViewer(page: Page, query: string, position = 1) {
   await page.goto(`/images?q=${query}`);
   await opener(tiles(page).nth(position - 1)).click();
   await expectLoaded(picture(page));
+}
+
+/** Returns the API's result at `position`, counted from 1, of a search such as `/api/images?q=kite`. */
+export async function getResultAt(doorbeen: Instance, search: string, position: number) {
+  return (await doorbeen.call(`${search}&per_page=1&page=${position}`)).body.data.results[0];
 }

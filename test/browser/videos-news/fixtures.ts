@@ -27,11 +27,13 @@ export const test = testWithDoorbeen(async ({ url, handlers }) => {
       video('Bihu in Jorhat', { url: 'https://vimeo.com/7654321', thumbnail: `${url}/lost.jpg`, duration: 65 }),
       video('Kathak in Lucknow', { url: `${url}/kathak.webm` }),
       video('Lavani in Pune', { url: `${url}/player?clip=youtube.com.mp4` }),
+      video('Chhau in Purulia', { url: `${url}/chhau.flv` }),
       ...many((n) => video(`Rangoli lesson ${n}`, { url: `${url}/lost.mp4?lesson=${n}`, duration: 60 * n })),
       story(LONG_TITLE, {
         url: `${url}/weather/cyclone-warning-for-the-coast`,
         images: [{ url: `${url}/still.jpg`, width: 640, height: 360 }],
       }),
+      story('Mandi prices', { url: 'https://किसान.भारत/मंडी', published: undefined, site_title: undefined }),
       ...many((n) => story(`Harvest report ${n}`)),
     ],
   };

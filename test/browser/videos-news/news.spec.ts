@@ -45,3 +45,13 @@ test('a failure offers a quiet Try Again, and then twenty stories come at a time
   await page.setViewportSize({ width: 390, height: 844 });
   await expect(page.locator('aside')).toBeHidden();
 });
+
+test("an undated story's last update is Unknown", async ({ page }) => {
+  await page.goto('/news?q=mandi');
+  await expect(cards(page)).toContainText('Last Update: Unknown');
+});
+
+test('a host in an Indian script is shown in that script', async ({ page }) => {
+  await page.goto('/news?q=mandi');
+  await expect(cards(page).locator('.address')).toHaveText('किसान.भारत/मंडी');
+});

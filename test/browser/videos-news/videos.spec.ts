@@ -1,6 +1,7 @@
 import { expect } from '../../support/browser';
 import { expectPresentable } from '../../support/screens';
-import { box, button, cards, heading, link } from '../web/fixtures';
+import { getResultAt } from '../images/gallery';
+import { button, cards, heading } from '../web/fixtures';
 import { test } from './fixtures';
 
 async function play(page, query) {
@@ -84,23 +85,23 @@ test('the popup steps by arrows, keys and swipes, and holds the page still', asy
   await page.mouse.wheel(0, 500);
   await page.keyboard.press('ArrowLeft');
   await button(page, 'Next video').click();
-  await expect(position).toHaveText('2 of 20');
+  await expect(position).toHaveText('2 of 25');
   await page.keyboard.press('ArrowRight');
-  await expect(position).toHaveText('3 of 20');
+  await expect(position).toHaveText('3 of 25');
 
   const touch = await page.context().newCDPSession(page);
   const timestamp = Date.now() / 1000;
   for (const [type, ...xs] of [['touchStart', 500], ['touchMove', 700], ['touchEnd']] as const) {
     await touch.send('Input.dispatchTouchEvent', { type, timestamp, touchPoints: xs.map((x) => ({ x, y: 300 })) });
   }
-  await expect(position).toHaveText('2 of 20');
+  await expect(position).toHaveText('2 of 25');
   expect(await page.evaluate(() => scrollY)).toBe(0);
 
   const title = await popup.getByRole('heading').innerText();
   await page.keyboard.press('Escape');
   await expect(button(page, `Play ${title}`)).toBeFocused();
   await page.keyboard.press('Enter');
-  await expect(position).toHaveText('2 of 20');
+  await expect(position).toHaveText('2 of 25');
   await page.goBack();
   await expect(popup).toBeHidden();
   await expect(page).toHaveURL('/videos?q=rangoli');
@@ -108,24 +109,42 @@ test('the popup steps by arrows, keys and swipes, and holds the page still', asy
 
 test('closing the popup leaves the list where it was', async ({ page }) => {
   await page.goto('/videos?q=rangoli');
-  await cards(page).last().scrollIntoViewIfNeeded();
-  const before = await cards(page).last().boundingBox();
-  await cards(page).last().click();
-  await expect(button(page, 'Next video')).toBeDisabled();
+  await cards(page).nth(19).scrollIntoViewIfNeeded();
+  const before = await cards(page).nth(19).boundingBox();
+  await cards(page).nth(19).click();
   await button(page, 'Close').click();
   await expect(page).toHaveURL('/videos?q=rangoli');
-  await expect(cards(page).last().getByRole('button')).toBeFocused();
-  expect(await cards(page).last().boundingBox()).toEqual(before);
+  await expect(cards(page).nth(19).getByRole('button')).toBeFocused();
+  expect(await cards(page).nth(19).boundingBox()).toEqual(before);
 });
 
-test("if the popup's code is lost on the way, a card opens the video's page", async ({ page }) => {
-  await page.goto('/videos');
-  await expect(heading(page)).toHaveText('Videos Search');
-  await page.route('**/*.js', (route) => route.abort());
-  await box(page).fill('garba');
-  await Promise.all([page.waitForEvent('requestfailed'), link(page, 'Videos').click()]);
+test('the popup opens after Try Again if its script was dropped', async ({ page, faultProxy }) => {
+  faultProxy.injectFault(/video-popup.*\.js/, 'reset');
+  await page.goto(`${faultProxy.url}/videos?q=lavani`);
   await cards(page).click();
-  await expect(heading(page)).toHaveText('Opened');
+  await expect(button(page, 'Try Again')).toBeVisible();
+  faultProxy.clearFaults();
+  await button(page, 'Try Again').click();
+  await expect(page.getByRole('dialog')).toBeVisible();
+});
+
+test('a link to a video on a later page plays it', async ({ page, doorbeen }) => {
+  const video = await getResultAt(doorbeen, '/api/videos?q=rangoli', 24);
+  await page.goto(`/videos?q=rangoli&view=${video.id}`);
+  await expect(page.getByRole('dialog')).toHaveAccessibleName(video.site_videos_title);
+  await expect(page.getByRole('dialog').getByRole('status')).toHaveText('24 of 25');
+});
+
+test('the popup steps past the twenty videos of the first page', async ({ page }) => {
+  await page.goto('/videos?q=rangoli');
+  await cards(page).nth(19).click();
+  await button(page, 'Next video').click();
+  await expect(page.getByRole('dialog').getByRole('status')).toHaveText('21 of 25');
+});
+
+test('a file in a format that the browser cannot play gets a message', async ({ page }) => {
+  const popup = await play(page, 'chhau');
+  await expect(popup.getByRole('alert')).toContainText('cannot be played here');
 });
 
 test('a failed later page keeps the list', async ({ page }) => {

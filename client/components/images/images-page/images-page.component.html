@@ -1,25 +1,22 @@
 <app-results-frame area="images" icon="image" [quiet]="true">
+  @if (!selection.current() && selection.fetchStatus(); as status) {
+    <app-fetch-status banner [failed]="status === 'failed'" (retry)="selection.retryFetch()">
+      {{ 'images.linkFailed' | translate }}
+    </app-fetch-status>
+  }
   @if (results.items().length) {
-    <app-picture-grid
-      [hits]="results.items()"
-      [dropped]="selection.dropped()"
-      [coming]="coming()"
-      (startOver)="startOver()"
-    />
-    <app-load-more label="images.more" end="images.all" [auto]="true">{{
+    <app-list-start />
+    <app-picture-grid [hits]="results.items()" [offset]="results.offset()" [coming]="coming()" />
+    <!-- While the viewer is open it decides which pages are held. -->
+    <app-load-more label="images.more" end="images.all" [auto]="!selection.id()">{{
       'images.moreHint' | translate
     }}</app-load-more>
     <p class="progress muted" [hidden]="results.cutShort()">
-      @let counts = { loaded: results.loaded() | count, total: results.total() | count };
-      {{ (results.hasMore() ? 'images.progress' : 'images.complete') | translate: counts }}
+      {{ progressText() | translate: { loaded: results.loaded() | count, total: results.total() | count } }}
     </p>
   }
 </app-results-frame>
 
-@defer (when selection.pictures().length) {
+@defer (when isViewerLoaded()) {
   <app-lightbox (closed)="grid()?.focusTile($event)" />
-} @error {
-  @if (selection.current()) {
-    <p class="viewer-failed" role="alert">{{ 'images.viewerFailed' | translate }}</p>
-  }
 }

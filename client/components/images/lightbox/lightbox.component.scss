@@ -15,7 +15,7 @@
   }
 
   @include layout.sideways {
-    grid-template-columns: minmax(0, 1fr) 180px;
+    grid-template-columns: minmax(0, 1fr) 200px;
     border: 0;
   }
 }
@@ -33,12 +33,12 @@ app-filmstrip {
   gap: 14px;
   align-items: center;
   height: 64px;
-  padding: 0 12px 0 var(--inset);
+  padding-inline: var(--inset) 12px;
   border-bottom: 1px solid var(--line);
 
   @include layout.upright {
     gap: 0;
-    padding-right: 4px;
+    padding-inline-end: 4px;
   }
 
   @include layout.sideways {
@@ -85,7 +85,8 @@ h2 {
   }
 }
 
-.place {
+.position {
+  flex: none;
   font-size: 16px;
   font-weight: 500;
 

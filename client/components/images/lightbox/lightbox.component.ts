@@ -1,7 +1,6 @@
 import {
   ChangeDetectionStrategy,
   Component,
-  computed,
   DestroyRef,
   inject,
   linkedSignal,
@@ -16,12 +15,14 @@ import { LangDirective } from '@directives/lang.directive';
 import { VisitDirective } from '@directives/visit.directive';
 import type { ImageHit } from '@models/hit.model';
 import { TranslatePipe } from '@ngx-translate/core';
+import { CountPipe } from '@pipes/count.pipe';
 import { DayPipe } from '@pipes/day.pipe';
 import { keepDialogOpen } from '@services/keep-dialog-open';
-import { PictureSelection } from '../picture-selection.service';
+import { suppressDoubleTap } from '@services/suppress-double-tap';
+import { ImageSelection } from '../image-selection.service';
 import { FilmstripComponent } from './filmstrip/filmstrip.component';
 import { PageLock } from './page-lock';
-import { PictureFactsComponent } from './picture-facts/picture-facts.component';
+import { ImageDetailsComponent } from './image-details/image-details.component';
 import { StageComponent } from './stage/stage.component';
 
 const FULL_SCREEN: MatDialogConfig = {
@@ -42,11 +43,12 @@ const FULL_SCREEN: MatDialogConfig = {
 @Component({
   selector: 'app-lightbox',
   imports: [
+    CountPipe,
     DayPipe,
     FilmstripComponent,
     IconButtonComponent,
     LangDirective,
-    PictureFactsComponent,
+    ImageDetailsComponent,
     StageComponent,
     TranslatePipe,
     VisitDirective,
@@ -59,7 +61,7 @@ export class LightboxComponent {
   private readonly dialogs = inject(MatDialog);
   private readonly destroyRef = inject(DestroyRef);
   private readonly content = viewChild.required(TemplateRef);
-  protected readonly selection = inject(PictureSelection);
+  protected readonly selection = inject(ImageSelection);
 
   /** Gives the picture that was shown last. */
   readonly closed = output<ImageHit>();
@@ -69,10 +71,6 @@ export class LightboxComponent {
     source: this.selection.current,
     computation: (current, previous) => current ?? previous?.value,
   });
-  protected readonly place = computed(() => ({
-    position: this.selection.dropped() + this.selection.index() + 1,
-    count: this.selection.dropped() + this.selection.pictures().length,
-  }));
 
   constructor() {
     keepDialogOpen(
@@ -82,8 +80,14 @@ export class LightboxComponent {
     );
   }
 
+  protected close(click: MouseEvent): void {
+    suppressDoubleTap(click);
+    this.selection.close();
+  }
+
   private open(): MatDialogRef<unknown> {
-    const dialog = this.dialogs.open(this.content(), { ...FULL_SCREEN, scrollStrategy: new PageLock() });
+    const direction = document.dir === 'rtl' ? 'rtl' : 'ltr';
+    const dialog = this.dialogs.open(this.content(), { ...FULL_SCREEN, direction, scrollStrategy: new PageLock() });
     dialog
       .afterClosed()
       .pipe(takeUntilDestroyed(this.destroyRef))

@@ -1,14 +1,8 @@
-@if (dropped()) {
-  <p class="dropped muted">
-    {{ 'images.latestOnly' | translate: { count: hits().length } }}
-    <button type="button" class="button quiet" (click)="startOver.emit()">{{ 'images.startOver' | translate }}</button>
-  </p>
-}
-<div class="tiles" role="list" [style.--dropped]="dropped()">
+<div class="tiles" role="list" [style.--offset]="offset()">
   @for (hit of hits(); track hit.id) {
-    <app-picture-tile role="listitem" [hit]="hit" />
+    <app-picture-tile role="listitem" [hit]="hit" [priority]="$index < priorityTileCount" />
   }
 </div>
-@for (place of placeholders(); track place) {
+@for (index of placeholders(); track index) {
   <div class="placeholder"></div>
 }

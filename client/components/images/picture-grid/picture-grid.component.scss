@@ -2,32 +2,28 @@
   --columns: 5;
 
   display: grid;
-  grid-template-columns: repeat(var(--columns), 1fr);
+  grid-template-columns: repeat(var(--columns), minmax(0, 1fr));
   gap: 16px;
   padding: var(--inset) var(--inset) 0;
 
-  @media (width < 1200px) {
+  @media (max-width: 1199.98px) {
     --columns: 4;
   }
 
-  @media (width < 960px) {
+  @media (max-width: 959.98px) {
     --columns: 3;
   }
 
-  @media (width < 620px) {
+  @media (max-width: 619.98px) {
     --columns: 2;
 
     gap: 8px;
+    padding: 8px 8px 0;
   }
 
-  @media (width <= 320px) {
+  @media (max-width: 320px) {
     --columns: 1;
   }
-}
-
-.dropped {
-  grid-column: 1 / -1;
-  margin: -12px 0 -8px;
 }
 
 .tiles {
@@ -36,13 +32,13 @@
 
 // Every tile keeps its column when a part of a row is dropped.
 app-picture-tile:first-child {
-  grid-column-start: calc(mod(var(--dropped), var(--columns)) + 1);
+  grid-column-start: calc(mod(var(--offset), var(--columns)) + 1);
 }
 
 .placeholder {
   box-sizing: content-box;
   aspect-ratio: 4 / 3;
-  padding-bottom: 52px;
+  padding-bottom: 76px;
   border: 1px solid var(--divider);
   background: var(--tint) content-box;
   overflow-anchor: none;

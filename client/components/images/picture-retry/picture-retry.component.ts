@@ -1,6 +1,6 @@
 import { ChangeDetectionStrategy, Component, input } from '@angular/core';
 import { IconComponent } from '@components/shared/icon/icon.component';
-import type { LazyPictureComponent } from '@components/shared/lazy-picture/lazy-picture.component';
+import type { LazyImageComponent } from '@components/shared/lazy-image/lazy-image.component';
 import { TranslatePipe } from '@ngx-translate/core';
 
 /** Covers a picture that failed, and loads it again on a click. */
@@ -23,5 +23,5 @@ import { TranslatePipe } from '@ngx-translate/core';
   changeDetection: ChangeDetectionStrategy.OnPush,
 })
 export class PictureRetryComponent {
-  readonly picture = input.required<LazyPictureComponent>();
+  readonly picture = input.required<LazyImageComponent>();
 }

@@ -1,11 +1,17 @@
-<a #link class="open" [href]="selection.linkTo(hit())" [attr.aria-label]="hit().title" (click)="open($event)">
-  <app-lazy-picture #picture [src]="hit().thumbnail" [alt]="hit().alt || hit().title" />
+<a #link class="open" [href]="selection.getViewerUrl(hit())" [attr.aria-label]="hit().title" (click)="open($event)">
+  <app-lazy-image
+    #picture
+    [src]="hit().thumbnail"
+    [alt]="hit().alt || hit().title"
+    [placeholder]="hit().placeholder"
+    [priority]="priority()"
+  />
   <span class="title" [appLang]="hit().language" [title]="hit().title">{{ hit().title }}</span>
 </a>
 @if (picture.failed()) {
   <app-picture-retry [picture]="picture" (click)="link.focus({ preventScroll: true })" />
 }
-<a class="source" rel="noopener" [href]="hit().pageUrl" [appVisit]="hit().pageId">{{ hit().host }}</a>
+<a class="source" dir="ltr" rel="noopener" [href]="hit().pageUrl" [appVisit]="hit().pageId">{{ hit().host }}</a>
 <a
   #download="download"
   class="download"

@@ -20,7 +20,7 @@ $download: 44px;
   color: inherit;
 }
 
-app-lazy-picture {
+app-lazy-image {
   aspect-ratio: 4 / 3;
 }
 
@@ -28,26 +28,23 @@ app-picture-retry {
   inset: 0 0 auto;
 }
 
-.title,
+.title {
+  @include mixins.clamp-lines(2);
+
+  height: 44px;
+  margin: 4px 10px 0;
+}
+
 .source {
   @include mixins.one-line;
 
   display: block;
   width: fit-content;
-  max-width: calc(100% - $download + 4px);
-  padding-left: 10px;
-}
-
-.title {
-  height: 28px;
-  padding-top: 6px;
-}
-
-.source {
-  height: 24px;
+  max-width: calc(100% - $download);
+  padding: 0 10px;
   color: var(--muted);
   font-size: 12px;
-  line-height: 18px;
+  line-height: 28px;
   outline-offset: -2px;
 }
 
@@ -55,12 +52,13 @@ app-picture-retry {
   --icon-size: 20px;
 
   position: absolute;
-  right: 0;
+  inset-inline-end: 0;
   bottom: 0;
   display: grid;
-  place-items: center;
+  place-items: end center;
   width: $download;
-  height: 52px;
+  height: $download;
+  padding-bottom: 5px;
   outline-offset: -2px;
 
   &:hover {

@@ -1,13 +1,14 @@
 import { ChangeDetectionStrategy, Component, inject, input, viewChild, type ElementRef } from '@angular/core';
 import { IconComponent } from '@components/shared/icon/icon.component';
-import { LazyPictureComponent } from '@components/shared/lazy-picture/lazy-picture.component';
+import { LazyImageComponent } from '@components/shared/lazy-image/lazy-image.component';
 import { DownloadDirective } from '@directives/download.directive';
 import { LangDirective } from '@directives/lang.directive';
 import { VisitDirective } from '@directives/visit.directive';
 import type { ImageHit } from '@models/hit.model';
 import { TranslatePipe } from '@ngx-translate/core';
+import { suppressDoubleTap } from '@services/suppress-double-tap';
 import { PictureRetryComponent } from '../picture-retry/picture-retry.component';
-import { PictureSelection } from '../picture-selection.service';
+import { ImageSelection } from '../image-selection.service';
 
 @Component({
   selector: 'app-picture-tile',
@@ -15,7 +16,7 @@ import { PictureSelection } from '../picture-selection.service';
     DownloadDirective,
     IconComponent,
     LangDirective,
-    LazyPictureComponent,
+    LazyImageComponent,
     PictureRetryComponent,
     TranslatePipe,
     VisitDirective,
@@ -25,10 +26,11 @@ import { PictureSelection } from '../picture-selection.service';
   changeDetection: ChangeDetectionStrategy.OnPush,
 })
 export class PictureTileComponent {
-  protected readonly selection = inject(PictureSelection);
+  protected readonly selection = inject(ImageSelection);
   private readonly link = viewChild.required<ElementRef<HTMLElement>>('link');
 
   readonly hit = input.required<ImageHit>();
+  readonly priority = input(false);
 
   focus(): void {
     this.link().nativeElement.focus();
@@ -42,6 +44,7 @@ export class PictureTileComponent {
   protected open(click: MouseEvent): void {
     if (click.ctrlKey || click.metaKey || click.shiftKey || click.altKey) return;
     click.preventDefault();
+    suppressDoubleTap(click);
     this.selection.show(this.hit());
   }
 }

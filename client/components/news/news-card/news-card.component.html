@@ -2,7 +2,7 @@
 
 <article>
   @if (hit.thumbnail ?? hit.icon; as picture) {
-    <app-lazy-picture class="picture" [src]="picture" alt=""><app-icon name="article" /></app-lazy-picture>
+    <app-lazy-image class="picture" [src]="picture" alt=""><app-icon name="article" /></app-lazy-image>
   } @else {
     <div class="picture"><app-icon name="article" /></div>
   }

@@ -1,6 +1,6 @@
 import { ChangeDetectionStrategy, Component, input } from '@angular/core';
 import { IconComponent } from '@components/shared/icon/icon.component';
-import { LazyPictureComponent } from '@components/shared/lazy-picture/lazy-picture.component';
+import { LazyImageComponent } from '@components/shared/lazy-image/lazy-image.component';
 import { MarkedTextComponent } from '@components/shared/marked-text/marked-text.component';
 import { LangDirective } from '@directives/lang.directive';
 import { VisitDirective } from '@directives/visit.directive';
@@ -17,7 +17,7 @@ import { ShortenPipe } from '@pipes/shorten.pipe';
     DayPipe,
     IconComponent,
     LangDirective,
-    LazyPictureComponent,
+    LazyImageComponent,
     MarkedTextComponent,
     ShortenPipe,
     TranslatePipe,

@@ -17,3 +17,7 @@
     content: attr(data-name);
   }
 }
+
+:host-context([dir='rtl']):host([data-name^='chevron_']) {
+  transform: scaleX(-1);
+}

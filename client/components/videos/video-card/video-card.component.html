@@ -3,9 +3,9 @@
 <article>
   <div class="still">
     @if (hit.thumbnail) {
-      <app-lazy-picture [src]="hit.thumbnail" alt=""
+      <app-lazy-image [src]="hit.thumbnail" alt=""
         ><img src="video-placeholder.svg" alt="" loading="lazy"
-      /></app-lazy-picture>
+      /></app-lazy-image>
     } @else {
       <img src="video-placeholder.svg" alt="" />
     }
@@ -15,7 +15,13 @@
     }
   </div>
   <h2>
-    <button type="button" aria-haspopup="dialog" [id]="'video-' + hit.id" [title]="hit.snippet" (click)="chosen.emit()">
+    <button
+      type="button"
+      aria-haspopup="dialog"
+      [id]="'video-' + hit.id"
+      [title]="hit.snippet"
+      (click)="choose($event)"
+    >
       <span class="visually-hidden">{{ 'videos.play' | translate }}</span>
       <app-marked-text [appLang]="hit.language" [text]="hit.title" [marks]="hit.titleMarks" />
     </button>

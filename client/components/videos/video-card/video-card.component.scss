@@ -17,7 +17,7 @@ article {
   aspect-ratio: 16 / 9;
 }
 
-app-lazy-picture,
+app-lazy-image,
 img {
   position: absolute;
   width: 100%;
@@ -48,7 +48,7 @@ img {
 }
 
 .duration {
-  right: 6px;
+  inset-inline-end: 6px;
   bottom: 6px;
   padding: 0 6px;
   font-size: 12px;
@@ -82,10 +82,7 @@ button {
 }
 
 app-marked-text {
-  display: -webkit-box;
-  overflow: hidden;
-  -webkit-box-orient: vertical;
-  -webkit-line-clamp: 2;
+  @include mixins.clamp-lines(2);
 }
 
 .channel {
@@ -96,4 +93,36 @@ app-marked-text {
   max-width: 100%;
   font-size: 13px;
   line-height: 26px;
+}
+
+// The thumbnail stands beside the text, so that the first screen holds several videos.
+@include mixins.phone {
+  article {
+    display: grid;
+    grid-template: auto auto 1fr / 40% minmax(0, 1fr);
+    column-gap: 12px;
+    padding: 10px var(--inset);
+    border-width: 0 0 1px;
+  }
+
+  .still {
+    grid-row: span 3;
+    align-self: start;
+    margin: 4px 0;
+  }
+
+  .play {
+    --icon-size: 24px;
+
+    padding: 2px 6px;
+  }
+
+  .duration {
+    inset-inline-end: 2px;
+    bottom: 2px;
+  }
+
+  .channel {
+    justify-self: start;
+  }
 }

@@ -1,6 +1,6 @@
 import { ChangeDetectionStrategy, Component, input, output } from '@angular/core';
 import { IconComponent } from '@components/shared/icon/icon.component';
-import { LazyPictureComponent } from '@components/shared/lazy-picture/lazy-picture.component';
+import { LazyImageComponent } from '@components/shared/lazy-image/lazy-image.component';
 import { MarkedTextComponent } from '@components/shared/marked-text/marked-text.component';
 import { LangDirective } from '@directives/lang.directive';
 import type { VideoHit } from '@models/hit.model';
@@ -8,6 +8,7 @@ import { TranslatePipe } from '@ngx-translate/core';
 import { CountPipe } from '@pipes/count.pipe';
 import { DayPipe } from '@pipes/day.pipe';
 import { DurationPipe } from '@pipes/duration.pipe';
+import { suppressDoubleTap } from '@services/suppress-double-tap';
 
 @Component({
   selector: 'app-video-card',
@@ -17,7 +18,7 @@ import { DurationPipe } from '@pipes/duration.pipe';
     DurationPipe,
     IconComponent,
     LangDirective,
-    LazyPictureComponent,
+    LazyImageComponent,
     MarkedTextComponent,
     TranslatePipe,
   ],
@@ -28,4 +29,9 @@ import { DurationPipe } from '@pipes/duration.pipe';
 export class VideoCardComponent {
   readonly video = input.required<VideoHit>();
   readonly chosen = output();
+
+  protected choose(click: MouseEvent): void {
+    suppressDoubleTap(click);
+    this.chosen.emit();
+  }
 }

@@ -1,6 +1,7 @@
 @use 'mixins';
 
 .popup {
+  position: relative;
   display: flex;
   flex-direction: column;
   max-height: calc(100dvh - 16px);
@@ -20,19 +21,31 @@
 .head {
   @include mixins.band;
 
-  padding-left: var(--inset);
+  padding-inline-start: var(--inset);
 }
 
 h2 {
-  display: -webkit-box;
+  @include mixins.clamp-lines(2);
+
   flex: 1;
-  overflow: hidden;
   font-size: 16px;
   line-height: 26px;
-  -webkit-box-orient: vertical;
-  -webkit-line-clamp: 2;
 }
 
 p {
   font-weight: 500;
+}
+
+.fallback {
+  display: flex;
+  flex-wrap: wrap;
+  column-gap: 4px;
+  align-items: center;
+  justify-content: center;
+  min-width: 0;
+}
+
+app-fetch-status {
+  position: absolute;
+  inset: auto 0 52px;
 }

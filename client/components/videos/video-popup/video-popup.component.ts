@@ -1,26 +1,19 @@
-import {
-  ChangeDetectionStrategy,
-  Component,
-  computed,
-  effect,
-  inject,
-  input,
-  TemplateRef,
-  untracked,
-  viewChild,
-} from '@angular/core';
+import { ChangeDetectionStrategy, Component, effect, inject, TemplateRef, untracked, viewChild } from '@angular/core';
 import { MatIconButton } from '@angular/material/button';
 import { MatDialog, type MatDialogConfig, type MatDialogRef } from '@angular/material/dialog';
+import { FetchStatusComponent } from '@components/shared/fetch-status/fetch-status.component';
 import { IconComponent } from '@components/shared/icon/icon.component';
 import { GesturesDirective } from '@directives/gestures.directive';
 import { LangDirective } from '@directives/lang.directive';
 import type { Step } from '@models/gesture.model';
-import type { VideoHit } from '@models/hit.model';
 import { TranslatePipe } from '@ngx-translate/core';
+import { CountPipe } from '@pipes/count.pipe';
+import { mirrorIfRtl } from '@services/inline-direction';
 import { keepDialogOpen } from '@services/keep-dialog-open';
-import { ViewedItem } from '@services/viewed-item.service';
+import { suppressDoubleTap } from '@services/suppress-double-tap';
 import { Visits } from '@services/visits.service';
 import { VideoPlayerComponent } from '../video-player/video-player.component';
+import { VideoSelection } from '../video-selection.service';
 
 const POPUP: MatDialogConfig = {
   width: 'calc(100vw - 16px)',
@@ -38,7 +31,16 @@ const STEP_OF_KEY: Partial<Record<string, Step>> = { ArrowLeft: -1, ArrowRight: 
 /** Plays the video that the address names, over the list. */
 @Component({
   selector: 'app-video-popup',
-  imports: [GesturesDirective, IconComponent, LangDirective, MatIconButton, TranslatePipe, VideoPlayerComponent],
+  imports: [
+    CountPipe,
+    FetchStatusComponent,
+    GesturesDirective,
+    IconComponent,
+    LangDirective,
+    MatIconButton,
+    TranslatePipe,
+    VideoPlayerComponent,
+  ],
   templateUrl: './video-popup.component.html',
   styleUrl: './video-popup.component.scss',
   changeDetection: ChangeDetectionStrategy.OnPush,
@@ -49,33 +51,30 @@ export class VideoPopupComponent {
   private readonly content = viewChild.required(TemplateRef);
   private lastId?: number;
 
-  readonly videos = input.required<VideoHit[]>();
-
-  protected readonly viewed = inject(ViewedItem);
-  protected readonly index = computed(() => this.videos().findIndex(({ id }) => id === this.viewed.id()));
-  protected readonly current = computed<VideoHit | undefined>(() => this.videos()[this.index()]);
+  protected readonly selection = inject(VideoSelection);
 
   constructor() {
     keepDialogOpen(
-      this.current,
+      this.selection.current,
       () => this.open(),
-      () => this.viewed.close(),
+      () => this.selection.close(),
     );
     effect(() => {
-      const video = this.current();
+      const video = this.selection.current();
       if (!video) return;
       this.lastId = video.id;
       untracked(() => this.visits.count(video.pageId));
     });
-    effect(() => {
-      // A link may name a video beyond the first page, which must not start playing when more are loaded.
-      if (this.videos().length && !this.current()) untracked(() => this.viewed.close());
-    });
   }
 
-  protected step(by: Step): void {
-    const neighbour = this.videos()[this.index() + by];
-    if (neighbour) this.viewed.show(neighbour.id);
+  /** `direction` is physical: 1 is the video to the right. */
+  protected stepInDirection(direction: Step): void {
+    this.selection.step(mirrorIfRtl(direction));
+  }
+
+  protected close(click: MouseEvent): void {
+    suppressDoubleTap(click);
+    this.selection.close();
   }
 
   private open(): MatDialogRef<unknown> {
@@ -83,7 +82,7 @@ export class VideoPopupComponent {
     dialog.keydownEvents().subscribe(({ key, altKey, metaKey, target }) => {
       const by = STEP_OF_KEY[key];
       // A focused video seeks with these keys, and with Alt or Command they are Back and Forward.
-      if (by && !altKey && !metaKey && !(target instanceof HTMLVideoElement)) this.step(by);
+      if (by && !altKey && !metaKey && !(target instanceof HTMLVideoElement)) this.stepInDirection(by);
     });
     dialog.afterClosed().subscribe(() => document.getElementById(`video-${this.lastId}`)?.focus());
     return dialog;

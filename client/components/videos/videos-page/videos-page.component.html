@@ -4,10 +4,16 @@
       <p role="alert">{{ 'shell.box.blank' | translate }}</p>
     </app-notice>
   }
+  @if (!selection.current() && selection.fetchStatus(); as status) {
+    <app-fetch-status banner [failed]="status === 'failed'" (retry)="selection.retryFetch()">
+      {{ 'videos.linkFailed' | translate }}
+    </app-fetch-status>
+  }
   @if (results.items().length) {
+    <app-list-start />
     <ol class="plain-list">
       @for (video of results.items(); track video.id) {
-        <li><app-video-card [video]="video" (chosen)="play(video)" /></li>
+        <li><app-video-card [video]="video" (chosen)="selection.show(video)" /></li>
       }
     </ol>
   }
@@ -23,8 +29,6 @@
   }
 </app-results-frame>
 
-@defer (when results.items().length) {
-  <app-video-popup [videos]="results.items()" />
-} @error {
-  <ng-container #popupMissing />
+@defer (when isPopupLoaded()) {
+  <app-video-popup />
 }

@@ -1,3 +1,5 @@
+@use 'mixins';
+
 :host {
   display: block;
 }
@@ -7,6 +9,11 @@ ol {
   grid-template-columns: repeat(auto-fill, minmax(min(260px, 100%), 1fr));
   gap: 16px;
   padding: var(--inset) var(--inset) 0;
+
+  @include mixins.phone {
+    display: block;
+    padding: 0;
+  }
 }
 
 app-notice {

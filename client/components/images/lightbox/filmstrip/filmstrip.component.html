@@ -8,14 +8,14 @@
   >
     <div class="frames">
       <button
-        *cdkVirtualFor="let hit of selection.pictures(); trackBy: idOf; templateCacheSize: 0"
+        *cdkVirtualFor="let hit of selection.items(); trackBy: idOf; templateCacheSize: 0"
         type="button"
         tabindex="-1"
         [attr.aria-label]="hit.title"
         [attr.aria-current]="hit === selection.current()"
         (click)="pick(hit)"
       >
-        <app-lazy-picture [src]="hit.thumbnail" />
+        <app-lazy-image [src]="hit.thumbnail" [placeholder]="hit.placeholder" />
       </button>
     </div>
   </cdk-virtual-scroll-viewport>

@@ -46,6 +46,6 @@ button {
   }
 }
 
-app-lazy-picture {
+app-lazy-image {
   aspect-ratio: 4 / 3;
 }

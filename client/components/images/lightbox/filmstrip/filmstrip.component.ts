@@ -1,9 +1,9 @@
 import { CdkFixedSizeVirtualScroll, CdkVirtualForOf, CdkVirtualScrollViewport } from '@angular/cdk/scrolling';
 import { afterRenderEffect, ChangeDetectionStrategy, Component, inject, viewChild } from '@angular/core';
-import { LazyPictureComponent } from '@components/shared/lazy-picture/lazy-picture.component';
+import { LazyImageComponent } from '@components/shared/lazy-image/lazy-image.component';
 import type { ImageHit } from '@models/hit.model';
 import { TranslatePipe } from '@ngx-translate/core';
-import { PictureSelection } from '../../picture-selection.service';
+import { ImageSelection } from '../../image-selection.service';
 import { afterFirstPaint } from '../first-paint';
 
 /** The strip's padding, less half a gap. */
@@ -11,14 +11,14 @@ const LEAD_IN_PX = 8;
 
 @Component({
   selector: 'app-filmstrip',
-  imports: [CdkFixedSizeVirtualScroll, CdkVirtualForOf, CdkVirtualScrollViewport, LazyPictureComponent, TranslatePipe],
+  imports: [CdkFixedSizeVirtualScroll, CdkVirtualForOf, CdkVirtualScrollViewport, LazyImageComponent, TranslatePipe],
   templateUrl: './filmstrip.component.html',
   styleUrl: './filmstrip.component.scss',
   host: { '[style.--pitch.px]': 'pitch', '(window:resize)': 'painted() && centreOn(selection.index())' },
   changeDetection: ChangeDetectionStrategy.OnPush,
 })
 export class FilmstripComponent {
-  protected readonly selection = inject(PictureSelection);
+  protected readonly selection = inject(ImageSelection);
   private readonly viewport = viewChild.required(CdkVirtualScrollViewport);
 
   /** A frame and its gap: smaller on a phone, whichever way it is held. */

@@ -1,23 +1,39 @@
-<div #room class="room">
+<div #viewport class="viewport">
   <div
     #frame
     class="frame"
+    [class.tall]="isTall()"
     [style.--width]="naturalSize().width"
     [style.--height]="naturalSize().height"
     [style.transform]="transform()"
   >
-    <app-lazy-picture [src]="hit().thumbnail" [wanted]="true" (loaded)="thumbnailSize.set($event)" />
-    <app-lazy-picture
+    <app-lazy-image
+      [src]="hit().thumbnail"
+      [placeholder]="hit().placeholder"
+      [active]="true"
+      (loaded)="thumbnailSize.set($event)"
+    />
+    <app-lazy-image
       #large
       [src]="hit().preview"
       [alt]="hit().alt || hit().title"
-      [wanted]="current() || preload()"
+      [priority]="current()"
+      [active]="current() || preload()"
       (loaded)="largeSize.set($event)"
     />
   </div>
+  @if (scrollProgress() !== undefined) {
+    <div class="scroll-thumb" [style.--progress]="scrollProgress()"></div>
+  }
   @if (large.failed() && !thumbnailSize()) {
     <app-picture-retry [picture]="large" />
-  } @else if (!largeSize() && !thumbnailSize()) {
-    <span class="spinner"></span>
+  } @else if (current() && !largeSize()) {
+    <app-fetch-status
+      [failed]="large.failed() && large.phase() !== 'cooling'"
+      [loadingText]="large.phase() === 'cooling' ? 'images.retrySoon' : 'results.loading'"
+      (retry)="large.retry()"
+    >
+      {{ failureText() | translate }}
+    </app-fetch-status>
   }
 </div>

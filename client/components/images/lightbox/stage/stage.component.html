@@ -6,12 +6,12 @@
   (dragged)="drag($event)"
   (pinched)="pinch($event)"
   (released)="release($event)"
-  (swiped)="zoomed() || selection.step($event)"
+  (swiped)="swipe($event)"
   (doubleTapped)="toggleZoom($event)"
 >
   @for (slide of slides(); track slide.hit.id) {
     <app-slide
-      [style.translate]="'calc(' + slide.offset + ' * (100% + 16px) + ' + shift() + 'px)'"
+      [style.translate]="'calc(' + slide.offset * inlineDirection + ' * (100% + 16px) + ' + shift() + 'px)'"
       [hit]="slide.hit"
       [current]="slide.offset === 0"
       [preload]="settledId() === selection.current()?.id"
@@ -20,13 +20,18 @@
     />
   }
 </div>
+@if (selection.fetchStatus(); as status) {
+  <app-fetch-status [failed]="status === 'failed'" (retry)="selection.retryFetch()">
+    {{ 'images.moreFailed' | translate }}
+  </app-fetch-status>
+}
 @if (painted()) {
   <div class="controls">
     <app-icon-button
       class="previous"
       icon="chevron_left"
       [label]="'images.previous' | translate"
-      [disabled]="!selection.neighbour(-1)"
+      [disabled]="!selection.hasPrevious()"
       (pressed)="selection.step(-1)"
     />
     <app-zoom-bar [scale]="zoom().scale" (magnify)="magnify($event)" (restore)="reset()" />
@@ -34,7 +39,7 @@
       class="next"
       icon="chevron_right"
       [label]="'images.next' | translate"
-      [disabled]="!selection.neighbour(1)"
+      [disabled]="!selection.hasNext()"
       (pressed)="selection.step(1)"
     />
   </div>

@@ -23,6 +23,7 @@
 
   @include layout.sideways {
     --clearance: 0;
+    --status-bottom: 48px;
     --control: 44px;
   }
 }
@@ -43,6 +44,11 @@
   }
 }
 
+app-fetch-status {
+  position: absolute;
+  inset: 40px 0 auto;
+}
+
 .controls {
   display: flex;
   flex: 1;
@@ -60,11 +66,11 @@
 }
 
 .previous {
-  left: 16px;
+  inset-inline-start: 16px;
 }
 
 .next {
-  right: 16px;
+  inset-inline-end: 16px;
 }
 
 .previous,

@@ -7,12 +7,14 @@ import {
   signal,
   viewChildren,
 } from '@angular/core';
+import { FetchStatusComponent } from '@components/shared/fetch-status/fetch-status.component';
 import { IconButtonComponent } from '@components/shared/icon-button/icon-button.component';
 import { GesturesDirective } from '@directives/gestures.directive';
-import type { Pinch } from '@models/gesture.model';
+import type { Pinch, Step } from '@models/gesture.model';
 import { BUTTON_STEP, DOUBLE_TAP_SCALE, panBy, UNZOOMED, wheelFactor, zoomBy, type Point } from '@models/zoom.model';
 import { TranslatePipe } from '@ngx-translate/core';
-import { PictureSelection } from '../../picture-selection.service';
+import { mirrorIfRtl } from '@services/inline-direction';
+import { ImageSelection } from '../../image-selection.service';
 import { afterFirstPaint } from '../first-paint';
 import { SlideComponent } from '../slide/slide.component';
 import { ZoomBarComponent } from '../zoom-bar/zoom-bar.component';
@@ -22,49 +24,61 @@ const GLIDE_MS = 120;
 const KEY_PAN_PX = 80;
 /** How much of a drag is followed when there is no picture to bring in. */
 const RESISTANCE = 0.3;
+/** A drag on a very tall image is locked to one axis after this distance. */
+const AXIS_LOCK_PX = 8;
 
 /** Shows the selected picture between its neighbours, and moves them as the visitor's hands say. */
 @Component({
   selector: 'app-stage',
-  imports: [GesturesDirective, IconButtonComponent, SlideComponent, TranslatePipe, ZoomBarComponent],
+  imports: [
+    FetchStatusComponent,
+    GesturesDirective,
+    IconButtonComponent,
+    SlideComponent,
+    TranslatePipe,
+    ZoomBarComponent,
+  ],
   templateUrl: './stage.component.html',
   styleUrl: './stage.component.scss',
   host: { '(document:keydown)': 'press($event)', '(window:resize)': 'pan({ x: 0, y: 0 })', '(wheel)': 'wheel($event)' },
   changeDetection: ChangeDetectionStrategy.OnPush,
 })
 export class StageComponent {
-  protected readonly selection = inject(PictureSelection);
+  protected readonly selection = inject(ImageSelection);
   private readonly slideViews = viewChildren(SlideComponent);
 
   protected readonly painted = afterFirstPaint();
   protected readonly slides = computed(() =>
     (this.painted() ? [-1, 0, 1] : [0]).flatMap((offset) => {
-      const hit = this.selection.neighbour(offset);
+      const hit = offset === 0 ? this.selection.current() : this.selection.getNeighbour(offset);
       return hit ? [{ hit, offset }] : [];
     }),
   );
-  protected readonly zoom = linkedSignal({ source: this.selection.current, computation: () => UNZOOMED });
+  protected readonly zoom = linkedSignal({ source: this.selection.id, computation: () => UNZOOMED });
   protected readonly zoomed = computed(() => this.zoom().scale > 1);
+  protected readonly inlineDirection = mirrorIfRtl(1);
   /** The neighbours wait for this picture, so that they do not share a weak connection with it. */
   protected readonly settledId = signal<number | undefined>(undefined);
   protected readonly held = signal(false);
   private readonly pulled = signal(0);
   protected readonly shift = computed(
-    () => this.pulled() * (this.selection.neighbour(this.pulled() < 0 ? 1 : -1) ? 1 : RESISTANCE),
+    () => this.pulled() * (this.selection.getNeighbour(mirrorIfRtl(this.pulled() < 0 ? 1 : -1)) ? 1 : RESISTANCE),
   );
+  /** The distance of the latest drag, up to the moment that its axis was locked. */
+  private dragStart: Point = { x: 0, y: 0 };
 
   protected magnify(factor: number, at?: Point): void {
     const slide = this.currentSlide();
-    if (slide) this.zoom.update((zoom) => zoomBy(zoom, factor, slide.fromCentre(at), slide.fittedSize()));
+    if (slide) this.zoom.update((zoom) => zoomBy(zoom, factor, slide.getOffsetFromCentre(at), slide.measureLayout()));
   }
 
   protected pan(by: Point): void {
     const slide = this.currentSlide();
-    if (slide) this.zoom.update((zoom) => panBy(zoom, by, slide.fittedSize()));
+    if (slide) this.zoom.update((zoom) => panBy(zoom, by, slide.measureLayout()));
   }
 
   protected reset(): void {
-    this.zoom.set(UNZOOMED);
+    this.magnify(1 / this.zoom().scale);
   }
 
   protected toggleZoom(at: Point): void {
@@ -73,9 +87,15 @@ export class StageComponent {
   }
 
   protected drag(by: Point): void {
+    const { x, y } = this.held() ? this.dragStart : { x: 0, y: 0 };
+    if (Math.hypot(x, y) < AXIS_LOCK_PX) this.dragStart = { x: x + by.x, y: y + by.y };
     this.held.set(true);
-    if (this.zoomed()) this.pan(by);
-    else this.pulled.update((x) => x + by.x);
+    if (this.isPanning()) this.pan(by);
+    else this.pulled.update((pulled) => pulled + by.x);
+  }
+
+  protected swipe(direction: Step): void {
+    if (!this.isPanning()) this.selection.step(mirrorIfRtl(direction));
   }
 
   protected pinch({ factor, focus, by }: Pinch): void {
@@ -98,9 +118,9 @@ export class StageComponent {
 
   protected press(event: KeyboardEvent): void {
     const actions: Record<string, (() => void) | undefined> = {
-      ArrowLeft: () => (event.shiftKey ? this.pan({ x: KEY_PAN_PX, y: 0 }) : this.selection.step(-1)),
-      ArrowRight: () => (event.shiftKey ? this.pan({ x: -KEY_PAN_PX, y: 0 }) : this.selection.step(1)),
-      ...(this.zoomed() && {
+      ArrowLeft: () => (event.shiftKey ? this.pan({ x: KEY_PAN_PX, y: 0 }) : this.selection.step(mirrorIfRtl(-1))),
+      ArrowRight: () => (event.shiftKey ? this.pan({ x: -KEY_PAN_PX, y: 0 }) : this.selection.step(mirrorIfRtl(1))),
+      ...(this.canPan() && {
         ArrowUp: () => this.pan({ x: 0, y: KEY_PAN_PX }),
         ArrowDown: () => this.pan({ x: 0, y: -KEY_PAN_PX }),
       }),
@@ -113,6 +133,14 @@ export class StageComponent {
     if (!action || event.altKey || event.ctrlKey || event.metaKey) return;
     event.preventDefault();
     action();
+  }
+
+  private isPanning(): boolean {
+    return this.zoomed() || (this.canPan() && Math.abs(this.dragStart.y) > Math.abs(this.dragStart.x));
+  }
+
+  private canPan(): boolean {
+    return this.zoomed() || !!this.currentSlide()?.isTall();
   }
 
   private currentSlide(): SlideComponent | undefined {
