@@ -74,7 +74,7 @@ export const newsResult = webResult.omit({ site_data_article: true, category: tr
   site_data_content: z.string().describe('The opening words of the story.'),
   site_data_image: z.string().nullable(),
   site_data_thumbnail: z.string().nullable().describe('Through the image proxy.'),
-  site_data_last_update: z.string().nullable().describe('The day on which the stored story last changed.'),
+  site_data_last_update: z.string().nullable().describe("The publisher's day, or null if the story has no date."),
   site_category: z.string().nullable(),
   author: z.string().nullable(),
 });

@@ -1,3 +1,5 @@
+import { stripWww } from './address';
+
 /** Query parameters that select a size or an encoding on any path. */
 const SIZE_PARAMETER =
   /^(?:[wh]=\d{1,4}$|(?:(?:(?:max|im)-?)?(?:width|height|size)|resize|downsize|fit|crop|quality|dpr|auto|fm|format|itok|impolicy|compress)(?:=|$))/i;
@@ -30,7 +32,7 @@ export function pictureIdentity(url: string): string {
 
   const path = SIZES_IN_PATH.reduce((rest, [size, without]) => rest.replace(size, without), pathname);
   const query = getIdentifyingParameters(path, search).join('&');
-  return host.replace(/^www\./, '') + path + (query && `?${query}`);
+  return stripWww(host) + path + (query && `?${query}`);
 }
 
 function getIdentifyingParameters(path: string, search: string): string[] {

@@ -1,23 +1,24 @@
+import { parseVimeoUrl, parseYouTubeId } from '@contract/video-urls';
 import type { VideoRecord } from '../../records/page-record';
 
 /** The one address of a video on a known host, whichever of its players or short links names it. */
 export function hostedVideo(address: string): Pick<VideoRecord, 'url' | 'thumbnail'> | undefined {
-  const { hostname, pathname, searchParams } = new URL(address);
-  const host = hostname.replace(/^(?:www|m|player|geo)\./, '');
+  const url = new URL(address);
+  const { hostname, pathname, searchParams } = url;
 
-  if (host === 'youtube.com' || host === 'youtube-nocookie.com' || host === 'youtu.be') {
-    const inPath = host === 'youtu.be' ? pathname.slice(1) : /^\/(?:embed|v|shorts|live)\/([\w-]+)/.exec(pathname)?.[1];
-    const id = inPath ?? searchParams.get('v') ?? '';
-    if (!/^[\w-]{1,20}$/.test(id) || id === 'videoseries' || id === 'live_stream') return undefined;
-    return { url: `https://www.youtube.com/watch?v=${id}`, thumbnail: `https://i.ytimg.com/vi/${id}/hqdefault.jpg` };
+  const youTubeId = parseYouTubeId(url);
+  if (youTubeId && youTubeId !== 'videoseries' && youTubeId !== 'live_stream') {
+    return {
+      url: `https://www.youtube.com/watch?v=${youTubeId}`,
+      thumbnail: `https://i.ytimg.com/vi/${youTubeId}/hqdefault.jpg`,
+    };
   }
-  if (host === 'vimeo.com') {
-    const [, id, keyInPath] = /^\/(?:video\/)?(\d+)(?:\/([\da-f]+))?\/?$/.exec(pathname) ?? [];
-    // An unlisted video plays only with its key.
-    const key = keyInPath ?? /^[\da-f]+$/.exec(searchParams.get('h') ?? '')?.[0];
-    return id ? { url: key ? `https://player.vimeo.com/video/${id}?h=${key}` : `https://vimeo.com/${id}` } : undefined;
+  const vimeo = parseVimeoUrl(url);
+  if (vimeo) {
+    const { id, key } = vimeo;
+    return { url: key ? `https://player.vimeo.com/video/${id}?h=${key}` : `https://vimeo.com/${id}` };
   }
-  if (host === 'dailymotion.com') {
+  if (/(^|\.)dailymotion\.com$/.test(hostname)) {
     const id = /\/video\/([a-z\d]+)/i.exec(pathname)?.[1] ?? /^\w+$/.exec(searchParams.get('video') ?? '')?.[0];
     return id ? { url: `https://www.dailymotion.com/embed/video/${id}` } : undefined;
   }
