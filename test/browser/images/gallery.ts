@@ -62,6 +62,10 @@ export const test = testWithDoorbeen(async (site) => {
       album('broken', broken),
       album('shy', ['browsers.jpg']),
       album('procession', [], [{ url: `${site.url}/procession.jpg`, title: LONG_TITLE }]),
+      album(
+        'mural',
+        [901, 902, 903, 904].map((id) => `show.php?im=${id}`),
+      ),
       album('markup', [], [{ url: `${site.url}/markup.jpg`, title: MARKUP_TITLE }]),
     ],
   };

@@ -14,7 +14,10 @@ async function recordFailedTiles(page) {
   return () => page.evaluate(() => [...window.failedTitles]);
 }
 
-test('tiles that are arriving slowly, or queued behind those, outlast the 6 s timeout', async ({ page, faultProxy }) => {
+test('tiles that are arriving slowly, or queued behind those, outlast the 6 s timeout', async ({
+  page,
+  faultProxy,
+}) => {
   const getFailedTitles = await recordFailedTiles(page);
   faultProxy.injectFault(/image-proxy/, 'stall');
   await page.clock.install();

@@ -1,6 +1,6 @@
 import sharp from 'sharp';
 import { expect, expectAccessible } from '../../support/browser';
-import { button, expectLoaded, MARKUP_TITLE, opener, test, tile, tiles, viewer } from './gallery';
+import { button, expectLoaded, getResultAt, MARKUP_TITLE, opener, test, tile, tiles, viewer } from './gallery';
 
 const toEnd = (page) => page.evaluate(() => scrollTo(0, document.body.scrollHeight));
 
@@ -91,7 +91,7 @@ test('downloads a picture under its title, with the extension of its type', asyn
   await expect(viewer(page)).toBeHidden();
 });
 
-test("a failed download's toast lies over the viewer, whichever came first", async ({ page, context }) => {
+test("a failed download's toast lies over the viewer, whichever came first", async ({ page }) => {
   const toast = page.locator('app-toast');
   const dismissToast = async () => {
     await expect(toast.getByRole('alert')).toContainText('This image could not be downloaded.');
@@ -99,7 +99,7 @@ test("a failed download's toast lies over the viewer, whichever came first", asy
     await toast.getByRole('button').click();
     await expect(toast).toBeHidden();
   };
-  await page.route('**/*size=download', (route) => route.abort());
+  await page.route('**/*size=download', (route) => route.fulfill({ status: 502 }));
   await page.goto('/images?q=lotus');
   await page.getByLabel('Download lotus').click();
   // A toast stays for as long as the pointer rests on it.
@@ -109,9 +109,37 @@ test("a failed download's toast lies over the viewer, whichever came first", asy
   await dismissToast();
   await expect(viewer(page)).toBeFocused();
 
-  await context.setOffline(true);
   await viewer(page).getByText('Download').click();
   await dismissToast();
+});
+
+test('a single image is counted in the singular', async ({ page }) => {
+  await page.goto('/images?q=lotus');
+  await expect(page.getByText('1 image loaded', { exact: true })).toBeVisible();
+});
+
+test('images whose URLs differ only in a script parameter each get a tile', async ({ page }) => {
+  await page.goto('/images?q=mural');
+  await expect(tiles(page)).toHaveCount(4);
+});
+
+test('a long caption takes two lines', async ({ page }) => {
+  await page.goto('/images?q=procession');
+  const caption = tiles(page).locator('.title');
+  const lineHeight = await caption.evaluate((element) => parseFloat(getComputedStyle(element).lineHeight));
+  await expect(caption).toHaveCSS('-webkit-line-clamp', '2');
+  expect((await caption.boundingBox()).height).toBe(2 * lineHeight);
+});
+
+test('a loading tile shows the placeholder of an image that the proxy has seen', async ({
+  page,
+  doorbeen,
+  faultProxy,
+}) => {
+  await fetch(doorbeen.url + (await getResultAt(doorbeen, '/api/images?q=lotus', 1)).thumbnail);
+  faultProxy.injectFault(/image-proxy/, 'hang');
+  await page.goto(`${faultProxy.url}/images?q=lotus`, { waitUntil: 'commit' });
+  await expect(tiles(page).locator('app-lazy-image')).toHaveCSS('background-image', /^url\("data:image\/webp/);
 });
 
 test('keeps markup in a title as text', async ({ page }) => {
@@ -135,8 +163,8 @@ for (const [name, options] of Object.entries({
       await expectLoaded(tile(page, 'broken sound').locator('img'));
       await expectAccessible(page);
       await opener(tile(page, 'broken sound')).click();
-      const controls = viewer(page).locator('.head button, .controls button, .button');
-      await expect(controls).toHaveCount(8);
+      const controls = viewer(page).locator('.head button, .controls button, .actions a, .related a');
+      await expect(controls).toHaveCount(10);
       for (const control of await controls.all()) await expect(control).toBeInViewport({ ratio: 1 });
       await expectAccessible(page);
     });

@@ -11,7 +11,10 @@ async function openLoadedTile(page, url) {
   await opener(tiles(page).first()).click();
 }
 
-test('a full image that hangs shows a spinner, then a message whose Try Again loads it', async ({ page, faultProxy }) => {
+test('a full image that hangs shows a spinner, then a message whose Try Again loads it', async ({
+  page,
+  faultProxy,
+}) => {
   faultProxy.injectFault(/size=large/, 'hang');
   await page.clock.install();
   await openLoadedTile(page, `${faultProxy.url}/images?q=lotus`);
@@ -59,7 +62,7 @@ for (const { control, start, end } of [
 ]) {
   test(`if the adjacent page fails at image ${start}, Try Again completes the step`, async ({
     page,
-    proxy,
+    faultProxy,
     doorbeen,
   }) => {
     const { id } = await getResultAt(doorbeen, '/api/images?q=kite', start);
