@@ -82,7 +82,7 @@ export const newsResult = webResult.omit({ site_data_article: true, category: tr
 export const resultsSummary = z.object({
   query: z.string(),
   total: z.number(),
-  total_is_lower_bound: z.boolean().describe('True if the query ran out of its work budget.'),
+  total_is_lower_bound: z.boolean().describe('True if counting stopped: at 10,000 results, or at the work budget.'),
   page: z.number(),
   per_page: z.number(),
   total_pages: z.number().describe('The pages that can be asked for, within the depth limit.'),

@@ -1,5 +1,13 @@
 import { z } from 'zod';
-import { MAX_DEPTH, MAX_EXCLUDED_SITES, MAX_PAGE_SIZE, MAX_QUERY_LENGTH, MAX_QUERY_WORDS, PAGE_SIZES } from './limits';
+import {
+  MAX_DEPTH,
+  MAX_EXCLUDED_SITES,
+  MAX_PAGE_SIZE,
+  MAX_QUERY_LENGTH,
+  MAX_QUERY_WORDS,
+  PAGE_SIZES,
+  SNAPSHOT_VALUE_DIGITS,
+} from './limits';
 import {
   CATEGORIES,
   CONTENT_TYPES,
@@ -35,6 +43,9 @@ function createListSchema<Value>(
 const languageList = createListSchema(z.enum(LANGUAGES.map(({ code }) => code)), LANGUAGES.length);
 const hostList = createListSchema(z.string().regex(/^[^\s/?#@]{1,253}$/, 'must be host names'), MAX_EXCLUDED_SITES);
 
+const SNAPSHOT_VALUE = `[0-9a-z]{1,${SNAPSHOT_VALUE_DIGITS}}`;
+const SNAPSHOT_TOKEN = new RegExp(`^${SNAPSHOT_VALUE}(-${SNAPSHOT_VALUE}){1,250}$`);
+
 const count = z.coerce.number('must be a number').int('must be a whole number').min(1);
 const day = optional(z.iso.date('must be a day, written YYYY-MM-DD').optional());
 
@@ -67,12 +78,9 @@ const parameters = z.object({
   sort_by: optional(z.enum(SORT_ORDERS).default('relevance')),
   date_from: day,
   date_to: day,
-  snapshot: optional(
-    z
-      .string()
-      .regex(/^[\da-z]{1,7}(-[1-9a-z][\da-z]{0,4}){1,250}$/, 'must be as an earlier reply gave it')
-      .optional(),
-  ).describe("The first page's snapshot."),
+  snapshot: optional(z.string().regex(SNAPSHOT_TOKEN, 'must be as an earlier reply gave it').optional()).describe(
+    "The first page's snapshot.",
+  ),
   exact: optional(z.stringbool().optional()).describe('If true, a query that finds nothing is not corrected.'),
 });
 

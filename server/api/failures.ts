@@ -6,9 +6,9 @@ import type { Failure } from '@contract/envelope';
 import { explainFailure } from '../explain-failure';
 import type { Logger } from '../log';
 
-export function fail(c: Context, code: ContentfulStatusCode, error: string): Response {
+export function fail(c: Context, code: ContentfulStatusCode, error: string, retryAfterSeconds = 1): Response {
   if (code === 503) {
-    c.header('Retry-After', '1');
+    c.header('Retry-After', String(retryAfterSeconds));
     // A flood on connections that stay open keeps Node too busy to accept new ones, which then time out.
     c.header('Connection', 'close');
   }

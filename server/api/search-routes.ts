@@ -4,8 +4,10 @@ import { z } from 'zod';
 import { CATEGORIES, LANGUAGES, TAB_ENDPOINTS, type Tab } from '@contract/options';
 import { imageResult, newsResult, resultsSummary, suggestions, videoResult, webResult } from '@contract/results';
 import { searchRequest, suggestionRequest } from '@contract/search-request';
-import { imageResultOf } from '../search/results';
+import { isIndexReady } from '../index/readiness';
+import { createImageResult } from '../search/results/media-results';
 import { SearchPool, type SearchTask } from '../search/search-pool';
+import { startSegmentLoader } from '../search/sharing/shared-segments';
 import { mediumById } from '../storage/media';
 import { encodedReply, encodingFor } from './compressed-reply';
 import { createRouter, jsonReplies, success, type AppContext, type Router } from './context';
@@ -18,15 +20,31 @@ const TABS: Record<Tab, { summary: string; result: z.ZodType }> = {
   videos: { summary: 'Search videos', result: videoResult },
   news: { summary: 'Search news', result: newsResult },
 };
+const REBUILD_RETRY_SECONDS = 10;
 const language = z.object({ code: z.string(), name: z.string(), native: z.string() });
 
 export function searchRoutes(context: AppContext): Router {
+  context.onClose(
+    startSegmentLoader(context.settings.dataDir, (error) =>
+      context.log.error({ err: error }, 'the segment loader failed'),
+    ),
+  );
   const pool = new SearchPool(context.settings.dataDir);
   context.onClose(() => pool.close());
   const countSearch = searchCounter(context);
 
+  let isReady = false;
+
   // The threads write the JSON, so its type is not checked against the route again.
   const runSearchTask = async (c: Context, task: SearchTask): Promise<never> => {
+    isReady ||= isIndexReady(context.catalogue);
+    if (!isReady)
+      return fail(
+        c,
+        503,
+        'The search index is being rebuilt. Please try again shortly.',
+        REBUILD_RETRY_SECONDS,
+      ) as never;
     // Returned instead of thrown, so that a rejected request does not capture a stack trace.
     if (pool.isOverloaded) return fail(c, 503, 'The server is busy. Please try again in a moment.') as never;
     const encoding = encodingFor(c);
@@ -69,7 +87,7 @@ export function searchRoutes(context: AppContext): Router {
       (c) => {
         const medium = mediumById(context.catalogue, c.req.valid('param').id);
         if (medium?.collection !== 'images') throw new HTTPException(404, { message: 'There is no such image.' });
-        return c.json(success(imageResultOf(medium)), 200);
+        return c.json(success(createImageResult(context.ledger, medium)), 200);
       },
     )
     .openapi(

@@ -15,7 +15,7 @@ const TIDY_PAUSE_MS = { busy: 10, idle: 1000, failed: 30_000 };
 const settings = workerData as Settings;
 const log = createLog();
 const db = openCatalogue(settings.dataDir);
-const writer = new PageWriter(db);
+const writer = new PageWriter(db, { preloadDelayMs: 1000 });
 const edits = new CatalogueEdits(db, writer);
 const scheduler = new Scheduler({ db, writer, settings, log });
 const stopping = new AbortController();
@@ -45,13 +45,17 @@ export function edit({ name, args }: EditRequest): EditOutcome {
 }
 
 async function keepTidy(): Promise<void> {
-  while (!signal.aborted) await sleep(TIDY_PAUSE_MS[tidyOnce()], undefined, { signal }).catch(() => undefined);
+  while (!signal.aborted) await sleep(TIDY_PAUSE_MS[await tidyOnce()], undefined, { signal }).catch(() => undefined);
 }
 
-function tidyOnce(): keyof typeof TIDY_PAUSE_MS {
+async function tidyOnce(): Promise<keyof typeof TIDY_PAUSE_MS> {
   try {
     // SQLite's own checkpoint follows a commit at once, when on a busy server some search always holds it back.
     db.pragma('wal_checkpoint');
+    await writer.reindexBacklog({
+      signal,
+      onProgress: (done, total) => log.info({ done, total }, 'indexing stored pages'),
+    });
     return writer.tidy() ? 'busy' : 'idle';
   } catch (error) {
     log.error({ err: error }, explainFailure(error) ?? 'housekeeping failed');

@@ -1,36 +1,72 @@
+import { IntList } from '../index/arrays';
+import { addOccurrence, Field, FIELD_SHIFT, FORMAT_VERSION, NO_MORE_DOCS } from '../index/format';
+import { loadResidentData } from '../index/resident-data';
+import { SegmentReader } from '../index/segment-reader';
 import type { Database } from '../storage/database';
-import { COLLECTIONS, itemsToFind, termsOfDocument, type Collection } from '../storage/documents';
-import { listSegments, retiredIn } from '../storage/segments';
-import { emptyColumns } from './facts';
-import { forEachTerm } from './merge';
-import { openSegments, sizeOf } from './segment';
-import { decodeTerms } from './terms';
+import { findDocumentWordCount, listExpectedItems } from '../storage/index-audit';
+import { readIndexState } from '../storage/index-state';
+import { COLLECTIONS, listSegments, type Collection, type SegmentInfo } from '../storage/segments';
 
-/** Lists the ways in which the index disagrees with the stored pages. A sound index gives none. */
+/** Lists the ways in which the index disagrees with the stored pages. An index in an older format is not checked. */
 export const checkIndex = (db: Database): string[] =>
-  db.transaction(() => COLLECTIONS.flatMap((collection) => checkCollection(db, collection)))();
+  db.transaction(() =>
+    readIndexState(db).formatVersion === FORMAT_VERSION
+      ? COLLECTIONS.flatMap((collection) => checkCollection(db, collection))
+      : [],
+  )();
 
 function checkCollection(db: Database, collection: Collection): string[] {
-  const rows = listSegments(db, collection);
-  const columns = emptyColumns();
-  const termSums = new Float64Array(sizeOf(rows));
-  forEachTerm(openSegments(db, rows, columns), (term, { slots, length }) => {
-    for (let at = 0; at < length; at++) termSums[slots[at]] += term;
-  });
-
-  const retired = new Set(rows.flatMap((row) => retiredIn(db, row)));
-  const unseen = new Set(itemsToFind(db, collection));
-  const faults: string[] = [];
-  termSums.forEach((termSum, slot) => {
-    if (retired.has(columns.document[slot])) return;
-    const item = columns.item[slot];
-    if (!unseen.delete(item)) {
-      faults.push(`${collection} ${item} is indexed twice, or indexed but not stored`);
-    } else {
-      const terms = new Set(decodeTerms(termsOfDocument(db, columns.document[slot])).ids);
-      if ([...terms].reduce((sum, term) => sum + term, 0) !== termSum)
-        faults.push(`${collection} ${item} has wrong postings`);
+  const unseenItems = new Set(listExpectedItems(db, collection));
+  const faults = listSegments(db, collection).flatMap((info) => {
+    try {
+      return checkSegment(db, info, unseenItems);
+    } catch (error) {
+      return `segment ${info.id} cannot be read: ${(error as Error).message}`;
     }
   });
-  return [...faults, ...[...unseen].map((item) => `${collection} ${item} is stored but not indexed`)];
+  return [...faults, ...Array.from(unseenItems, (itemId) => `${collection} ${itemId} is stored but not indexed`)];
+}
+
+/** Removes the segment's items from `unseenItems`. */
+function checkSegment(db: Database, info: SegmentInfo, unseenItems: Set<number>): string[] {
+  const segment = new SegmentReader(db, info, loadResidentData(db, info));
+  const { itemId, pageId, serial } = segment.docValues;
+  const faults: string[] = [];
+  sumBodyPositions(segment).forEach((positionSum, docId) => {
+    if (segment.isDeleted(docId)) return;
+    const item = `${info.collection} ${itemId[docId]}`;
+    const wordCount = findDocumentWordCount(db, pageId[docId], serial[docId]);
+    if (!unseenItems.delete(itemId[docId]) || wordCount === undefined)
+      faults.push(`${item} is indexed twice, or indexed but not stored`);
+    else if (
+      Number.isNaN(positionSum) ||
+      (info.collection === 'pages' && positionSum !== (wordCount * (wordCount + 1)) / 2)
+    )
+      faults.push(`${item} has wrong postings`);
+  });
+  return faults;
+}
+
+/**
+ * Returns, by doc ID, the sum of the one-based body positions of all terms. A body of `n` tokens gives 1 + … + `n`.
+ * The sum is NaN if the payload of a posting disagrees with its positions.
+ */
+function sumBodyPositions(segment: SegmentReader): Float64Array {
+  const sums = new Float64Array(segment.info.docCount);
+  const positions = new IntList();
+  for (let ordinal = 0; ordinal < segment.dictionary.terms.size; ordinal++) {
+    const cursor = segment.openTermRange(ordinal, ordinal + 1);
+    for (let docId = cursor.seek(0); docId < NO_MORE_DOCS; docId = cursor.seek(docId + 1)) {
+      positions.length = 0;
+      cursor.readPositions(positions);
+      let payload = 0;
+      for (let index = 0; index < positions.length; index++) {
+        const position = positions.values[index];
+        payload = addOccurrence(payload, position);
+        if (position >> FIELD_SHIFT === Field.Body) sums[docId] += position + 1;
+      }
+      if (payload !== cursor.getPayload()) sums[docId] = NaN;
+    }
+  }
+  return sums;
 }

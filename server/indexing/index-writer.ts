@@ -1,100 +1,149 @@
+import { Field, FORMAT_VERSION } from '../index/format';
+import { POSITION_GAP, type TokenStream } from '../index/inverter';
+import { StringTable } from '../index/string-table';
 import { ANALYSIS_VERSION } from '../language';
 import { OperatorError } from '../operator-error';
 import type { Database } from '../storage/database';
-import {
-  addHomeName,
-  analysisVersion,
-  COLLECTIONS,
-  insertDocument,
-  resetIndex,
-  type Collection,
-} from '../storage/documents';
-import type { Facts } from './facts';
-import { mergeNewest } from './merge';
-import type { Draft } from './prepare';
-import type { Reputation } from './reputation';
-import { SegmentBuilder } from './segment-builder';
-import { ANCHORS, encodeTerms } from './terms';
-import { Vocabulary } from './vocabulary';
-import { WordList } from './word-list';
+import { insertDocument, insertHomeName } from '../storage/documents';
+import { beginReanalysis, discardIndex, markPageStale, readIndexState, reserveSerials } from '../storage/index-state';
+import { mapCollections, type Collection } from '../storage/segments';
+import { Analyzer } from './analyzer';
+import type { AnalyzedBatch, InvertedBatch, PreparedMedium, PreparedPage, PreparedPages } from './prepare';
+import { NO_REPUTATION, type Reputation } from './reputation';
+import { DocumentBuffer, PrebuiltSegmentBuffer, type AssignedValues } from './segment-buffers';
 
-type Owner = Pick<Facts, 'item' | 'page' | 'site'>;
+interface PageIds {
+  pageId: number;
+  siteId: number;
+}
 
-/** Indexes one draft of a batch. */
-export type AddDocument = (collection: Collection, owner: Owner, draft: Draft, reputation?: Reputation) => void;
+/** Adds chosen documents of one prepared batch to the index. */
+export interface BatchWriter {
+  addPage(page: PreparedPage, ids: PageIds, reputation: Reputation): void;
+  addMedium(medium: PreparedMedium, itemId: number, ids: PageIds): void;
+}
 
-const NO_ANCHORS = new Int32Array(0);
+interface NewDocument extends PageIds {
+  collection: Collection;
+  documentIndex: number;
+  itemId: number;
+  reputation: Reputation;
+  /** The digest of the reputation that the document was analysed with. */
+  analyzedDigest: number;
+}
 
-/** Adds documents to the index, in the transaction that stores what they were made from. */
+type AddDocument = (document: NewDocument) => void;
+
+/** Adds documents to the index, in the transaction that stores the pages that they come from. */
 export class IndexWriter {
-  private readonly vocabulary: Vocabulary;
-  private readonly builders = {
-    pages: new SegmentBuilder(),
-    images: new SegmentBuilder(),
-    videos: new SegmentBuilder(),
-  };
+  private readonly analyzer = new Analyzer();
+  private readonly documentBuffers = mapCollections((collection) => new DocumentBuffer(collection));
+  private prebuiltBuffers: PrebuiltSegmentBuffer[] = [];
 
-  constructor(private readonly db: Database) {
-    this.vocabulary = new Vocabulary(db);
-  }
+  constructor(private readonly db: Database) {}
 
+  /** Whether the next transaction will queue all pages, because the format or the analysis has changed. */
   get isOutdated(): boolean {
-    const version = analysisVersion(this.db);
-    if (version > ANALYSIS_VERSION)
+    const { formatVersion, analysisVersion } = readIndexState(this.db);
+    if (formatVersion > FORMAT_VERSION || analysisVersion > ANALYSIS_VERSION)
       throw new OperatorError(`${this.db.name} was indexed by a newer Doorbeen. Upgrade Doorbeen to change it.`);
-    return version < ANALYSIS_VERSION;
+    return formatVersion < FORMAT_VERSION || analysisVersion < ANALYSIS_VERSION;
   }
 
-  transaction<T>(work: () => T): T {
+  runTransaction<Result>(work: () => Result): Result {
+    const { db, analyzer } = this;
+    const transaction = db.transaction(() => {
+      if (this.isOutdated) this.beginUpgrade();
+      const result = work();
+      for (const buffer of this.prebuiltBuffers) buffer.flush(db);
+      for (const buffer of Object.values(this.documentBuffers)) buffer.flush(db, analyzer.vocabulary);
+      return result;
+    });
     try {
-      return this.db.transaction(() => this.withSegments(work)).immediate();
-    } catch (error) {
-      this.vocabulary.forget();
-      throw error;
+      return transaction.immediate();
     } finally {
-      Object.values(this.builders).forEach((builder) => builder.clear());
+      this.prebuiltBuffers = [];
+      for (const buffer of Object.values(this.documentBuffers)) buffer.clear();
+      analyzer.trimVocabulary();
     }
   }
 
-  /** Starts on the drafts whose terms are line numbers of `words`. */
-  batch(words: string): AddDocument {
-    const wordIds = this.vocabulary.idsOf(words);
-    return (collection, owner, draft, reputation) => {
-      const own = draft.terms.ids;
-      const anchors = reputation?.anchors.length ? this.idsOfTexts(reputation.anchors) : NO_ANCHORS;
-      const ids = new Int32Array(own.length + anchors.length);
-      for (let at = 0; at < own.length; at++) ids[at] = wordIds[own[at]];
-      ids.set(anchors, own.length);
-
-      const terms = { ids, ends: draft.terms.ends.with(ANCHORS, ids.length), landmarks: draft.terms.landmarks };
-      const document = insertDocument(this.db, collection, owner.page, reputation?.digest ?? null, encodeTerms(terms));
-      reputation?.homeNames.forEach((name) => addHomeName(this.db, name, owner.page));
-      this.builders[collection].add(
-        Object.assign({ document, referrers: reputation?.referrers ?? 0 }, owner, draft.facts),
-        terms,
-      );
+  openBatch({ index }: PreparedPages): BatchWriter {
+    const addDocument = 'segments' in index ? this.openInvertedBatch(index) : this.openAnalyzedBatch(index);
+    return {
+      addPage({ documentIndex, reputationDigest: analyzedDigest }, { pageId, siteId }, reputation) {
+        addDocument({ collection: 'pages', documentIndex, itemId: pageId, pageId, siteId, reputation, analyzedDigest });
+      },
+      addMedium({ medium: { collection }, documentIndex }, itemId, { pageId, siteId }) {
+        const reputation = NO_REPUTATION;
+        addDocument({
+          collection,
+          documentIndex,
+          itemId,
+          pageId,
+          siteId,
+          reputation,
+          analyzedDigest: reputation.digest,
+        });
+      },
     };
   }
 
-  private idsOfTexts(texts: string[]): Int32Array {
-    const list = new WordList();
-    const { ids } = list.analyse([texts]);
-    const wordIds = this.vocabulary.idsOf(list.toString());
-    return ids.map((id) => wordIds[id]);
+  private openAnalyzedBatch({ terms, documents }: AnalyzedBatch): AddDocument {
+    const termIds = this.analyzer.vocabulary.addTerms(new StringTable(terms));
+    return (document) => {
+      const { collection, documentIndex, reputation } = document;
+      const { tokens, values, clusterKey } = documents[collection][documentIndex];
+      const ownTermIds = tokens.termIds.map((id) => (id === POSITION_GAP ? POSITION_GAP : termIds[id]));
+      const withAnchors = this.appendAnchors({ termIds: ownTermIds, fieldEnds: tokens.fieldEnds }, reputation.anchors);
+      const assigned = this.registerDocument(document, reserveSerials(this.db, 1), clusterKey, reputation.digest);
+      this.documentBuffers[collection].add({ tokens: withAnchors, values, clusterKey }, assigned);
+    };
   }
 
-  private withSegments<T>(work: () => T): T {
-    if (this.isOutdated) {
-      resetIndex(this.db, ANALYSIS_VERSION);
-      this.vocabulary.forget();
-    }
-    const result = work();
-    this.vocabulary.save();
-    for (const collection of COLLECTIONS) {
-      if (this.builders[collection].isEmpty) continue;
-      this.builders[collection].save(this.db, collection);
-      mergeNewest(this.db, collection);
-    }
-    return result;
+  private openInvertedBatch({ segments }: InvertedBatch): AddDocument {
+    const { db } = this;
+    const buffers = mapCollections((collection) => {
+      // The serial ranges of a collection's segments must not overlap.
+      this.documentBuffers[collection].flush(db, this.analyzer.vocabulary);
+      return new PrebuiltSegmentBuffer(db, collection, segments[collection]);
+    });
+    this.prebuiltBuffers.push(...Object.values(buffers));
+    return (document) => {
+      const { collection, documentIndex, pageId, reputation, analyzedDigest } = document;
+      const serial = buffers[collection].firstSerial + documentIndex;
+      const clusterKey = segments[collection].clusterKeys[documentIndex];
+      buffers[collection].accept(documentIndex, this.registerDocument(document, serial, clusterKey, analyzedDigest));
+      if (reputation.digest !== analyzedDigest) markPageStale(db, pageId);
+    };
+  }
+
+  /** Inserts the document's rows, which also assigns its duplicate cluster. */
+  private registerDocument(
+    document: NewDocument,
+    serial: number,
+    clusterKey: number,
+    reputationDigest: number,
+  ): AssignedValues {
+    const { collection, itemId, pageId, siteId, reputation } = document;
+    const clusterId = insertDocument(this.db, { serial, collection, pageId, reputationDigest, clusterKey });
+    for (const nameKey of reputation.homeNames) insertHomeName(this.db, nameKey, pageId, siteId, serial);
+    return { serial, itemId, pageId, siteId, clusterId, referrerCount: reputation.referrers };
+  }
+
+  private appendAnchors(tokens: TokenStream, anchors: string[]): TokenStream {
+    if (!anchors.length) return tokens;
+    this.analyzer.beginDocument();
+    this.analyzer.addTextField(anchors);
+    const anchorTermIds = this.analyzer.finishDocument().termIds;
+    const termIds = new Int32Array(tokens.termIds.length + 1 + anchorTermIds.length).fill(POSITION_GAP);
+    termIds.set(tokens.termIds);
+    termIds.set(anchorTermIds, tokens.termIds.length + 1);
+    return { termIds, fieldEnds: tokens.fieldEnds.with(Field.Anchors, termIds.length) };
+  }
+
+  private beginUpgrade(): void {
+    if (readIndexState(this.db).formatVersion < FORMAT_VERSION) discardIndex(this.db, FORMAT_VERSION);
+    beginReanalysis(this.db, ANALYSIS_VERSION);
   }
 }

@@ -91,7 +91,7 @@ test('a deleted site leaves every search at once, and the disk soon after', asyn
     [],
   ]);
   await engine.writer.tidyAll();
-  for (const table of ['sites', 'pages', 'media', 'documents', 'segments', 'posting_blocks', 'retired']) {
+  for (const table of ['sites', 'pages', 'media', 'documents', 'segments', 'segment_blocks', 'document_changes']) {
     expect(engine.db.prepare(`SELECT count(*) FROM ${table}`).pluck().get(), table).toBe(0);
   }
 });
@@ -133,10 +133,10 @@ test('a renamed site is found by its new name', async () => {
 
 test('an index made by an older analysis is rebuilt, and one made by a newer is left alone', async () => {
   const engine = openEngine([pond]);
-  engine.db.exec('UPDATE analysis SET version = 0; DELETE FROM words');
+  engine.db.exec('UPDATE index_state SET analysis_version = 0');
   await engine.writer.tidyAll();
   expect([totals(engine, '"lotus"'), checkIndex(engine.db)]).toEqual([[1, 1, 1, 1], []]);
-  engine.db.exec('UPDATE analysis SET version = 9999');
+  engine.db.exec('UPDATE index_state SET analysis_version = 9999');
   expect(() => engine.store([pond])).toThrow('newer Doorbeen');
 });
 

@@ -1,9 +1,10 @@
 import { setImmediate } from 'node:timers/promises';
 import { hasSpareRoom, releaseRoom, type Database } from '../storage/database';
-import { hasStalePages, indexedReputation, retireDocuments, takeStalePages } from '../storage/documents';
+import { deleteDocuments } from '../storage/documents';
 import type { HideReason } from '../storage/hidden-pages';
+import { countStalePages } from '../storage/index-state';
 import { addLinks, removeLinks } from '../storage/links';
-import { insertMedium, mediaOfPage } from '../storage/media';
+import { insertMedium } from '../storage/media';
 import {
   deletePage,
   dropEmptiedSites,
@@ -11,33 +12,57 @@ import {
   insertPage,
   linksOfPage,
   listExpiredPages,
-  pageById,
   pagesOfDeletedSites,
-  recordOfPage,
-  type StoredPage,
 } from '../storage/pages';
-import { ensureSite, siteById, type Site } from '../storage/sites';
-import { IndexWriter, type AddDocument } from './index-writer';
-import { mergeSegments, scatteredSegments, wornSegment } from './merge';
+import type { Site } from '../storage/sites';
+import { IndexWriter, type BatchWriter } from './index-writer';
+import {
+  mergeDuringBulkLoad,
+  mergeFully,
+  mergeIncrementally,
+  mergeWhenIdle,
+  type MergePolicy,
+} from './merging/merge-policy';
+import { MergeScheduler } from './merging/merge-scheduler';
 import { preparePages, type PreparedPage, type PreparedPages } from './prepare';
+import { reindexInParallel, type ReindexOptions } from './reindexing/parallel-reindex';
+import { readStaleBatch, writeStaleBatch, type BatchLimits, type StaleBatch } from './reindexing/stale-batch';
 import { reputationOf } from './reputation';
 import { PageStore, type NewPageState, type StoreOutcome } from './visibility/page-store';
 
 export type { StoreOutcome };
 
 const PAGES_PER_STEP = 250;
+const STALE_STEP_LIMITS: BatchLimits = { documentCount: 500, characterCount: 2_000_000 };
+/** With fewer stale pages, starting threads costs more than it saves. */
+const MIN_PARALLEL_BACKLOG = 3000;
+
+/** The merging that a transaction with new documents owes. It is done before the next one takes the write lock. */
+interface MergeDebt {
+  policy: MergePolicy;
+  durationMs: number;
+}
+const INCREMENTAL_MERGE_DEBT: MergeDebt = { policy: mergeIncrementally, durationMs: 20 };
+const BULK_MERGE_DEBT: MergeDebt = { policy: mergeDuringBulkLoad, durationMs: 1000 };
 
 /** The one way to change pages. A page and its part of the index always commit together. */
 export class PageWriter {
   private readonly index: IndexWriter;
+  private readonly merges: MergeScheduler;
   private readonly pages: PageStore;
+  private mergeDebt?: MergeDebt;
 
-  constructor(private readonly db: Database) {
+  /** See `MergeJob` for `preloadDelayMs`. */
+  constructor(
+    private readonly db: Database,
+    { preloadDelayMs = 0 } = {},
+  ) {
     this.index = new IndexWriter(db);
+    this.merges = new MergeScheduler(db, preloadDelayMs);
     this.pages = new PageStore(db, {
-      openBatch: ({ words }) => {
-        const add = this.index.batch(words);
-        return (page, site, state) => this.insertListedPage(page, site, state, add);
+      openBatch: (batch) => {
+        const batchWriter = this.openBatch(batch);
+        return (page, site, state) => this.insertListedPage(page, site, state, batchWriter);
       },
       deletePage: (id) => this.deleteListedPage(id),
     });
@@ -45,7 +70,12 @@ export class PageWriter {
 
   /** Runs `work` in one transaction. The methods that change pages are called inside it. */
   write<T>(work: () => T): T {
-    return this.index.transaction(work);
+    if (this.mergeDebt && !this.db.inTransaction) {
+      const { policy, durationMs } = this.mergeDebt;
+      this.mergeDebt = undefined;
+      this.merges.runSteps(policy, durationMs);
+    }
+    return this.index.runTransaction(work);
   }
 
   /** Without `siteId`, each page goes to the site of its host, which is added if it is new. */
@@ -82,13 +112,11 @@ export class PageWriter {
       });
     } else if (listExpiredPages(this.db, 1).length) {
       this.write(() => listExpiredPages(this.db, PAGES_PER_STEP).forEach((url) => this.hidePage(url, 'expired')));
-    } else if (this.index.isOutdated || hasStalePages(this.db)) {
-      this.write(() => this.indexStalePages());
-    } else if (wornSegment(this.db)) {
-      this.write(() => {
-        const worn = wornSegment(this.db);
-        if (worn) mergeSegments(this.db, [worn]);
-      });
+    } else if (this.index.isOutdated || countStalePages(this.db, 1)) {
+      const batch = readStaleBatch(this.db, 0, STALE_STEP_LIMITS);
+      this.commitStaleBatch(batch, preparePages(batch.records));
+    } else if (this.merges.runStep(mergeWhenIdle)) {
+      return true;
     } else if (hasSpareRoom(this.db)) {
       releaseRoom(this.db);
     } else {
@@ -98,70 +126,54 @@ export class PageWriter {
   }
 
   async tidyAll(): Promise<void> {
+    await this.reindexBacklog();
     while (this.tidy()) await setImmediate();
+  }
+
+  /** Indexes the stale pages on every core if there are many, as after an upgrade. `tidy` handles the rest. */
+  async reindexBacklog(options: ReindexOptions = {}): Promise<void> {
+    // Any transaction queues the pages of an outdated index.
+    if (this.index.isOutdated) this.write(() => undefined);
+    if (countStalePages(this.db, MIN_PARALLEL_BACKLOG) < MIN_PARALLEL_BACKLOG) return;
+    await reindexInParallel(this.db, (batch, prepared) => this.commitStaleBatch(batch, prepared), options);
   }
 
   /** One step of merging the index into as few segments as can be. Returns false once it is done. */
   compact(): boolean {
-    return this.write(() => {
-      const scattered = scatteredSegments(this.db);
-      if (scattered) mergeSegments(this.db, scattered);
-      return scattered !== undefined;
-    });
+    this.mergeDebt = undefined;
+    return this.merges.runStep(mergeFully);
+  }
+
+  private openBatch(batch: PreparedPages): BatchWriter {
+    if (this.mergeDebt !== BULK_MERGE_DEBT)
+      this.mergeDebt = 'segments' in batch.index ? BULK_MERGE_DEBT : INCREMENTAL_MERGE_DEBT;
+    return this.index.openBatch(batch);
   }
 
   /** A page that is stored again keeps its ID, and so do its images and videos: visits and links depend on them. */
-  private insertListedPage(prepared: PreparedPage, site: Site, state: NewPageState, add: AddDocument): number {
+  private insertListedPage(prepared: PreparedPage, site: Site, state: NewPageState, index: BatchWriter): number {
     const { content } = prepared;
     const page = insertPage(this.db, state, content, prepared.packedLinks);
     addLinks(this.db, page, site.id, prepared.links);
-    add('pages', { item: page, page, site: site.id }, prepared.draft, reputationOf(this.db, page, content, site));
+    const ids = { pageId: page, siteId: site.id };
+    index.addPage(prepared, ids, reputationOf(this.db, page, content, site));
     const unusedIds = new Map(state.mediaIds);
-    prepared.media.forEach(({ medium, draft }, position) => {
+    prepared.media.forEach((preparedMedium, position) => {
+      const { medium } = preparedMedium;
       const item = insertMedium(this.db, unusedIds.get(medium.url) ?? null, page, position, medium);
       unusedIds.delete(medium.url);
-      add(medium.collection, { item, page, site: site.id }, draft);
+      index.addMedium(preparedMedium, item, ids);
     });
     return page;
   }
 
   private deleteListedPage(id: number): void {
-    retireDocuments(this.db, id);
+    deleteDocuments(this.db, id);
     removeLinks(this.db, id, linksOfPage(this.db, id));
     deletePage(this.db, id);
   }
 
-  private indexStalePages(): void {
-    const changed = this.livePages(takeStalePages(this.db, PAGES_PER_STEP)).filter(
-      ([stored, site]) =>
-        reputationOf(this.db, stored.id, stored, site).digest !== indexedReputation(this.db, stored.id),
-    );
-    this.prepareAgain(changed, (stored, site, prepared, add) => {
-      const owner = { item: stored.id, page: stored.id, site: site.id };
-      if (indexedReputation(this.db, stored.id) === undefined) {
-        mediaOfPage(this.db, stored.id).forEach(({ id, collection }, at) =>
-          add(collection, { ...owner, item: id }, prepared.media[at].draft),
-        );
-      }
-      retireDocuments(this.db, stored.id, 'pages');
-      add('pages', owner, prepared.draft, reputationOf(this.db, stored.id, stored, site));
-    });
-  }
-
-  private livePages(ids: number[]): [StoredPage, Site][] {
-    return ids.flatMap((id) => {
-      const stored = pageById(this.db, id);
-      const site = stored && siteById(this.db, stored.siteId);
-      return site ? [[stored, site] as [StoredPage, Site]] : [];
-    });
-  }
-
-  private prepareAgain(
-    chosen: [StoredPage, Site][],
-    use: (stored: StoredPage, site: Site, prepared: PreparedPage, add: AddDocument) => void,
-  ): void {
-    const { words, pages } = preparePages(chosen.map(([stored]) => recordOfPage(this.db, stored)));
-    const add = this.index.batch(words);
-    chosen.forEach(([stored, site], at) => use(stored, site, pages[at], add));
+  private commitStaleBatch(batch: StaleBatch, prepared: PreparedPages): void {
+    this.write(() => writeStaleBatch(this.db, this.openBatch(prepared), batch, prepared));
   }
 }

@@ -1,37 +1,25 @@
-import { PAGE_KINDS } from '@contract/options';
+import { toDocValues, type DocValues } from '../index/doc-values';
+import { invertDocuments } from '../index/inverter';
+import type { StringTableData } from '../index/string-table';
 import { siteHost } from '../records/address';
 import { pickAttributes } from '../records/page-attributes';
-import type { ImageRecord, LinkRecord, PageRecord, VideoRecord } from '../records/page-record';
-import { pictureIdentity } from '../records/picture-identity';
+import type { LinkRecord, PageRecord } from '../records/page-record';
 import { hashOf } from '../storage/hash';
 import { mediumOfImage, mediumOfVideo, type Medium } from '../storage/media';
 import { pack } from '../storage/packing';
+import { compressText } from '../storage/page-text';
 import type { PageContent } from '../storage/pages';
-import {
-  categoryCode,
-  codeOf,
-  HAS_IMAGES,
-  HAS_VIDEOS,
-  IS_SMALL,
-  lengthClassOf,
-  minuteOf,
-  NO_DATE,
-  titleRankOf,
-  type Facts,
-} from './facts';
-import { extensionOf, fileTypeOfPage, wordsOfFileName } from './file-names';
-import { BODY, TITLE, type Terms } from './terms';
-import { WordList } from './word-list';
+import { mapCollections, type Block, type Collection } from '../storage/segments';
+import { Analyzer } from './analyzer';
+import { analyzeImage, analyzePage, analyzeVideo, type AnalyzedDocument } from './document-analysis';
+import { NO_REPUTATION, type Reputation } from './reputation';
 
-/** A document before it has ids. Its terms are positions in the batch's word list. */
-export interface Draft {
-  terms: Terms;
-  facts: Omit<Facts, 'document' | 'item' | 'page' | 'site' | 'referrers'>;
-}
+// All the work of storing pages that needs no database. The results can be posted between threads.
 
 export interface PreparedMedium {
   medium: Medium;
-  draft: Draft;
+  /** The index of its document among those of its collection in the batch. */
+  documentIndex: number;
 }
 
 export interface PreparedPage {
@@ -39,37 +27,90 @@ export interface PreparedPage {
   content: PageContent;
   links: LinkRecord[];
   packedLinks: Uint8Array | null;
-  draft: Draft;
+  documentIndex: number;
+  /** The digest of the reputation whose link texts the page's document includes. */
+  reputationDigest: number;
   media: PreparedMedium[];
 }
 
+/** Analysed documents, which the writer inverts together with the others of its transaction. */
+export interface AnalyzedBatch {
+  /** The strings of the documents' term IDs. */
+  terms: StringTableData;
+  documents: Record<Collection, AnalyzedDocument[]>;
+}
+
+/** A segment that lacks only the doc values that the writer assigns. */
+export interface PrebuiltSegment {
+  blocks: Block[];
+  docValues: DocValues;
+  clusterKeys: Float64Array;
+}
+
+export interface InvertedBatch {
+  segments: Record<Collection, PrebuiltSegment>;
+}
+
 export interface PreparedPages {
-  words: string;
   pages: PreparedPage[];
+  index: AnalyzedBatch | InvertedBatch;
 }
 
-/** From this length on, the same text makes a copy whatever its title. */
-const TELLING_TEXT_WORDS = 100;
-// A date counts for more than a caption, and a caption for more than any width.
-const DATED_MERIT = 128;
-const CAPTION_MERIT = 64;
-const SMALL_PICTURE_PIXELS = 200 * 150;
-
-/** All the work of storing pages that needs no database. The result can be posted between threads. */
+/** Prepares a few pages. */
 export function preparePages(records: PageRecord[]): PreparedPages {
-  const list = new WordList();
-  const pages = records.map((record) => preparePage(record, list));
-  return { words: list.toString(), pages };
+  const analyzer = new Analyzer();
+  const documents = mapCollections((): AnalyzedDocument[] => []);
+  const pages = records.map((record) => preparePage(analyzer, record, NO_REPUTATION, documents));
+  return { pages, index: { terms: analyzer.vocabulary.terms.toData(), documents } };
 }
 
-export function preparePage(record: PageRecord, list: WordList): PreparedPage {
-  const packedText = pack(record.text);
-  const draft = draftOfPage(record, list);
-  const media = [
-    ...record.images.map((image) => prepareImage(image, record, draft, list)),
-    ...record.videos.map((video) => prepareVideo(video, record, draft, list)),
-  ];
+/**
+ * Prepares thousands of pages at a time, as whole segments, which takes most of the indexing off the writer's thread.
+ * A page that has inbound links is queued to be indexed again with them. Reuse an instance, as it caches stems.
+ */
+export class BulkPreparer {
+  private readonly analyzer = new Analyzer();
+
+  /** `reputations`, if they are known, has one entry for each record. */
+  preparePages(records: Iterable<PageRecord>, reputations: Reputation[] = []): PreparedPages {
+    const { analyzer } = this;
+    analyzer.trimVocabulary();
+    const documents = mapCollections((): AnalyzedDocument[] => []);
+    const pages = Array.from(records, (record, index) =>
+      preparePage(analyzer, record, reputations.at(index) ?? NO_REPUTATION, documents),
+    );
+    return { pages, index: { segments: mapCollections((collection) => this.buildSegment(documents[collection])) } };
+  }
+
+  private buildSegment(documents: AnalyzedDocument[]): PrebuiltSegment {
+    const docValues = toDocValues(documents.map(({ values }) => values));
+    const tokenStreams = documents.map(({ tokens }) => tokens);
+    const blocks = documents.length ? invertDocuments(this.analyzer.vocabulary, tokenStreams, docValues.language) : [];
+    return { blocks, docValues, clusterKeys: Float64Array.from(documents, ({ clusterKey }) => clusterKey) };
+  }
+}
+
+/** Appends the documents of the page and of its media to `documents`. */
+function preparePage(
+  analyzer: Analyzer,
+  record: PageRecord,
+  reputation: Reputation,
+  documents: Record<Collection, AnalyzedDocument[]>,
+): PreparedPage {
   const { url, kind, title, links } = record;
+  const host = siteHost(url);
+  const page = analyzePage(analyzer, record, host, reputation.anchors);
+  const { tokens, values, clusterKey, wordCount, tokenOffsets } = page;
+  const documentIndex = documents.pages.push({ tokens, values, clusterKey }) - 1;
+  const addMedium = (medium: Medium, document: AnalyzedDocument): PreparedMedium => ({
+    medium,
+    documentIndex: documents[medium.collection].push(document) - 1,
+  });
+  const media = [
+    ...record.images.map((image) => addMedium(mediumOfImage(image), analyzeImage(analyzer, image, page))),
+    ...record.videos.map((video) => addMedium(mediumOfVideo(video), analyzeVideo(analyzer, video, page))),
+  ];
+
   const fields = {
     url,
     kind,
@@ -83,82 +124,18 @@ export function preparePage(record: PageRecord, list: WordList): PreparedPage {
     author: record.author ?? null,
   };
   const attributes = pickAttributes(record);
+  const textChunks = compressText(record.text);
   const digest = hashOf(
-    JSON.stringify([{ ...fields, ...attributes }, hashOf(packedText), media.map(({ medium }) => medium), links]),
+    JSON.stringify([{ ...fields, ...attributes }, ...textChunks.map(hashOf), media.map(({ medium }) => medium), links]),
   );
-  const wordCount = draft.terms.ends[BODY] - draft.terms.ends[TITLE];
-  const packedLinks = links.length ? pack(JSON.stringify(links)) : null;
+  const capturedAt = record.capturedAt ?? null;
   return {
-    host: siteHost(url),
-    content: Object.assign(fields, {
-      digest,
-      wordCount,
-      packedText,
-      attributes,
-      capturedAt: record.capturedAt ?? null,
-    }),
+    host,
+    content: Object.assign(fields, { digest, wordCount, textChunks, tokenOffsets, attributes, capturedAt }),
     links,
-    packedLinks,
-    draft,
+    packedLinks: links.length ? pack(JSON.stringify(links)) : null,
+    documentIndex,
+    reputationDigest: reputation.digest,
     media,
   };
-}
-
-function draftOfPage(record: PageRecord, list: WordList): Draft {
-  const context = [record.description, record.unquotableText, ...(record.otherNames ?? [])];
-  const terms = list.analyse([[record.title], [record.text.toWellFormed()], context, []]);
-  const [titleEnd, bodyEnd] = terms.ends;
-  const telling = terms.ids.subarray(bodyEnd - titleEnd < TELLING_TEXT_WORDS ? 0 : titleEnd, bodyEnd);
-  const facts = {
-    minute: minuteOf(record.published),
-    fingerprint: bodyEnd > titleEnd ? list.fingerprint(telling) : hashOf(record.url),
-    merit: 0,
-    titleRank: titleRankOf(record.title),
-    fileType: codeOf(record.fileType ?? fileTypeOfPage(record)),
-    language: codeOf(record.language),
-    country: codeOf(record.country),
-    category: categoryCode(record.category),
-    traits:
-      PAGE_KINDS.indexOf(record.kind) | (record.images.length && HAS_IMAGES) | (record.videos.length && HAS_VIDEOS),
-    lengthClass: lengthClassOf(bodyEnd),
-    script: list.mainScript(terms.ids),
-  };
-  return { terms, facts };
-}
-
-function prepareImage(image: ImageRecord, record: PageRecord, page: Draft, list: WordList): PreparedMedium {
-  const terms = list.analyse([
-    [image.alt, image.title, image.caption],
-    [wordsOfFileName(image.url)],
-    [record.title],
-    [],
-  ]);
-  const identity = image.fingerprint ?? pictureIdentity(image.url);
-  const draft = draftOfMedium(image.url, identity, terms, page, list);
-  draft.facts.merit += (image.caption ? CAPTION_MERIT : 0) + lengthClassOf(image.width ?? 0);
-  if (image.width && image.height && image.width * image.height < SMALL_PICTURE_PIXELS) draft.facts.traits |= IS_SMALL;
-  return { medium: mediumOfImage(image), draft };
-}
-
-function prepareVideo(video: VideoRecord, record: PageRecord, page: Draft, list: WordList): PreparedMedium {
-  const terms = list.analyse([
-    [video.title || record.title],
-    [video.description],
-    [record.title, record.description],
-    [],
-  ]);
-  return { medium: mediumOfVideo(video), draft: draftOfMedium(video.url, video.url, terms, page, list) };
-}
-
-function draftOfMedium(url: string, identity: string, terms: Terms, page: Draft, list: WordList): Draft {
-  const facts = {
-    ...page.facts,
-    fingerprint: hashOf(identity),
-    // A listing repeats the pictures of the articles that it lists, but has no date.
-    merit: page.facts.minute === NO_DATE ? 0 : DATED_MERIT,
-    fileType: codeOf(extensionOf(url)),
-    lengthClass: lengthClassOf(terms.ends[BODY] - terms.ends[TITLE]),
-    script: list.mainScript(terms.ids),
-  };
-  return { terms, facts };
 }

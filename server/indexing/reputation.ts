@@ -1,11 +1,11 @@
-import { scanWords, soundOf } from '../language';
-import { siteHost } from '../records/address';
+import { MAX_REFERRER_COUNT } from '../index/doc-value-codes';
+import { getNameKey } from '../index/name-key';
+import { siteHost, stripIndexPage } from '../records/address';
 import type { Database } from '../storage/database';
 import { hashOf } from '../storage/hash';
 import { linksTo } from '../storage/links';
-import type { PageContent } from '../storage/pages';
+import type { PageHeader } from '../storage/pages';
 import type { Site } from '../storage/sites';
-import { MAX_REFERRERS } from './facts';
 
 /** What others call a page. It changes while the page does not. */
 export interface Reputation {
@@ -17,20 +17,12 @@ export interface Reputation {
 }
 
 const MAX_ANCHORS = 12;
-const ROOT_PAGE = /^https?:\/\/[^/]+\/((index|default|home)\.\w+)?$/i;
-const UNKNOWN: Reputation = { anchors: [], homeNames: [], referrers: 0, digest: 0 };
+export const NO_REPUTATION: Reputation = { anchors: [], homeNames: [], referrers: 0, digest: 0 };
 
-/** Equal for one name in any script, with or without its spaces. */
-export function nameKey(name: string): string {
-  let key = '';
-  scanWords(name, (word) => (key += soundOf(word) || word));
-  return key;
-}
-
-export function reputationOf(db: Database, pageId: number, page: PageContent, site: Site): Reputation {
+export function reputationOf(db: Database, pageId: number, page: PageHeader, site: Site): Reputation {
   const links = linksTo(db, page.url, pageId);
   const names = namesOfHome(page, site);
-  if (!links.length && !names.length) return UNKNOWN;
+  if (!links.length && !names.length) return NO_REPUTATION;
 
   const votes = new Map<string, number>();
   for (const { text, siteId } of links)
@@ -38,12 +30,13 @@ export function reputationOf(db: Database, pageId: number, page: PageContent, si
   const texts = [...votes.keys()].sort((a, b) => votes.get(b)! - votes.get(a)!).slice(0, MAX_ANCHORS);
   const anchors = [...names, ...texts.sort()];
   const otherSites = new Set(links.map(({ siteId }) => siteId).filter((siteId) => siteId !== site.id));
-  const referrers = Math.min(MAX_REFERRERS, otherSites.size);
-  return { anchors, homeNames: names.map(nameKey), referrers, digest: hashOf(JSON.stringify([anchors, referrers])) };
+  const referrers = Math.min(MAX_REFERRER_COUNT, otherSites.size);
+  return { anchors, homeNames: names.map(getNameKey), referrers, digest: hashOf(JSON.stringify([anchors, referrers])) };
 }
 
-function namesOfHome({ url, title, siteTitle }: PageContent, site: Site): string[] {
-  if (url !== site.url && !(ROOT_PAGE.test(url) && siteHost(url) === site.host)) return [];
+function namesOfHome({ url, title, siteTitle }: PageHeader, site: Site): string[] {
+  const isRootPage = /^https?:\/\/[^/]+\/$/.test(stripIndexPage(url)) && siteHost(url) === site.host;
+  if (url !== site.url && !isRootPage) return [];
   const hostname = site.host.replace(/:\d+$/, '');
   const hostNames = /[a-z]$/.test(hostname) ? [hostname, hostname.split('.')[0]] : [];
   return [site.title, siteTitle, title, ...hostNames].filter((name): name is string => Boolean(name));

@@ -1,6 +1,4 @@
 export interface Term {
-  /** Used only by the engine that owns the dictionary: elsewhere, a term is identified by `text`. */
-  id: number;
   text: string;
   /** The number of documents that contain the term; at least 1. */
   docFrequency: number;

@@ -3,6 +3,7 @@ import { withAsciiDigits } from './numbers';
 
 const MAX_DATE_TEXT = 300;
 export const INDIA_OFFSET = '+05:30';
+export const INDIA_OFFSET_MINUTES = 330;
 const ZONES: Record<string, string> = {
   Z: 'Z',
   GMT: 'Z',

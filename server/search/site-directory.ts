@@ -1,42 +1,50 @@
-import { withRoom } from '../indexing/arrays';
-import { categoryCode, codeOf } from '../indexing/facts';
-import { siteChangesSince } from '../storage/changes';
+import { CATEGORIES } from '@contract/options';
+import { ensureCapacity } from '../index/arrays';
+import { encodeIsoCode, encodeOption } from '../index/doc-value-codes';
+import { listSiteChanges, type SiteProfile } from '../storage/changes';
 import type { Database } from '../storage/database';
 import { hasDeletedSites } from '../storage/pages';
-import { siteById, type Site } from '../storage/sites';
 
-/** The sites, in memory. The arrays go by site id. */
+/** One thread's copy of the sites, updated from their change log. The arrays are indexed by site ID. */
 export class SiteDirectory {
-  readonly byId = new Map<number, Site>();
   category = new Uint8Array(0);
   country = new Uint16Array(0);
+  /** The multiplier of each site's scores. */
+  boosts = new Float32Array(0);
+  /** Bounds on `boosts`. They never tighten, as that would take a scan of all sites. */
+  minBoost = 1;
+  maxBoost = 1;
+  /** Whether the index still holds pages of deleted sites. */
+  hasDeletedSites = false;
+  private readonly profiles = new Map<number, SiteProfile>();
   private revision = 0;
-  /** Set while the pages of a deleted site wait to be tidied away. */
-  private undeleted?: Uint8Array;
+
+  constructor(private readonly getBoost: (site: SiteProfile) => number) {}
 
   refresh(db: Database): void {
-    for (const { revision, siteId } of siteChangesSince(db, this.revision)) {
-      const site = siteById(db, siteId);
-      if (site) this.byId.set(siteId, site);
-      else this.byId.delete(siteId);
-      (this.category = withRoom(this.category, siteId + 1))[siteId] = categoryCode(site?.category);
-      (this.country = withRoom(this.country, siteId + 1))[siteId] = codeOf(site?.country);
+    for (const { revision, isLive, ...site } of listSiteChanges(db, this.revision)) {
+      if (isLive) this.setProfile(site);
+      else this.profiles.delete(site.id);
       this.revision = revision;
     }
-    this.undeleted = hasDeletedSites(db) ? this.flag([], []) : undefined;
+    this.hasDeletedSites = hasDeletedSites(db);
   }
 
-  /** Flags the sites within a `wanted` domain, if any are given, and no `unwanted` one. Undefined stands for all. */
-  within(wanted: string[], unwanted: string[]): Uint8Array | undefined {
-    return wanted.length || unwanted.length ? this.flag(wanted, unwanted) : this.undeleted;
+  /** Returns undefined for a deleted site. */
+  findSite(siteId: number): SiteProfile | undefined {
+    return this.profiles.get(siteId);
   }
 
-  private flag(wanted: string[], unwanted: string[]): Uint8Array {
-    const flags = new Uint8Array(this.category.length);
-    for (const { id, host } of this.byId.values()) {
-      const holds = (domain: string): boolean => `.${host}:`.includes(`.${domain}:`);
-      if ((!wanted.length || wanted.some(holds)) && !unwanted.some(holds)) flags[id] = 1;
-    }
-    return flags;
+  private setProfile(site: SiteProfile): void {
+    const { id } = site;
+    this.profiles.set(id, site);
+    this.category = ensureCapacity(this.category, id + 1);
+    this.country = ensureCapacity(this.country, id + 1);
+    this.boosts = ensureCapacity(this.boosts, id + 1);
+    this.category[id] = encodeOption(CATEGORIES, site.category);
+    this.country[id] = encodeIsoCode(site.country);
+    this.boosts[id] = this.getBoost(site);
+    this.minBoost = Math.min(this.minBoost, this.boosts[id]);
+    this.maxBoost = Math.max(this.maxBoost, this.boosts[id]);
   }
 }

@@ -1,14 +1,23 @@
 import { sql, type Database } from './database';
+import type { Site } from './sites';
 
-interface SiteChange {
-  revision: number;
-  siteId: number;
+/** The settings of a site that searches depend on. */
+export interface SiteProfile extends Pick<Site, 'id' | 'host' | 'url' | 'title' | 'category' | 'country'> {
+  /** The operator's multiplier for the site's scores. */
+  weight: number;
+  /** From 0 to 1. */
+  authority: number;
 }
+
+/** If `isLive` is 0, the site is deleted, and only `id` and `revision` are meaningful. */
+type SiteChange = SiteProfile & { revision: number; isLive: number };
 
 /** Differs from its last value if another connection has written to the database since. */
 export const dataVersion = (db: Database): number => sql<number>(db, 'PRAGMA data_version').pluck().get()!;
 
-export const siteChangesSince = (db: Database, revision: number): SiteChange[] =>
-  sql<SiteChange>(db, 'SELECT revision, site_id AS siteId FROM site_changes WHERE revision > ? ORDER BY revision').all(
-    revision,
-  );
+export const listSiteChanges = (db: Database, afterRevision: number): SiteChange[] =>
+  sql<SiteChange>(
+    db,
+    `SELECT revision, site_id AS id, deleted IS 0 AS isLive, host, url, title, category, country, weight, authority
+     FROM site_changes LEFT JOIN sites ON sites.id = site_id WHERE revision > ? ORDER BY revision`,
+  ).all(afterRevision);

@@ -1,85 +1,95 @@
 import { sql, type Database } from './database';
+import type { Collection, SegmentInfo } from './segments';
 
-export const COLLECTIONS = ['pages', 'images', 'videos'] as const;
-export type Collection = (typeof COLLECTIONS)[number];
+/** The row of a live document: one indexed version of a page, image or video. */
+export interface DocumentRow {
+  serial: number;
+  collection: Collection;
+  pageId: number;
+  /** The digest of the reputation that a page was indexed with. */
+  reputationDigest: number;
+  /** Documents with equal keys are duplicates. */
+  clusterKey: number;
+}
 
-export const insertDocument = (
+/** A change to a document of an existing segment. `clustered` means that a duplicate of it was indexed. */
+export type DocumentChange = [serial: number, kind: 'deleted' | 'clustered'];
+
+type SerialRange = Pick<SegmentInfo, 'collection' | 'firstSerial' | 'lastSerial'>;
+
+const CHANGES_IN_RANGE =
+  'FROM document_changes WHERE collection = :collection AND serial BETWEEN :firstSerial AND :lastSerial';
+const MAX_HOME_PAGES = 10;
+
+/** Returns the ID of the duplicate cluster that the document joins, or 0 if no live document has its `clusterKey`. */
+export function insertDocument(db: Database, document: DocumentRow): number {
+  const { serial, collection, pageId, reputationDigest, clusterKey } = document;
+  const clusterId = joinCluster(db, collection, clusterKey);
+  const insert = sql(db, 'INSERT OR FAIL INTO documents VALUES (?, ?, ?, ?, ?, ?)');
+  insert.run(pageId, serial, collection, reputationDigest, clusterKey, clusterId);
+  return clusterId;
+}
+
+function joinCluster(db: Database, collection: Collection, clusterKey: number): number {
+  const member = sql<{ pageId: number; serial: number; clusterId: number }>(
+    db,
+    'SELECT page_id AS pageId, serial, cluster_id AS clusterId FROM documents WHERE cluster_key = ? AND collection = ?',
+  ).get(clusterKey, collection);
+  if (!member || member.clusterId) return member?.clusterId ?? 0;
+  sql(db, 'UPDATE documents SET cluster_id = serial WHERE page_id = :pageId AND serial = :serial').run(member);
+  insertChange(db, collection, [member.serial, 'clustered']);
+  return member.serial;
+}
+
+/** Returns the document of a page itself, or undefined if the page is not indexed. */
+export const findPageDocument = (
   db: Database,
-  collection: Collection,
   pageId: number,
-  reputationDigest: number | null,
-  terms: Uint8Array,
-): number =>
-  sql(db, 'INSERT INTO documents VALUES (NULL, ?, ?, ?, ?)').run(collection, pageId, reputationDigest, terms)
-    .lastInsertRowid as number;
+): Pick<DocumentRow, 'serial' | 'reputationDigest'> | undefined =>
+  sql<DocumentRow>(
+    db,
+    `SELECT serial, reputation_digest AS reputationDigest FROM documents WHERE page_id = ? AND collection = 'pages'`,
+  ).get(pageId);
 
-export const termsOfDocument = (db: Database, id: number): Uint8Array =>
-  sql<Uint8Array>(db, 'SELECT terms FROM documents WHERE id = ?').pluck().get(id)!;
-
-/** The digest of the reputation that a page was indexed with; undefined if the page is not indexed. */
-export const indexedReputation = (db: Database, pageId: number): number | undefined =>
-  sql<number>(db, `SELECT reputation_digest FROM documents WHERE page_id = ? AND collection = 'pages'`)
-    .pluck()
-    .get(pageId);
-
-export function retireDocuments(db: Database, pageId: number, collection: Collection | null = null): void {
-  const chosen = 'FROM documents WHERE page_id = ? AND collection = ifnull(?, collection)';
-  sql(db, `INSERT INTO retired (collection, document_id) SELECT collection, id ${chosen}`).run(pageId, collection);
-  sql(db, `DELETE ${chosen}`).run(pageId, collection);
+/** Deletes the documents of a page and of its media, or only those in `collection`. */
+export function deleteDocuments(db: Database, pageId: number, collection: Collection | null = null): void {
+  const rows = 'FROM documents WHERE page_id = ? AND collection = ifnull(?, collection)';
+  sql(db, `INSERT INTO document_changes SELECT NULL, collection, serial, 'deleted' ${rows}`).run(pageId, collection);
+  sql(db, `DELETE ${rows}`).run(pageId, collection);
   sql(db, 'DELETE FROM home_names WHERE page_id = ?').run(pageId);
 }
 
-export const retirementRevision = (db: Database): number =>
-  sql<number>(db, 'SELECT ifnull(max(revision), 0) FROM retired').pluck().get()!;
-
-export const retiredSince = (db: Database, collection: Collection, revision: number): number[] =>
-  sql<number>(db, 'SELECT document_id FROM retired WHERE revision > ? AND +collection = ?')
-    .pluck()
-    .all(revision, collection);
-
-export function addHomeName(db: Database, name: string, pageId: number): void {
-  sql(db, 'INSERT OR IGNORE INTO home_names VALUES (?, ?)').run(name, pageId);
+export function insertChange(db: Database, collection: Collection, change: DocumentChange): void {
+  sql(db, 'INSERT INTO document_changes VALUES (NULL, ?, ?, ?)').run(collection, change);
 }
 
-export const homePagesNamed = (db: Database, name: string): number[] =>
-  sql<number>(db, 'SELECT page_id FROM home_names WHERE name = ? LIMIT 10').pluck().all(name);
+export const getChangeRevision = (db: Database): number =>
+  sql<number>(db, 'SELECT ifnull(max(revision), 0) FROM document_changes').pluck().get()!;
 
-export const hasStalePages = (db: Database): boolean => sql(db, 'SELECT 1 FROM stale_pages').get() !== undefined;
-
-export const takeStalePages = (db: Database, limit: number): number[] =>
-  sql<number>(
-    db,
-    'DELETE FROM stale_pages WHERE page_id IN (SELECT page_id FROM stale_pages LIMIT ?) RETURNING page_id',
-  )
-    .pluck()
-    .all(limit);
-
-export const analysisVersion = (db: Database): number => sql<number>(db, 'SELECT version FROM analysis').pluck().get()!;
-
-/** Empties the index and queues every page for indexing. */
-export function resetIndex(db: Database, version: number): void {
-  for (const table of [
-    'words',
-    'stems',
-    'sounds',
-    'documents',
-    'home_names',
-    'segments',
-    'posting_blocks',
-    'retired',
-  ]) {
-    db.exec(`DELETE FROM ${table}`);
-  }
-  db.exec('UPDATE vocabulary SET size = 0; INSERT OR IGNORE INTO stale_pages SELECT id FROM pages');
-  sql(db, 'UPDATE analysis SET version = ?').run(version);
+/** A segment can have many changes, and one JSON value crosses the driver far faster than as many rows. */
+function selectChanges(db: Database, rows: string, parameters: object): DocumentChange[] {
+  const json = sql<string>(db, `SELECT json_group_array(json_array(serial, kind)) ${rows}`).pluck().get(parameters)!;
+  return JSON.parse(json) as DocumentChange[];
 }
 
-/** The ids of the stored pages, images or videos that the index must hold. */
-export const itemsToFind = (db: Database, collection: Collection): number[] =>
-  sql<number>(
-    db,
-    `SELECT id FROM (SELECT id, id AS page_id, 'pages' AS collection FROM pages UNION ALL SELECT id, page_id, collection FROM media)
-     WHERE collection = ? AND (page_id NOT IN stale_pages OR page_id IN (SELECT page_id FROM documents))`,
-  )
-    .pluck()
-    .all(collection);
+export const listChangesSince = (db: Database, collection: Collection, revision: number): DocumentChange[] =>
+  selectChanges(db, 'FROM document_changes WHERE revision > :revision AND +collection = :collection', {
+    revision,
+    collection,
+  });
+
+export const listChangesInSegment = (db: Database, segment: SerialRange): DocumentChange[] =>
+  selectChanges(db, CHANGES_IN_RANGE, segment);
+
+/** Deletes the changes up to `revision`, which a merge has applied. */
+export function deleteChanges(db: Database, range: SerialRange, revision: number): void {
+  sql(db, `DELETE ${CHANGES_IN_RANGE} AND +revision <= :revision`).run({ ...range, revision });
+}
+
+export function insertHomeName(db: Database, nameKey: string, pageId: number, siteId: number, serial: number): void {
+  sql(db, 'INSERT OR IGNORE INTO home_names VALUES (?, ?, ?, ?)').run(nameKey, pageId, siteId, serial);
+}
+
+/** Returns the serials of the home pages whose site has this name. */
+export const findHomePages = (db: Database, nameKey: string): number[] =>
+  sql<number>(db, `SELECT serial FROM home_names WHERE name = ? LIMIT ${MAX_HOME_PAGES}`).pluck().all(nameKey);

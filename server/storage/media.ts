@@ -23,6 +23,7 @@ export interface MediumOnPage extends StoredMedium {
   siteTitle: string | null;
   published: string | null;
   language: string | null;
+  maxSnippet: number | null;
 }
 
 export const mediumOfImage = ({ url, ...details }: ImageRecord): Medium => ({
@@ -75,7 +76,8 @@ export const mediumById = (db: Database, id: number): MediumOnPage | undefined =
   sql<MediumOnPage>(
     db,
     `SELECT media.id, collection, media.url, picture, details, page_id AS pageId, site_id AS siteId, pages.url AS pageUrl,
-       pages.title AS pageTitle, description AS pageDescription, ifnull(sites.title, site_title) AS siteTitle, published, language
+       pages.title AS pageTitle, description AS pageDescription, ifnull(sites.title, site_title) AS siteTitle, published, language,
+       attributes ->> 'maxSnippet' AS maxSnippet
      FROM media JOIN pages ON pages.id = page_id JOIN sites ON sites.id = site_id
      WHERE media.id = ? AND NOT deleted`,
   ).get(id);

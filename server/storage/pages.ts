@@ -4,7 +4,8 @@ import type { LinkRecord, PageAttributes, PageRecord } from '../records/page-rec
 import { sql, type Database } from './database';
 import type { PageState } from './hidden-pages';
 import { mediaOfPage, recordOfImage, recordOfVideo, type Medium } from './media';
-import { unpack } from './packing';
+import { decompressChunks, unpack } from './packing';
+import { deleteLaterChunks, insertLaterChunks, readLaterChunks } from './page-text';
 
 export interface PageContent {
   url: string;
@@ -20,7 +21,10 @@ export interface PageContent {
   siteTitle: string | null;
   author: string | null;
   wordCount: number;
-  packedText: Uint8Array;
+  /** See `page-text.ts`. */
+  textChunks: Uint8Array[];
+  /** See `index/token-offsets.ts`. */
+  tokenOffsets: Uint8Array;
   attributes: PageAttributes;
   capturedAt: number | null;
 }
@@ -31,6 +35,7 @@ export interface StoredPage extends PageContent {
   changedAt: number;
 }
 
+export type PageHeader = Pick<PageContent, 'url' | 'title' | 'siteTitle'>;
 export type PageIdentity = Pick<StoredPage, 'id' | 'siteId' | 'digest'>;
 
 export interface PageCount {
@@ -51,18 +56,36 @@ export function insertPage(
   const attributesJson = Object.keys(page.attributes).length ? JSON.stringify(page.attributes) : null;
   // OR FAIL, with a deferred foreign key, spares SQLite the copies that it would need to undo this statement alone.
   // A failure undoes the whole transaction anyway.
-  return sql(
+  const id = sql(
     db,
-    'INSERT OR FAIL INTO pages VALUES (?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?)',
+    'INSERT OR FAIL INTO pages VALUES (?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?)',
   ).run(
     [state.id, state.siteId, page.url, page.digest, state.changedAt, page.kind, page.title, page.description],
     [page.language, page.category, page.country, page.published, page.siteTitle, page.author, page.wordCount],
-    [page.packedText, packedLinks, attributesJson, page.capturedAt, state.currentAt, getExpiryTime(page.attributes)],
+    [page.textChunks[0], packedLinks, attributesJson, page.capturedAt, state.currentAt],
+    [getExpiryTime(page.attributes), page.tokenOffsets],
   ).lastInsertRowid as number;
+  insertLaterChunks(db, id, page.textChunks);
+  return id;
+}
+
+/** Rewrites the parts of a page that depend on the text analysis or on the chunk size, if they have changed. */
+export function updateAnalyzedText(db: Database, id: number, page: PageContent): void {
+  // A digest of 0 marks a page that 0.1.0 stored without its taken-down media, and must go on matching no record.
+  const { changes } = sql(
+    db,
+    `UPDATE pages SET packed_text = :firstChunk, token_offsets = :tokenOffsets, word_count = :wordCount,
+       digest = iif(digest AND packed_text != :firstChunk, :digest, digest)
+     WHERE id = :id AND (packed_text, token_offsets, word_count) != (:firstChunk, :tokenOffsets, :wordCount)`,
+  ).run({ ...page, id, firstChunk: page.textChunks[0] });
+  if (!changes) return;
+  deleteLaterChunks(db, id);
+  insertLaterChunks(db, id, page.textChunks);
 }
 
 export function deletePage(db: Database, id: number): void {
   sql(db, 'DELETE FROM media WHERE page_id = ?').run(id);
+  deleteLaterChunks(db, id);
   sql(db, 'DELETE FROM pages WHERE id = ?').run(id);
 }
 
@@ -72,26 +95,22 @@ export const pageAt = (db: Database, url: string): PageIdentity | undefined =>
 export const hasPage = (db: Database, url: string): boolean =>
   sql(db, `SELECT 1 FROM pages WHERE url = ? AND ${OF_LIVE_SITE}`).get(url) !== undefined;
 
-// Every result reads this row. The driver's own objects cost three times as much as its arrays, and are slow to use.
 export function pageById(db: Database, id: number): StoredPage | undefined {
-  const row = sql<unknown[]>(
+  const row = sql<Omit<StoredPage, 'textChunks' | 'attributes'> & { firstChunk: Uint8Array; attributes: string }>(
     db,
-    `SELECT site_id, url, digest, changed_at, kind, title, description, language, category, country, published,
-       site_title, author, word_count, packed_text, attributes, captured_at
+    `SELECT id, site_id AS siteId, url, digest, changed_at AS changedAt, kind, title, description, language, category,
+       country, published, site_title AS siteTitle, author, word_count AS wordCount, packed_text AS firstChunk,
+       token_offsets AS tokenOffsets, ifnull(attributes, '{}') AS attributes, captured_at AS capturedAt
      FROM pages WHERE id = ?`,
-  )
-    .raw()
-    .get(id);
+  ).get(id);
   if (!row) return undefined;
-  const [siteId, url, digest, changedAt, kind, title, description, language, category, country, published] = row;
-  const [siteTitle, author, wordCount, packedText, attributesJson, capturedAt] = row.slice(-6);
-  const attributes = attributesJson ? (JSON.parse(attributesJson as string) as PageAttributes) : {};
-  // prettier-ignore
-  return {
-    id, siteId, url, digest, changedAt, kind, title, description, language, category, country, published,
-    siteTitle, author, wordCount, packedText, attributes, capturedAt,
-  } as StoredPage;
+  const { firstChunk, attributes, ...columns } = row;
+  const textChunks = [firstChunk, ...readLaterChunks(db, id)];
+  return { ...columns, textChunks, attributes: JSON.parse(attributes) as PageAttributes };
 }
+
+export const findPageHeader = (db: Database, id: number): (PageHeader & { siteId: number }) | undefined =>
+  sql<StoredPage>(db, 'SELECT site_id AS siteId, url, title, site_title AS siteTitle FROM pages WHERE id = ?').get(id);
 
 export const pageTitle = (db: Database, id: number): string | undefined =>
   sql<string>(db, 'SELECT title FROM pages WHERE id = ?').pluck().get(id);
@@ -109,7 +128,7 @@ export function assembleRecord(page: PageContent, media: Medium[], links: LinkRe
   return {
     url: page.url,
     title: page.title,
-    text: unpack(page.packedText).toString(),
+    text: decompressChunks(page.textChunks).toString(),
     kind: page.kind,
     description: page.description ?? undefined,
     language: page.language ?? undefined,
@@ -149,6 +168,13 @@ export const pagesOfDeletedSites = (db: Database, limit: number): number[] =>
 /** The URLs of listed pages whose `unavailableAfter` time has passed. */
 export const listExpiredPages = (db: Database, limit: number): string[] =>
   sql<string>(db, 'SELECT url FROM pages WHERE expires_at <= ? LIMIT ?').pluck().all(Date.now(), limit);
+
+export const listExpiredPageIds = (db: Database, now: number): number[] =>
+  sql<number>(db, 'SELECT id FROM pages WHERE expires_at <= ?').pluck().all(now);
+
+/** Returns the earliest `unavailableAfter` time of any listed page, in epoch milliseconds, or Infinity. */
+export const getEarliestExpiry = (db: Database): number =>
+  sql<number | null>(db, 'SELECT min(expires_at) FROM pages WHERE expires_at NOT NULL').pluck().get() ?? Infinity;
 
 export const hasDeletedSites = (db: Database): boolean =>
   sql(db, 'SELECT 1 FROM sites WHERE deleted').get() !== undefined;

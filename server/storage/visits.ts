@@ -27,6 +27,14 @@ export const visitsSince = (ledger: Database, revision: number): VisitCount[] =>
     'SELECT revision, page_id AS pageId, visits FROM visits WHERE revision > ? ORDER BY revision',
   ).all(revision);
 
+/** Returns the page ID of each logged visit with a revision in `(afterRevision, lastRevision]`. */
+export const listLoggedVisits = (ledger: Database, afterRevision: number, lastRevision: number): number[] =>
+  JSON.parse(
+    sql<string>(ledger, 'SELECT json_group_array(page_id) FROM visit_log WHERE revision > ? AND revision <= ?')
+      .pluck()
+      .get(afterRevision, lastRevision)!,
+  ) as number[];
+
 export function countSearches(ledger: Database, searches: number): void {
   sql(
     ledger,

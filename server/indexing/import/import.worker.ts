@@ -5,7 +5,7 @@ import type { PageRecord } from '../../records/page-record';
 import { openCatalogue, type Database } from '../../storage/database';
 import { listRedirectNames, type PageRedirect } from '../../storage/page-redirects';
 import { findPageVersion, readFullRecord } from '../../storage/page-versions';
-import { preparePages, type PreparedPages } from '../prepare';
+import { BulkPreparer, preparePages, type PreparedPages } from '../prepare';
 import type { RecordBatch } from './batches';
 import { parseJsonLine } from './formats/json-lines';
 import { parseWikiPage } from './formats/mediawiki';
@@ -51,8 +51,11 @@ export interface PreparedBatch {
 }
 
 const MAX_BATCH_WEIGHT = 10_000_000;
+/** Lighter batches are inverted together by the writer, because each segment has the overhead of a dictionary. */
+const MIN_SEGMENT_WEIGHT = 3_000_000;
 
 const { dataDir, filter } = workerData as ImportWorkerData;
+const bulkPreparer = new BulkPreparer();
 let connection: Database | undefined;
 const getCatalogue = (): Database => (connection ??= openCatalogue(dataDir));
 
@@ -96,7 +99,10 @@ export async function prepareBatch(batch: RecordBatch): Promise<PreparedBatch> {
   }
   if (batch.format.name === 'mediawiki')
     for (const page of pages) page.otherNames = listRedirectNames(getCatalogue(), page.url);
-  return { ...result, pages: preparePages(pages) };
+  return {
+    ...result,
+    pages: result.weight >= MIN_SEGMENT_WEIGHT ? bulkPreparer.preparePages(pages) : preparePages(pages),
+  };
 }
 
 async function readRecord(bytes: Buffer, format: ImportFormat): Promise<ParsedRecord | undefined> {

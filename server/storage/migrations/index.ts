@@ -4,11 +4,13 @@ import frontier from './catalogue-003-frontier';
 import hiddenPages from './catalogue-004-hidden-pages';
 import crawler from './catalogue-005-crawler';
 import imports from './catalogue-006-imports';
+import index from './catalogue-007-index';
 import visits from './ledger-001-visits';
 import operators from './ledger-002-operators';
 import reports from './ledger-003-reports';
 import placeholders from './ledger-004-placeholders';
+import visitLog from './ledger-005-visit-log';
 
 // A file's `user_version` is the number of migrations it has had. A released migration never changes.
-export const CATALOGUE_MIGRATIONS = [sites, pages, frontier, hiddenPages, crawler, imports];
-export const LEDGER_MIGRATIONS = [visits, operators, reports, placeholders];
+export const CATALOGUE_MIGRATIONS = [sites, pages, frontier, hiddenPages, crawler, imports, index];
+export const LEDGER_MIGRATIONS = [visits, operators, reports, placeholders, visitLog];

@@ -1,0 +1,84 @@
+import { toBytes } from '../index/array-codec';
+import { IntList } from '../index/arrays';
+import { POSITION_GAP } from '../index/inverter';
+import { CharBuffer } from '../index/string-table';
+import { Vocabulary } from '../index/vocabulary';
+import { scanWords, scriptOf } from '../language';
+import { hashOf } from '../storage/hash';
+
+const SCRIPT_COUNT = 32;
+/** About 60 MB. */
+const MAX_REUSED_TERMS = 700_000;
+
+/** Turns the fields of one document at a time into term IDs. It needs no database, so it runs on any thread. */
+export class Analyzer {
+  vocabulary = new Vocabulary();
+  /** By token of the current document: its UTF-16 offset in the text that it came from. */
+  readonly tokenStarts = new IntList();
+  /** The folded tokens of the current document, and where each ends. A gap is a token of length 0. */
+  private readonly tokenChars = new CharBuffer();
+  private readonly tokenEnds = new IntList();
+  private readonly tokenCountByScript = new Int32Array(SCRIPT_COUNT);
+  private fieldEnds: number[] = [];
+
+  /** Bounds the memory of a long-lived analyzer. Call it only while no term ID is in use. */
+  trimVocabulary(): void {
+    if (this.vocabulary.terms.size > MAX_REUSED_TERMS) this.vocabulary = new Vocabulary();
+  }
+
+  beginDocument(): void {
+    this.tokenChars.length = this.tokenEnds.length = this.tokenStarts.length = 0;
+    this.tokenCountByScript.fill(0);
+    this.fieldEnds = [];
+  }
+
+  /** Tokenises the distinct `texts` as the next field. Returns the field's length, gaps included. */
+  addTextField(texts: (string | undefined)[]): number {
+    const fieldStart = this.tokenEnds.length;
+    for (const text of texts.length > 1 ? new Set(texts) : texts) {
+      if (!text) continue;
+      if (this.tokenEnds.length > fieldStart) this.appendToken('', 0);
+      scanWords(text, this.appendWord);
+    }
+    this.fieldEnds.push(this.tokenEnds.length);
+    return this.tokenEnds.length - fieldStart;
+  }
+
+  /** Adds ready-made terms as the next field. */
+  addTermField(terms: string[]): void {
+    for (const term of terms) this.appendToken(term, 0);
+    this.fieldEnds.push(this.tokenEnds.length);
+  }
+
+  /** Returns a cryptographic hash, cut to 52 bits, of the first `tokenCount` tokens and their boundaries. */
+  hashTokens(tokenCount: number): number {
+    return hashOf(toBytes(this.tokenChars.chars.subarray(0, this.tokenEnds.values[tokenCount - 1])));
+  }
+
+  /** Returns the script of most tokens in the text fields. */
+  getMainScript(): number {
+    return this.tokenCountByScript.indexOf(Math.max(...this.tokenCountByScript));
+  }
+
+  finishDocument(): { termIds: Int32Array; fieldEnds: number[] } {
+    const { terms } = this.vocabulary;
+    const { chars } = this.tokenChars;
+    const ends = this.tokenEnds.values;
+    const termIds = new Int32Array(this.tokenEnds.length);
+    for (let index = 0, start = 0; index < termIds.length; start = ends[index++] + 1)
+      termIds[index] = start === ends[index] ? POSITION_GAP : terms.intern(chars, start, ends[index]);
+    return { termIds, fieldEnds: this.fieldEnds };
+  }
+
+  private readonly appendWord = (word: string, start: number): void => {
+    this.tokenCountByScript[scriptOf(word)]++;
+    this.appendToken(word, start);
+  };
+
+  private appendToken(term: string, start: number): void {
+    this.tokenChars.append(term);
+    this.tokenEnds.push(this.tokenChars.length);
+    this.tokenChars.append(' ');
+    this.tokenStarts.push(start);
+  }
+}

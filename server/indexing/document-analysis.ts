@@ -1,0 +1,181 @@
+import { CATEGORIES, IMAGE_ORIENTATIONS, IMAGE_SIZES, type ImageOrientation, type ImageSize } from '@contract/options';
+import { findLowerBound } from '../index/arrays';
+import {
+  encodeIsoCode,
+  encodeKind,
+  encodeLength,
+  encodeMinute,
+  encodeOption,
+  encodeTitleSortKey,
+  HAS_IMAGES,
+  HAS_VIDEOS,
+  IS_ADULT,
+  IS_TINY_IMAGE,
+  LENGTH_MASK,
+  MAX_QUALITY,
+  MAX_TITLE_LENGTH,
+  NO_DATE,
+} from '../index/doc-value-codes';
+import type { DocValueRow } from '../index/doc-values';
+import { getFilterTerms } from '../index/filter-terms';
+import type { TokenStream } from '../index/inverter';
+import { encodeTokenOffsets, TOKENS_PER_CHECKPOINT } from '../index/token-offsets';
+import { codeAt, getDerivedTerms } from '../language';
+import { extensionOf, fileTypeOfPage, wordsOfFileName } from '../records/file-names';
+import type { ImageRecord, PageRecord, VideoRecord } from '../records/page-record';
+import { pictureIdentity } from '../records/picture-identity';
+import { hashOf } from '../storage/hash';
+import type { Analyzer } from './analyzer';
+
+// Defines the fields and doc values of pages, images and videos. Fields are added in the order of `Field`.
+
+/** The doc values that follow from a page record alone. The writer adds the others. */
+export type ContentValues = Omit<
+  DocValueRow,
+  'serial' | 'itemId' | 'pageId' | 'siteId' | 'clusterId' | 'referrerCount'
+>;
+
+export interface AnalyzedDocument {
+  tokens: TokenStream;
+  values: ContentValues;
+  /** Documents with equal keys are duplicates, of which a search shows one. */
+  clusterKey: number;
+}
+
+export interface AnalyzedPage extends AnalyzedDocument {
+  record: PageRecord;
+  host: string;
+  wordCount: number;
+  tokenOffsets: Uint8Array;
+}
+
+/** From this length on, an equal text makes a duplicate whatever its title. */
+const MIN_DISTINCTIVE_TEXT_LENGTH = 100;
+// Among duplicate images a date outranks a caption, and a caption outranks any width.
+const DATED_PRIORITY = 128;
+const CAPTION_PRIORITY = 64;
+const TINY_IMAGE_PIXELS = 200 * 150;
+const MIN_MEDIUM_SIDE = 400;
+const MIN_LARGE_SIDE = 1200;
+const MAX_SQUARE_ASPECT_RATIO = 1.1;
+
+/** `anchors` are the texts of links to the page. */
+export function analyzePage(analyzer: Analyzer, record: PageRecord, host: string, anchors: string[]): AnalyzedPage {
+  const text = record.text.toWellFormed();
+  analyzer.beginDocument();
+  const wordCount = analyzer.addTextField([text]);
+  const titleLength = analyzer.addTextField([record.title]);
+  analyzer.addTextField([record.description]);
+  const script = analyzer.getMainScript();
+  analyzer.addTermField(getDerivedTerms(record));
+  analyzer.addTextField([record.unquotableText]);
+  analyzer.addTermField(getFilterTerms(host, fileTypeOfPage(record)));
+  analyzer.addTextField([...(record.otherNames ?? []), ...anchors]);
+
+  const mediaFlags = (record.images.length ? HAS_IMAGES : 0) | (record.videos.length ? HAS_VIDEOS : 0);
+  const values: ContentValues = {
+    flags:
+      encodeLength(wordCount + titleLength) | encodeKind(record.kind) | mediaFlags | (record.adultLabel ? IS_ADULT : 0),
+    publishedMinute: encodeMinute(record.published),
+    titleSortKey: encodeTitleSortKey(record.title),
+    language: encodeIsoCode(record.language),
+    country: encodeIsoCode(record.country),
+    category: encodeOption(CATEGORIES, record.category),
+    script,
+    titleLength: Math.min(titleLength, MAX_TITLE_LENGTH),
+    quality: MAX_QUALITY,
+    duplicatePriority: 0,
+    imageSize: 0,
+    imageOrientation: 0,
+  };
+  const tokenOffsets = computeTokenOffsets(text, analyzer.tokenStarts.values, wordCount, record.pageOffsets);
+  const clusterKey = getPageClusterKey(analyzer, record, wordCount, titleLength);
+  return { tokens: analyzer.finishDocument(), values, clusterKey, record, host, wordCount, tokenOffsets };
+}
+
+function getPageClusterKey(analyzer: Analyzer, record: PageRecord, wordCount: number, titleLength: number): number {
+  if (record.translationGroup) return hashOf(`translation of ${record.translationGroup}`);
+  if (wordCount === 0) return hashOf(record.url);
+  return analyzer.hashTokens(wordCount < MIN_DISTINCTIVE_TEXT_LENGTH ? wordCount + titleLength : wordCount);
+}
+
+/** `tokenStarts` and `pageOffsets` are UTF-16 offsets in the well-formed `text`. */
+function computeTokenOffsets(
+  text: string,
+  tokenStarts: Int32Array,
+  tokenCount: number,
+  pageOffsets: number[] = [],
+): Uint8Array {
+  const checkpoints: number[] = [];
+  for (let token = 0, offset = 0, byteOffset = 0; token < tokenCount; token += TOKENS_PER_CHECKPOINT) {
+    for (const end = tokenStarts[token]; offset < end; offset++) byteOffset += getUtf8Length(codeAt(text, offset));
+    checkpoints.push(byteOffset);
+  }
+  const pageStarts = pageOffsets.map((offset) =>
+    findLowerBound(tokenStarts, Math.min(offset, text.length), 0, tokenCount),
+  );
+  return encodeTokenOffsets({ checkpoints, pageStarts });
+}
+
+/** Each half of a surrogate pair counts for 2 of the pair's 4 bytes. */
+const getUtf8Length = (codeUnit: number): number =>
+  codeUnit < 0x80 ? 1 : codeUnit < 0x800 || (codeUnit & 0xf800) === 0xd800 ? 2 : 3;
+
+export function analyzeImage(analyzer: Analyzer, image: ImageRecord, page: AnalyzedPage): AnalyzedDocument {
+  const { url, width, height } = image;
+  const document = analyzeMedium(analyzer, page, url, image.fingerprint ?? pictureIdentity(url), {
+    body: wordsOfFileName(url),
+    titles: [image.alt, image.title, image.caption],
+    descriptions: [page.record.title],
+  });
+  const { values } = document;
+  values.duplicatePriority += (image.caption ? CAPTION_PRIORITY : 0) + encodeLength(width ?? 0);
+  if (width && height) {
+    values.imageSize = encodeOption(IMAGE_SIZES, getImageSize(Math.max(width, height)));
+    values.imageOrientation = encodeOption(IMAGE_ORIENTATIONS, getImageOrientation(width, height));
+    if (width * height < TINY_IMAGE_PIXELS) values.flags |= IS_TINY_IMAGE;
+  }
+  return document;
+}
+
+function getImageSize(longerSide: number): ImageSize {
+  if (longerSide >= MIN_LARGE_SIDE) return 'large';
+  return longerSide >= MIN_MEDIUM_SIDE ? 'medium' : 'small';
+}
+
+function getImageOrientation(width: number, height: number): ImageOrientation {
+  if (width > height * MAX_SQUARE_ASPECT_RATIO) return 'wide';
+  return height > width * MAX_SQUARE_ASPECT_RATIO ? 'tall' : 'square';
+}
+
+export const analyzeVideo = (analyzer: Analyzer, video: VideoRecord, page: AnalyzedPage): AnalyzedDocument =>
+  analyzeMedium(analyzer, page, video.url, video.url, {
+    body: video.description,
+    titles: [video.title || page.record.title],
+    descriptions: [page.record.title, page.record.description],
+  });
+
+function analyzeMedium(
+  analyzer: Analyzer,
+  page: AnalyzedPage,
+  url: string,
+  identity: string,
+  texts: { body?: string; titles: (string | undefined)[]; descriptions: (string | undefined)[] },
+): AnalyzedDocument {
+  analyzer.beginDocument();
+  const bodyLength = analyzer.addTextField([texts.body]);
+  const titleLength = analyzer.addTextField(texts.titles);
+  analyzer.addTextField(texts.descriptions);
+  analyzer.addTermField([]);
+  analyzer.addTextField([]);
+  analyzer.addTermField(getFilterTerms(page.host, extensionOf(url)));
+  const values: ContentValues = {
+    ...page.values,
+    flags: (page.values.flags & ~LENGTH_MASK) | encodeLength(bodyLength),
+    script: analyzer.getMainScript(),
+    titleLength: Math.min(titleLength, MAX_TITLE_LENGTH),
+    // An index page repeats the images of the articles that it lists, but has no date.
+    duplicatePriority: page.values.publishedMinute === NO_DATE ? 0 : DATED_PRIORITY,
+  };
+  return { tokens: analyzer.finishDocument(), values, clusterKey: hashOf(identity) };
+}

@@ -1,0 +1,63 @@
+import type { DocAddress, SegmentReader } from '../../index/segment-reader';
+import type { QueryTree } from '../query/query-tree';
+import { FULL_MATCH, HOME_PAGE, type MatchList } from '../scoring/match-list';
+import type { Boosts } from './boosts';
+import type { Weights } from './weights';
+
+/** Larger than any boosted score. */
+const TIER_STEP = 2 ** 20;
+
+export const getTier = (key: number): number => Math.floor(key / TIER_STEP);
+
+/** Multiplies the score within a non-negative `key`, and keeps its tier. */
+export const scaleKey = (key: number, factor: number): number => key + (key - getTier(key) * TIER_STEP) * (factor - 1);
+
+/**
+ * The first-stage relevance order of matches, as one number: `tier * TIER_STEP + score * boost`. The tier is the
+ * match's `FULL_MATCH` flag, if the query ranks by it, plus its `HOME_PAGE` flag.
+ */
+export class RankKeys {
+  private readonly tierFlags: number;
+
+  constructor(
+    private readonly matches: MatchList,
+    private readonly segments: SegmentReader[],
+    private readonly boosts: Boosts,
+    { ranksFullMatchesFirst }: QueryTree,
+    private readonly weights: Weights,
+  ) {
+    this.tierFlags = ranksFullMatchesFirst ? HOME_PAGE | FULL_MATCH : HOME_PAGE;
+  }
+
+  getAddress(index: number): DocAddress {
+    return { segment: this.segments[this.matches.segmentIndexes[index]], docId: this.matches.docIds[index] };
+  }
+
+  getBoost(index: number): number {
+    return this.boosts.getBoost(this.segments[this.matches.segmentIndexes[index]], this.matches.docIds[index]);
+  }
+
+  getKey(index: number): number {
+    return this.computeKey(index, this.getBoost(index));
+  }
+
+  /** An upper bound on `getKey` that reads no doc values. */
+  getMaxKey(index: number): number {
+    return this.computeKey(index, this.boosts.maxBoost);
+  }
+
+  /** Returns the lowest key that reaches `thresholdKey` if its match is the best of its site. */
+  getMinCompetitiveKey(thresholdKey: number): number {
+    return scaleKey(Math.max(0, thresholdKey), 1 / this.weights.siteLeaderBoost);
+  }
+
+  /** Returns the lowest unboosted score with which a match that is no home page can reach `thresholdKey`. */
+  getMinScore(thresholdKey: number, isFullMatch: boolean): number {
+    const tier = isFullMatch ? this.tierFlags & FULL_MATCH : 0;
+    return (this.getMinCompetitiveKey(thresholdKey) - tier * TIER_STEP) / this.boosts.maxBoost;
+  }
+
+  private computeKey(index: number, boost: number): number {
+    return (this.matches.flags[index] & this.tierFlags) * TIER_STEP + this.matches.scores[index] * boost;
+  }
+}

@@ -1,0 +1,33 @@
+import type { ImageResult, NewsResult, VideoResult, WebResult } from '@contract/results';
+import { mediumById } from '../../storage/media';
+import type { SearchContext } from '../context';
+import type { ScoredLeaf } from '../query/query-tree';
+import { getItemId, type RankedDocument } from '../ranking/relevance';
+import { readSnippetPages } from '../snippets/snippet-pages';
+import type { TextMatcher } from '../snippets/text-matcher';
+import { createImageResult, createVideoResult } from './media-results';
+import { createNewsResult, createWebResult } from './page-results';
+
+// The search threads serialise their responses, so stored records take the API's field names in this directory.
+
+export type SearchResult = WebResult | ImageResult | VideoResult | NewsResult;
+
+export function createResults(
+  context: SearchContext,
+  documents: RankedDocument[],
+  leaves: ScoredLeaf[],
+  matcher: TextMatcher,
+): SearchResult[] {
+  const { tab, reader, ledger } = context;
+  if (tab === 'web' || tab === 'news') {
+    const createResult = tab === 'web' ? createWebResult : createNewsResult;
+    return readSnippetPages(reader.db, documents, matcher.clauses, leaves).map((page) =>
+      createResult(context, page, matcher),
+    );
+  }
+  return documents
+    .map((document) => mediumById(reader.db, getItemId(document))!)
+    .map((medium) =>
+      tab === 'images' ? createImageResult(ledger, medium) : createVideoResult(context, medium, matcher),
+    );
+}
