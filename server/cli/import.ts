@@ -62,6 +62,9 @@ async function importFiles(paths: string[], filter: PageFilter): Promise<void> {
     await withProgress({ label: 'Importing', total: report.totalBytes }, async (progress) => {
       const listener = report.createListener(progress);
       await new ImportPipeline({ db, writer, dataDir, filter, listener, signal }).importInputs(inputs);
+      const onProgress = (done: number, total: number): void =>
+        progress.update(`${report.describeStoredPages()}, reindexed ${done} of ${total}`, report.totalBytes);
+      await writer.reindexBacklog({ signal, onProgress });
       progress.update(`${report.describeStoredPages()}, tidying the index`, report.totalBytes);
       // Rewriting the whole index pays only when the import brought much of it.
       const shouldCompact = report.writtenPageCount > totalPages(db) / 2;

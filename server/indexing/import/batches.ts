@@ -11,7 +11,7 @@ export interface RecordBatch {
 }
 
 /** Each size is a few hundred milliseconds of a worker's time. */
-const BATCH_BYTES: Record<ImportFormat['name'], number> = { 'json-lines': 6e6, warc: 4e6, mediawiki: 3e6 };
+const BATCH_BYTES: Record<ImportFormat['name'], number> = { 'json-lines': 12e6, warc: 4e6, mediawiki: 3e6 };
 const MAX_BATCH_RECORDS = 50_000;
 
 /** Groups `records` into batches, without the first `skipCount`. */
