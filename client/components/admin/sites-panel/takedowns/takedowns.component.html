@@ -3,9 +3,9 @@
   <app-api-form
     action="admin.takedowns.action"
     [fields]="fields"
-    [call]="takeDown"
-    [refusals]="{ '422': 'admin.badAddress' }"
-    (done)="announce($event)"
+    [call]="submitUrl"
+    [refusals]="{ '422': 'admin.takedowns.badUrl' }"
+    (done)="handleResponse($event)"
   >
     <p>{{ 'admin.takedowns.summary' | translate }}</p>
     <app-entry-field texts="admin.takedowns.url" type="url" [control]="fields.controls.url" />
@@ -19,7 +19,13 @@
             <p [id]="'takedown-' + $index">{{ takedown.url }}</p>
             <p class="muted">{{ takedown.created_at | instant }}</p>
           </div>
-          <button type="button" class="button" [attr.aria-describedby]="'takedown-' + $index" (click)="undo(takedown)">
+          <button
+            type="button"
+            class="button"
+            [attr.aria-describedby]="'takedown-' + $index"
+            [attr.aria-disabled]="undoingUrls().includes(takedown.url)"
+            (click)="undoTakedown(takedown)"
+          >
             {{ 'admin.takedowns.undo' | translate }}
           </button>
         </li>
