@@ -2,9 +2,15 @@ import { OperatorError } from './operator-error';
 
 type SystemError = NodeJS.ErrnoException & { address?: string; hostname?: string; port?: number };
 
+/** How better-sqlite3 fails if its native addon was not built. The error has no code. */
+const MISSING_ADDON_MESSAGE = 'Could not locate the bindings file';
+
 /** Plain words for a failure that the operator can mend, or undefined for a fault in Doorbeen itself. */
 export function explainFailure(error: unknown): string | undefined {
   if (error instanceof OperatorError) return error.message;
+  if (error instanceof Error && error.message.startsWith(MISSING_ADDON_MESSAGE)) {
+    return 'npm did not run the install script of better-sqlite3. For a global install, run: npm rebuild --global --allow-scripts=better-sqlite3 better-sqlite3';
+  }
   const { code, syscall, path, address, hostname, port } = (error ?? {}) as SystemError;
   switch (code) {
     case 'ENOSPC':

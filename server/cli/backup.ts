@@ -6,13 +6,16 @@ import { withProgress } from './progress';
 
 export function backupCommand(): Command {
   return new Command('backup')
-    .description('write a consistent copy of the data, even while the server runs')
+    .description('write a consistent, verified copy of the data, even while the server runs')
     .argument('<folder>', 'a new or empty folder; it becomes a data folder of its own')
-    .action(async (folder: string) => {
+    .action(async (outputDirectory: string) => {
       const { dataDir } = readSettings();
-      await withProgress({ label: 'Backing up', total: 1 }, (progress) =>
-        backUp(dataDir, folder, (share) => progress.update('', share)),
+      const { verifyDatabase } = await import('../indexing/verify-database');
+      await withProgress({ label: 'Backing up and verifying', total: 1 }, (progress) =>
+        backUp(dataDir, outputDirectory, { verifyDatabase, onProgress: (fraction) => progress.update('', fraction) }),
       );
-      console.log(`Backed up to ${resolve(folder)}. To restore it, set DOORBEEN_DATA_DIR to that folder or a copy.`);
+      console.log(
+        `Backed up to ${resolve(outputDirectory)}. To restore it, set DOORBEEN_DATA_DIR to that folder or a copy.`,
+      );
     });
 }

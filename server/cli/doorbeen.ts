@@ -4,6 +4,7 @@ import { description, version } from '../../package.json';
 import { explainFailure } from '../explain-failure';
 import { unknownSettings } from '../settings';
 import { backupCommand } from './backup';
+import { checkCommand } from './check';
 import { crawlCommand } from './crawl';
 import { exportCommand } from './export';
 import { importCommand } from './import';
@@ -22,6 +23,7 @@ const program = new Command('doorbeen')
   .addCommand(sitesCommand())
   .addCommand(operatorCommand())
   .addCommand(backupCommand())
+  .addCommand(checkCommand())
   .hook('preAction', () =>
     unknownSettings().forEach((name) => console.error(`${name} is not a setting. Is it misspelt?`)),
   );

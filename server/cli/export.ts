@@ -14,11 +14,12 @@ export function exportCommand(): Command {
 
 async function exportPages(): Promise<void> {
   const { dataDir } = readSettings();
-  const [{ formatRecordLine }, { openCatalogue }, { allRecords, totalPages }] = await Promise.all([
+  const [{ formatRecordLine }, { assertDataExists, openCatalogue }, { allRecords, totalPages }] = await Promise.all([
     import('../records/record-line'),
     import('../storage/database'),
     import('../storage/pages'),
   ]);
+  assertDataExists(dataDir);
   const db = openCatalogue(dataDir);
   let written = 0;
   try {

@@ -1,27 +1,34 @@
-import { existsSync } from 'node:fs';
 import { mkdir, open, readdir, rename, rm } from 'node:fs/promises';
 import { basename, join } from 'node:path';
+import Sqlite from 'better-sqlite3';
 import { OperatorError } from '../operator-error';
-import { CATALOGUE_FILE, LEDGER_FILE, openCatalogue, openLedger, type Database } from './database';
+import { assertDataExists, openCatalogue, openLedger, type Database } from './database';
 
 const PAGES_A_STEP = 2000;
 
-/** Copies the databases of `dataDir` into `folder`, which must be new or empty. `onProgress` gets a share of 1. */
-export async function backUp(dataDir: string, folder: string, onProgress: (share: number) => void): Promise<void> {
-  if (![CATALOGUE_FILE, LEDGER_FILE].some((file) => existsSync(join(dataDir, file))))
-    throw new OperatorError(`${dataDir} holds no Doorbeen data. Check DOORBEEN_DATA_DIR.`);
-  await mkdir(folder, { recursive: true, mode: 0o700 });
-  if ((await readdir(folder)).length)
-    throw new OperatorError(`${folder} is not empty. A backup overwrites nothing: name a new folder.`);
+interface BackupOptions {
+  /** Lists the faults of `db`, which is a copy of the database named `fileName`. */
+  verifyDatabase: (db: Database, fileName: string) => string[];
+  /** `fraction` runs from 0 to 1 for each database. */
+  onProgress: (fraction: number) => void;
+}
 
-  // A copy gets its real name only when both are whole, so that an interrupted backup never passes for a good one.
+/** Copies the databases of `dataDir` into `outputDirectory`, which must be new or empty, and verifies the copies. */
+export async function backUp(dataDir: string, outputDirectory: string, options: BackupOptions): Promise<void> {
+  assertDataExists(dataDir);
+  await mkdir(outputDirectory, { recursive: true, mode: 0o700 });
+  if ((await readdir(outputDirectory)).length)
+    throw new OperatorError(`${outputDirectory} is not empty. A backup overwrites nothing: name a new folder.`);
+
+  // A copy gets its real name only when both are verified, so that a failed backup never passes for a good one.
   const copies = [openLedger(dataDir), openCatalogue(dataDir)].map((db) => {
-    const path = join(folder, basename(db.name));
+    const path = join(outputDirectory, basename(db.name));
     return { db, path, partial: `${path}.partial` };
   });
   for (const { partial } of copies) await (await open(partial, 'wx', 0o600)).close();
   try {
-    for (const { db, partial } of copies) await copySnapshot(db, partial, onProgress);
+    for (const { db, partial } of copies) await copySnapshot(db, partial, options.onProgress);
+    for (const { path, partial } of copies) verifyCopy(partial, basename(path), options);
     for (const { path, partial } of copies) await rename(partial, path);
   } finally {
     for (const { db, partial } of copies) {
@@ -29,6 +36,16 @@ export async function backUp(dataDir: string, folder: string, onProgress: (share
       await rm(partial, { force: true });
     }
   }
+}
+
+function verifyCopy(path: string, fileName: string, { verifyDatabase }: BackupOptions): void {
+  const copy = new Sqlite(path);
+  const [fault] = verifyDatabase(copy, fileName);
+  copy.close();
+  if (!fault) return;
+  throw new OperatorError(
+    `The copy is damaged (${fault}), so no backup was made. Keep your older backups, and run "doorbeen check" on the data.`,
+  );
 }
 
 async function copySnapshot(db: Database, path: string, onProgress: (share: number) => void): Promise<void> {

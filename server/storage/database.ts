@@ -2,19 +2,29 @@ import { existsSync, mkdirSync } from 'node:fs';
 import { join } from 'node:path';
 import Sqlite from 'better-sqlite3';
 import { OperatorError } from '../operator-error';
+import { connectInWalMode, connectToDatabase } from './connection';
 import { CATALOGUE_MIGRATIONS, LEDGER_MIGRATIONS } from './migrations';
 
 export type Database = Sqlite.Database;
 
 export const CATALOGUE_FILE = 'catalogue.sqlite';
 export const LEDGER_FILE = 'ledger.sqlite';
-const LOCK_WAIT_MS = 120_000;
 
 /** Sites, pages, the index and the crawl frontier. An import holds its write lock for seconds at a time. */
-export const openCatalogue = (dataDir: string): Database => open(dataDir, CATALOGUE_FILE, CATALOGUE_MIGRATIONS);
+export function openCatalogue(dataDir: string): Database {
+  // The server needs the ledger too, and could not create it after an import or a crawl has filled the disk.
+  if (!existsSync(join(dataDir, LEDGER_FILE))) openLedger(dataDir).close();
+  return open(dataDir, CATALOGUE_FILE, CATALOGUE_MIGRATIONS);
+}
 
 /** Visits, operators and error reports: small writes that must never wait for the catalogue. */
 export const openLedger = (dataDir: string): Database => open(dataDir, LEDGER_FILE, LEDGER_MIGRATIONS);
+
+/** For commands that only read, which must not take a mistyped directory for an empty index. */
+export function assertDataExists(dataDir: string): void {
+  if (![CATALOGUE_FILE, LEDGER_FILE].some((file) => existsSync(join(dataDir, file))))
+    throw new OperatorError(`${dataDir} holds no Doorbeen data. Check DOORBEEN_DATA_DIR.`);
+}
 
 const statements = new WeakMap<Database, Map<string, Sqlite.Statement>>();
 
@@ -51,10 +61,7 @@ function open(dataDir: string, file: string, migrations: string[]): Database {
   refuseNewer(join(dataDir, CATALOGUE_FILE), CATALOGUE_MIGRATIONS);
   refuseNewer(join(dataDir, LEDGER_FILE), LEDGER_MIGRATIONS);
   mkdirSync(dataDir, { recursive: true, mode: 0o700 });
-  const db = new Sqlite(join(dataDir, file), { timeout: LOCK_WAIT_MS });
-  if (pragmaValue(db, 'page_count') === 0) db.exec('PRAGMA page_size = 8192; PRAGMA auto_vacuum = INCREMENTAL');
-  useWriteAheadLog(db);
-  db.pragma('synchronous = NORMAL');
+  const db = connectInWalMode(join(dataDir, file));
   // Checkpoint every 8,000 WAL pages (64 MB): crawl commits rewrite the same pages, and a checkpoint copies each once.
   db.pragma('wal_autocheckpoint = 8000');
   db.pragma('journal_size_limit = 100000000');
@@ -70,21 +77,12 @@ function open(dataDir: string, file: string, migrations: string[]): Database {
   return db;
 }
 
-/** When two processes create a file together, SQLite fails one of them at once rather than have it wait. */
-function useWriteAheadLog(db: Database): void {
-  try {
-    db.pragma('journal_mode = WAL');
-  } catch {
-    db.exec('BEGIN IMMEDIATE; COMMIT; PRAGMA journal_mode = WAL');
-  }
-}
-
 const versionOf = (db: Database): number => pragmaValue(db, 'user_version');
 
 function refuseNewer(path: string, migrations: string[]): void {
   if (!existsSync(path)) return;
   // To leave no trace: on closing, a writer folds a leftover log into the file, and a reader leaves a new log behind.
-  const db = new Sqlite(path, { readonly: existsSync(`${path}-wal`), timeout: LOCK_WAIT_MS });
+  const db = connectToDatabase(path, { readonly: existsSync(`${path}-wal`) });
   const version = versionOf(db);
   db.close();
   if (version > migrations.length)
