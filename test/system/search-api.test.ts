@@ -54,7 +54,7 @@ test.each([
   ['sort_by', 'q=a&sort_by=price'],
   ['date_to', 'q=a&date_to=2025-02-30'],
   ['date_from', 'q=a&date_from=2025-02-02&date_to=2025-02-01'],
-  ['snapshot', 'q=a&snapshot=1-0-0-0'],
+  ['snapshot', 'q=a&snapshot=1-0--0'],
 ])('a bad %s is named in a 422 (%#)', async (name, parameters) => {
   const { status, body } = await doorbeen.call(`/api/search?${parameters}`);
   expect([status, body]).toEqual([422, { success: false, code: 422, error: expect.stringMatching(`^${name}: `) }]);
