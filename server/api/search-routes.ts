@@ -10,9 +10,10 @@ import { SearchPool, type SearchTask } from '../search/search-pool';
 import { startSegmentLoader } from '../search/sharing/shared-segments';
 import { mediumById } from '../storage/media';
 import { encodedReply, encodingFor } from './compressed-reply';
-import { createRouter, jsonReplies, success, type AppContext, type Router } from './context';
+import { createRouter, jsonReplies, success, type AppContext, type AppEnv, type Router } from './context';
 import { fail } from './failures';
 import { searchCounter } from './search-counter';
+import { visitorAddressReader } from './visitor-address';
 
 const TABS: Record<Tab, { summary: string; result: z.ZodType }> = {
   web: { summary: 'Search pages', result: webResult },
@@ -29,14 +30,15 @@ export function searchRoutes(context: AppContext): Router {
       context.log.error({ err: error }, 'the segment loader failed'),
     ),
   );
-  const pool = new SearchPool(context.settings.dataDir);
+  const pool = new SearchPool(context.settings.dataDir, context.log);
   context.onClose(() => pool.close());
   const countSearch = searchCounter(context);
+  const readAddress = visitorAddressReader(context.settings);
 
   let isReady = false;
 
   // The threads write the JSON, so its type is not checked against the route again.
-  const runSearchTask = async (c: Context, task: SearchTask): Promise<never> => {
+  const runSearchTask = async (c: Context<AppEnv>, task: SearchTask): Promise<never> => {
     isReady ||= isIndexReady(context.catalogue);
     if (!isReady)
       return fail(
@@ -45,10 +47,15 @@ export function searchRoutes(context: AppContext): Router {
         'The search index is being rebuilt. Please try again shortly.',
         REBUILD_RETRY_SECONDS,
       ) as never;
-    // Returned instead of thrown, so that a rejected request does not capture a stack trace.
-    if (pool.isOverloaded) return fail(c, 503, 'The server is busy. Please try again in a moment.') as never;
     const encoding = encodingFor(c);
-    return encodedReply(c, await pool.answer(task, encoding), encoding) as never;
+    const { socket } = c.env.incoming;
+    const body = await pool.runTask(task, encoding, {
+      address: readAddress(c),
+      hasDisconnected: () => !socket.writable,
+    });
+    // Returned instead of thrown, so that a rejected request does not capture a stack trace.
+    if (!body) return fail(c, 503, 'The server is busy. Please try again in a moment.') as never;
+    return encodedReply(c, body, encoding) as never;
   };
 
   const router = createRouter();

@@ -2,37 +2,46 @@ import { availableParallelism } from 'node:os';
 import { Piscina } from 'piscina';
 import type { Tab } from '@contract/options';
 import type { SearchRequest } from '@contract/search-request';
+import type { Logger } from '../log';
 import type { Encoding } from '../reply-bytes';
+import { SearchScheduler, type Requester } from './search-scheduler';
 
 export type SearchTask = { tab: Tab; request: SearchRequest } | { typed: string };
 
+/** A thrown database error would lose its message and stack between threads, so a worker returns these instead. */
+export type SearchFailure = Pick<NodeJS.ErrnoException, 'name' | 'code' | 'message' | 'stack'>;
+
 /** At least two, so that one slow query never holds up the rest. */
-const THREADS = Math.max(2, availableParallelism());
-const MAX_WAITING = 32 * THREADS;
+const THREAD_COUNT = Math.max(2, availableParallelism());
+const QUEUE_CAPACITY = 32 * THREAD_COUNT;
 
 /** Runs searches off the request thread. A thread that dies is replaced. */
 export class SearchPool {
-  private readonly threads: Piscina<[SearchTask, Encoding], Uint8Array<ArrayBuffer>>;
+  private readonly threads: Piscina<[SearchTask, Encoding], Uint8Array<ArrayBuffer> | SearchFailure>;
+  private readonly scheduler = new SearchScheduler(THREAD_COUNT, QUEUE_CAPACITY);
 
-  constructor(dataDir: string) {
+  constructor(dataDir: string, log: Logger) {
     this.threads = new Piscina({
       filename: new URL('./search.worker.js', import.meta.url).href,
       workerData: dataDir,
-      minThreads: THREADS,
-      maxThreads: THREADS,
+      minThreads: THREAD_COUNT,
+      maxThreads: THREAD_COUNT,
       recordTiming: false,
       // Lower scheduling priority than the main thread, which needs CPU time to reject requests under overload.
       niceIncrement: 3,
     });
+    this.threads.on('error', (error) => log.error({ err: error }, 'a search worker failed'));
   }
 
-  get isOverloaded(): boolean {
-    return this.threads.queueSize >= MAX_WAITING;
-  }
-
-  /** The reply as JSON, ready to send. */
-  answer(task: SearchTask, encoding: Encoding): Promise<Uint8Array<ArrayBuffer>> {
-    return this.threads.run([task, encoding]);
+  /** Resolves to the encoded JSON response, or to undefined if the server is overloaded or `requester` has left. */
+  async runTask(
+    task: SearchTask,
+    encoding: Encoding,
+    requester: Requester,
+  ): Promise<Uint8Array<ArrayBuffer> | undefined> {
+    const result = await this.scheduler.runJob(requester, () => this.threads.run([task, encoding]));
+    if (!result || result instanceof Uint8Array) return result;
+    throw Object.assign(new Error(), result);
   }
 
   close(): Promise<void> {
