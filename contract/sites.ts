@@ -39,6 +39,7 @@ export const site = publicSite.extend({
   exclude_paths: z.array(z.string()),
   sitemap_url: z.string().nullable(),
   news_mode: z.enum(NEWS_MODES),
+  render: z.boolean(),
   documents_only: z.boolean().describe('It holds only documents that other sites link to, and is not crawled.'),
   crawl: crawlProgress.describe('The current or last crawl.'),
 });
@@ -54,6 +55,7 @@ export const newSite = z.object({
   exclude_paths: z.array(z.string()).optional().describe('Patterns as in robots.txt. These are never crawled.'),
   sitemap_url: z.string().trim().nullish().describe('Read in addition to the sitemaps that the site names.'),
   news_mode: z.enum(NEWS_MODES).optional().describe('`always`: every dated story is news. `auto` by default.'),
+  render: z.boolean().optional().describe('Whether its scripts are run in Chromium. False by default.'),
 });
 export const siteChanges = newSite.partial();
 

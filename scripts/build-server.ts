@@ -1,6 +1,7 @@
-import { readdir, rm } from 'node:fs/promises';
+import { cp, readdir, rm } from 'node:fs/promises';
 import { resolve } from 'node:path';
 import { build } from 'rolldown';
+import { MODEL_DIRECTORY_NAME, MODELS_BY_SCRIPT } from '../server/extract/ocr/models';
 
 const dir = 'dist/server';
 await rm(dir, { recursive: true, force: true });
@@ -19,4 +20,11 @@ for (const entry of ['cli/doorbeen.ts', ...workers]) {
     external: PACKAGE,
     output: { dir },
   });
+}
+
+// tesseract.js loads all models from one directory, while each is published as a package of its own.
+for (const model of Object.values(MODELS_BY_SCRIPT).flat()) {
+  const fileName = `${model}.traineddata.gz`;
+  const source = new URL(import.meta.resolve(`@tesseract.js-data/${model}/4.0.0_best_int/${fileName}`));
+  await cp(source, resolve(dir, MODEL_DIRECTORY_NAME, fileName));
 }

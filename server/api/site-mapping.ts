@@ -56,6 +56,7 @@ export function toSiteSettings(fields: SiteChanges): Partial<SiteSettings> {
     excludePaths: parsePaths('exclude_paths', fields.exclude_paths),
     sitemapUrl: sitemapUrl && checkedAddress(sitemapUrl, 'sitemap_url'),
     newsMode: fields.news_mode,
+    render: fields.render,
   };
   const given = Object.entries(settings).filter(([, value]) => value !== undefined);
   return Object.fromEntries(given.map(([name, value]) => [name, value === '' ? null : value]));
@@ -73,6 +74,7 @@ export const toSettingFields = (settings: Partial<SiteSettings>): SiteChanges =>
   exclude_paths: settings.excludePaths,
   sitemap_url: settings.sitemapUrl,
   news_mode: settings.newsMode,
+  render: settings.render,
 });
 
 /** A start URL may have a secret in its path or query, so visitors get only its origin. */

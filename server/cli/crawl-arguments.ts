@@ -12,6 +12,7 @@ export interface CrawlOptions {
   exclude?: string[];
   sitemap?: string;
   news?: NewsMode;
+  render?: boolean;
 }
 
 function refuse(message: string): never {
@@ -26,7 +27,7 @@ function parseUrl(text: string): string {
 
 /** Throws an `OperatorError` for an invalid argument. */
 export function parseCrawlArguments(args: string[], options: CrawlOptions): CrawlRequest {
-  const { maxPages, maxSites, include, exclude, sitemap, news } = options;
+  const { maxPages, maxSites, include, exclude, sitemap, news, render } = options;
   const urls = args.filter((text) => !hasWildcardHost(text)).map(parseUrl);
   const patterns = args
     .filter(hasWildcardHost)
@@ -41,5 +42,6 @@ export function parseCrawlArguments(args: string[], options: CrawlOptions): Craw
   if (exclude) settings.excludePaths = parsePathRules(exclude) ?? refuse(`--exclude takes ${PATH_RULES_EXAMPLE}.`);
   if (sitemap) settings.sitemapUrl = sitemap.startsWith('/') ? cleanAddress(sitemap, urls[0]) : parseUrl(sitemap);
   if (news) settings.newsMode = news;
+  if (render !== undefined) settings.render = render;
   return { urls, patterns, siteLimit: maxSites, settings };
 }

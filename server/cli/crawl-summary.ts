@@ -16,13 +16,16 @@ const OMISSION_LABELS: Partial<Record<UrlOutcome, string>> = {
 
 const formatCount = (count: number): string => count.toLocaleString('en-IN');
 
-export const formatProgress = ({ fetched, waiting, unfinishedSites }: CrawlProgress): string =>
-  `${counted(fetched, 'page')} fetched, ${formatCount(waiting)} waiting, ${counted(unfinishedSites, 'site')} to finish`;
+export const formatProgress = ({ fetched, waiting, unfinishedSites, unreadDocuments }: CrawlProgress): string =>
+  `${counted(fetched, 'page')} fetched, ${formatCount(waiting)} waiting, ${counted(unfinishedSites, 'site')} to finish` +
+  (unreadDocuments ? `, ${counted(unreadDocuments, 'document')} to read` : '');
 
 export function formatSummary({ sites, rules }: CrawlReport, seconds: number): string {
   const sum = (counter: 'fetched' | 'stored'): number => sites.reduce((total, site) => total + site[counter], 0);
   const time = seconds < 120 ? `${seconds.toFixed(1)} s` : counted(Math.round(seconds / 60), 'minute');
-  const wasInterrupted = sites.some(({ state }) => state === 'queued' || state === 'crawling');
+  const wasInterrupted = sites.some(
+    ({ state, unreadDocuments }) => state === 'queued' || state === 'crawling' || unreadDocuments,
+  );
   return [
     `Fetched ${counted(sum('fetched'), 'page')} from ${counted(sites.length, 'site')} in ${time}; ` +
       `${counted(sum('stored'), 'is', 'are')} new or changed.`,

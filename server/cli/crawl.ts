@@ -33,6 +33,8 @@ export function crawlCommand(): Command {
     )
     .option('--sitemap <address>', 'a sitemap that the site does not name itself')
     .addOption(new Option('--news <mode>', 'whether dated stories are news, from now on').choices(NEWS_MODES))
+    .option('--render', "run each site's scripts in Chromium from now on")
+    .option('--no-render', 'stop running them')
     .action((args: string[], options: CrawlOptions) => runCrawl(parseCrawlArguments(args, options)));
 }
 

@@ -15,6 +15,7 @@ import { reviewMediaDuring } from './images/review';
 import { FEED_INTERVAL_MS } from './limits';
 import { removeMissingPages, removeSoftNotFoundPages } from './outages/missing-pages';
 import { formatProblem, PROBLEMS, RetryableCrawlError, type Problem } from './problems';
+import { diagnoseScripts } from './rendering/diagnosis';
 import type { CrawlSession } from './session';
 import { removeForbiddenPages } from './storing/forbidden';
 
@@ -103,7 +104,8 @@ async function listSitemapUrls({ fetcher, site }: CrawlSession): Promise<string[
 function diagnoseCycle({ db, site }: CrawlSession, { firstProblem }: FrontierWorker): Problem | undefined {
   const counts = countCycleOutcomes(db, site.id);
   const { indexed = 0, 'needs-scripts': scripted = 0, refused = 0, denied = 0 } = counts;
-  if (scripted > indexed) return PROBLEMS.needsScripts;
+  const scriptProblem = scripted ? diagnoseScripts(db, site, scripted / (scripted + indexed)) : undefined;
+  if (scriptProblem) return scriptProblem;
   if (indexed && refused + denied > indexed) return PROBLEMS.mostlyBlocked;
   if (indexed || counts.duplicate || counts['over-limit']) {
     return counts['soft-error'] ? PROBLEMS.softErrorAtStart : undefined;

@@ -1,3 +1,4 @@
+import type { ExtractionFailureReason, RenderingCause } from '../extract/document';
 import { ROBOT_NAME } from '../outbound';
 
 /** Text for operators. `reason` explains one URL's outcome; `advice` is added when the whole site is affected. */
@@ -23,6 +24,7 @@ export const ADVICE = {
   checkUrl: 'Check the address.',
   checkInBrowser: 'Check the site in a browser.',
   checkReachable: 'Check that it is up and reachable from here.',
+  render: 'To run its scripts, crawl it with --render, or turn on “Run scripts” in its settings.',
   giveAnotherUrl: 'Give the address of another page.',
 };
 
@@ -44,7 +46,6 @@ export const PROBLEMS = {
     advice: 'The old page is kept for two days in case this is an outage.',
   },
   softNotFound: { reason: 'It shows the same page as an address that does not exist.' },
-  needsScripts: { reason: 'It needs scripts (JavaScript) to show its text, so little of it can be found.' },
   noindex: { reason: 'It asks not to be indexed (noindex).' },
   expired: { reason: 'It asks not to be shown after a date that has passed (unavailable_after).' },
   notAPage: {
@@ -76,3 +77,19 @@ export const PROBLEMS = {
   lowDisk: { reason: 'Paused because the disk is nearly full.', advice: 'Free some space, and the crawl goes on.' },
   internal: { reason: 'Doorbeen itself failed.', advice: 'The log has the details.' },
 } satisfies Record<string, Problem>;
+
+export const EXTRACTION_PROBLEMS: Record<ExtractionFailureReason, Problem> = {
+  'too-large': PROBLEMS.tooLarge,
+  binary: { reason: 'It is sent as a web page, but is not text.', advice: ADVICE.checkInBrowser },
+  damaged: { reason: 'The file is damaged.' },
+  password: { reason: 'The file needs a password.' },
+  'memory-limit': { reason: 'Reading the file takes too much memory.' },
+  'time-limit': { reason: 'Reading the file takes too long.' },
+  crashed: { reason: 'Reading the file was cut off three times.' },
+};
+
+export const RENDERING_PROBLEMS: Record<RenderingCause, Problem> = {
+  text: { reason: 'It needs scripts (JavaScript) to show its text, so little of it can be found.' },
+  menu: { reason: 'It needs scripts (JavaScript) to show its menu, so the crawl may have missed pages.' },
+  postbacks: { reason: 'It needs scripts (postbacks) to page through a list, so the crawl saw only the first page.' },
+};

@@ -1,18 +1,18 @@
 import robotsParser from 'robots-parser';
 import { getUrlKey } from '../records/address';
+import { getFileTypeOfUrl } from '../records/file-types';
 import type { Hints } from '../records/hints';
 import type { Site } from '../storage/sites';
 
 const UNSUPPORTED_FILE =
-  /^\w+:\/\/[^/]+\/[^?]*\.(?:jpe?g|png|gif|webp|avif|svg|ico|bmp|tiff?|mp[34]|m4[av]|og[gv]|wav|webm|avi|mov|mkv|wmv|flv|zip|rar|7z|t?gz|bz2|xz|tar|exe|msi|apk|dmg|iso|deb|rpm|docx?|xlsx?|pptx?|od[tsp]|epub|csv|css|js|json|woff2?|ttf)(?:\?|$)/i;
+  /^\w+:\/\/[^/]+\/[^?]*\.(?:jpe?g|png|gif|webp|avif|svg|ico|bmp|tiff?|mp[34]|m4[av]|og[gv]|wav|webm|avi|mov|mkv|wmv|flv|zip|rar|7z|t?gz|bz2|xz|tar|exe|msi|apk|dmg|iso|deb|rpm|css|js|json|woff2?|ttf)(?:\?|$)/i;
 /** Path rules ignore the scheme and `www.`, so paths are matched under this placeholder origin. */
 const RULE_ORIGIN = 'http://path-rules.invalid';
 
 export const isUnsupportedFile = (url: string): boolean => UNSUPPORTED_FILE.test(url);
 
 /** Whether `url` is expected to be a document, by its extension or by the type that a link to it declares. */
-export const isDocumentLink = (url: string, hints?: Hints): boolean =>
-  !!hints?.document || /^[^?]*\.pdf(?:\?|$)/i.test(url);
+export const isDocumentLink = (url: string, hints?: Hints): boolean => !!hints?.document || !!getFileTypeOfUrl(url);
 
 /** `patterns` have the syntax of robots.txt: a prefix of the path and query, with `*` and a final `$`. */
 function createPathMatcher(patterns: string[]): (url: string) => boolean {

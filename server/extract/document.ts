@@ -1,9 +1,12 @@
 import type { Hints } from '../records/hints';
 import type { LinkRecord, PageRecord } from '../records/page-record';
+import type { FileFailureReason } from './files/file-content';
 
 export interface FetchedDocument {
   url: string;
   body: Buffer;
+  /** Set if `body` is only the start of a response that is over the size limit. */
+  truncated?: { declaredSize?: number };
   contentType?: string;
   /** The `X-Robots-Tag` header. */
   robotsHeader?: string;
@@ -13,7 +16,19 @@ export interface FetchedDocument {
 
 export type Notice = 'not-found' | 'maintenance' | 'blocked';
 
+/** What a page builds with scripts: its text, its menu, or the further pages of a list. */
+export type RenderingCause = 'text' | 'menu' | 'postbacks';
+
+export type ExtractionFailureReason = FileFailureReason | 'too-large' | 'binary';
+
+/** Reading a file has outcomes of its own, among them `needs-ocr`: see `FileOutcome`. */
+export type ExtractionOutcome =
+  | { status: 'done' | 'needs-reading' | 'unsupported' }
+  | { status: 'needs-rendering'; cause: RenderingCause }
+  | { status: 'failed'; reason: ExtractionFailureReason };
+
 export interface Extraction {
+  outcome: ExtractionOutcome;
   /** Absent if the type is not one we read. Its links are those in the content and those to other sites. */
   record?: PageRecord;
   /** Every link that may be followed, menus too. */
@@ -24,7 +39,7 @@ export interface Extraction {
   refresh?: string;
   noindex: boolean;
   nofollow: boolean;
-  needsScripts: boolean;
+  hasScripts?: boolean;
   /** Set when the reply is an apology in place of the page, whatever its status. */
   notice?: Notice;
 }

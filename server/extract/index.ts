@@ -1,34 +1,60 @@
 import { decodeBuffer } from 'encoding-sniffer';
-import type { Extraction, FetchedDocument } from './document';
+import { isReadableFileType, type FileType } from '../records/file-types';
+import type { PageRecord } from '../records/page-record';
+import type { Extraction, ExtractionOutcome, FetchedDocument } from './document';
+import { detectFileType, isBinary } from './files/detect-type';
+import { buildFileFields, NO_CONTENT } from './files/file-fields';
 import { extractPage } from './page';
-import { extractPdf } from './pdf/pdf-record';
 import { readRobotsRules } from './robots-rules';
 
 export type { Extraction, FetchedDocument } from './document';
 
 const HTML_TYPE = /^\s*(?:text\/html|application\/xhtml\+xml)/i;
+const HTML_OPENING = /<(?:!doctype html|html|head|title|body)\b/i;
 /** Pages often put their charset after long comments and scripts, past the 1,024 bytes that the standard allows. */
 const CHARSET_WINDOW = 16_384;
 
-/** Turns a fetched web page or PDF into its record, and says where a crawl may go from it. */
+/**
+ * Turns a response into its record, and says where a crawl may go from it. A PDF or office file is not parsed here: its
+ * record comes from the link to it, with the outcome `needs-reading`.
+ */
 export async function extractDocument(document: FetchedDocument): Promise<Extraction> {
   const { body, contentType = '' } = document;
-  const opening = body.toString('latin1', 0, 1024);
-  // Download scripts send PDFs under any type, and their error pages as PDFs.
-  const isPdf = /^[^<]*%PDF-\d/.test(opening);
+  const fileType = detectFileType(document);
+  if (fileType)
+    return createLeafExtraction(
+      document,
+      getFileOutcome(document, fileType),
+      await buildUnreadRecord(document, fileType),
+    );
+  if (document.truncated) return createLeafExtraction(document, { status: 'failed', reason: 'too-large' });
+  const isHtml = contentType ? HTML_TYPE.test(contentType) : HTML_OPENING.test(body.toString('latin1', 0, 1024));
+  if (!isHtml) return createLeafExtraction(document, { status: 'unsupported' });
+  if (isBinary(body)) return createLeafExtraction(document, { status: 'failed', reason: 'binary' });
 
-  if (
-    !isPdf &&
-    (contentType ? HTML_TYPE.test(contentType) : /<(?:!doctype html|html|head|title|body)\b/i.test(opening))
-  ) {
-    const transportLayerEncodingLabel = /charset\s*=\s*["']?([\w:.-]+)/i.exec(contentType)?.[1];
-    const html = decodeBuffer(body, {
-      transportLayerEncodingLabel,
-      defaultEncoding: 'utf-8',
-      maxBytes: CHARSET_WINDOW,
-    });
-    return extractPage(html, document);
-  }
-  const record = isPdf ? await extractPdf(document) : undefined;
-  return { record, links: [], feeds: [], needsScripts: false, ...readRobotsRules([document.robotsHeader]) };
+  const transportLayerEncodingLabel = /charset\s*=\s*["']?([\w:.-]+)/i.exec(contentType)?.[1];
+  const html = decodeBuffer(body, { transportLayerEncodingLabel, defaultEncoding: 'utf-8', maxBytes: CHARSET_WINDOW });
+  return extractPage(html, document);
+}
+
+function createLeafExtraction(document: FetchedDocument, outcome: ExtractionOutcome, record?: PageRecord): Extraction {
+  return { record, outcome, links: [], feeds: [], ...readRobotsRules([document.robotsHeader]) };
+}
+
+function getFileOutcome({ truncated }: FetchedDocument, fileType: FileType): ExtractionOutcome {
+  if (!isReadableFileType(fileType)) return { status: 'done' };
+  return truncated ? { status: 'failed', reason: 'too-large' } : { status: 'needs-reading' };
+}
+
+async function buildUnreadRecord(document: FetchedDocument, fileType: FileType): Promise<PageRecord> {
+  return {
+    url: document.url,
+    kind: 'document',
+    ...(await buildFileFields(document, NO_CONTENT)),
+    fileType,
+    fileSize: document.truncated ? document.truncated.declaredSize : document.body.length,
+    images: [],
+    videos: [],
+    links: [],
+  };
 }

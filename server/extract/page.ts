@@ -16,8 +16,9 @@ import { tellingText } from './link-text';
 import { readFeeds, readLinks, readRefresh } from './links';
 import { readImages } from './media/images';
 import { readVideos } from './media/videos';
-import { needsScripts, readNotice } from './notices';
+import { readNotice } from './notices';
 import { readRobotsRules, ROBOT_NAMES } from './robots-rules';
+import { findRenderingCause, hasScripts } from './script-dependence';
 import { clip, titleFromAddress } from './text';
 
 export async function extractPage(html: string, document: FetchedDocument): Promise<Extraction> {
@@ -54,14 +55,16 @@ export async function extractPage(html: string, document: FetchedDocument): Prom
     videos: readVideos(markup, content),
     links: links.cited,
   };
+  const cause = findRenderingCause(markup, content, record, links.all);
   return {
+    outcome: cause ? { status: 'needs-rendering', cause } : { status: 'done' },
     record,
     links: links.all,
     feeds: readFeeds(markup),
     canonical: markup.resolve(markup.related('canonical')[0]?.href),
     refresh: readRefresh(markup),
     ...rules,
-    needsScripts: needsScripts(markup.tree, content, record),
+    hasScripts: hasScripts(markup.tree),
     notice: readNotice(markup, content, record),
   };
 }

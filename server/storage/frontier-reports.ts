@@ -48,6 +48,16 @@ export const groupErrors = (db: Database, siteId: number): ErrorGroup[] =>
      WHERE site_id = ? AND ${IS_ERROR} GROUP BY reason ORDER BY urlCount DESC`,
   ).all(siteId);
 
+/** The distinct reasons of a site's URLs with `outcome`, the most frequent first. */
+export const listReasons = (db: Database, siteId: number, outcome: UrlOutcome): string[] =>
+  sql<string>(
+    db,
+    `SELECT reason FROM frontier WHERE site_id = ? AND reported_outcome = ? AND reason NOT NULL
+     GROUP BY reason ORDER BY count(*) DESC`,
+  )
+    .pluck()
+    .all(siteId, outcome);
+
 /** Makes all failed URLs of a site due now, and returns their number. */
 export const enqueueErrors = (db: Database, siteId: number): number =>
   sql(db, `UPDATE frontier SET waiting = 1, attempts = 0, retry_at = ? WHERE site_id = ? AND ${IS_ERROR}`).run(

@@ -18,6 +18,8 @@ export interface SiteSettings {
   excludePaths: string[];
   sitemapUrl: string | null;
   newsMode: NewsMode;
+  /** Whether the site's pages are loaded in Chromium, which runs their scripts. */
+  render: boolean;
 }
 
 export interface Site extends SiteSettings {
@@ -41,7 +43,7 @@ export function selectSites(db: Database, condition: string, ...values: unknown[
     db,
     `SELECT id, host, url, title, category, country, page_limit AS pageLimit, revisit_hours AS revisitHours,
        include_paths AS includePaths, exclude_paths AS excludePaths, sitemap_url AS sitemapUrl, news_mode AS newsMode,
-       documents_only AS documentsOnly, rule_id AS ruleId, pages, images, videos, news
+       render, documents_only AS documentsOnly, rule_id AS ruleId, pages, images, videos, news
      FROM sites WHERE NOT deleted AND ${condition}`,
   )
     .all(...values)
@@ -49,6 +51,7 @@ export function selectSites(db: Database, condition: string, ...values: unknown[
       ...row,
       includePaths: JSON.parse(row.includePaths) as string[],
       excludePaths: JSON.parse(row.excludePaths) as string[],
+      render: Boolean(row.render),
       documentsOnly: Boolean(row.documentsOnly),
     }));
 }
@@ -92,7 +95,9 @@ export function ensureCrawlableSite(db: Database, url: string): Site {
 
 /** Whether the settings that decide what a crawl takes from a response are equal. */
 export function haveSameCrawlRules(...sites: [SiteSettings, SiteSettings]): boolean {
-  const [first, second] = sites.map((site) => JSON.stringify([site.includePaths, site.excludePaths, site.newsMode]));
+  const [first, second] = sites.map((site) =>
+    JSON.stringify([site.includePaths, site.excludePaths, site.newsMode, site.render]),
+  );
   return first === second;
 }
 
@@ -102,12 +107,13 @@ export function updateSite(db: Database, site: Site, changes: Partial<SiteSettin
     db,
     `UPDATE sites SET host = :host, url = :url, title = :title, category = :category, country = :country,
        page_limit = :pageLimit, revisit_hours = :revisitHours, include_paths = :includePaths,
-       exclude_paths = :excludePaths, sitemap_url = :sitemapUrl, news_mode = :newsMode
+       exclude_paths = :excludePaths, sitemap_url = :sitemapUrl, news_mode = :newsMode, render = :render
      WHERE id = :id`,
   ).run({
     ...changed,
     includePaths: JSON.stringify(changed.includePaths),
     excludePaths: JSON.stringify(changed.excludePaths),
+    render: Number(changed.render),
   });
   // A 304 would leave a page, and the links taken from it, as the old rules made them.
   if (!haveSameCrawlRules(site, changed)) clearValidators(db, site.id);

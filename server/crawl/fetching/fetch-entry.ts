@@ -1,3 +1,4 @@
+import type { FetchedDocument } from '../../extract';
 import { readRobotsRules } from '../../extract/robots-rules';
 import { cleanAddress, getUrlKey } from '../../records/address';
 import { findRuleForUrl } from '../../storage/domain-rules';
@@ -6,7 +7,7 @@ import { hasPage } from '../../storage/pages';
 import { MAX_BYTES, MAX_NOTICE_LENGTH, TIMEOUT_MS } from '../limits';
 import type { ParsedPage } from '../parsing/parse-document';
 import type { UrlList } from '../parsing/url-list';
-import { PROBLEMS } from '../problems';
+import { EXTRACTION_PROBLEMS, PROBLEMS } from '../problems';
 import { isDocumentLink } from '../scope';
 import type { CrawlSession } from '../session';
 import { VisitCookies } from './cookies';
@@ -153,7 +154,7 @@ async function parseResponse(
   target: FetchTarget,
   response: FinalResponse,
 ): Promise<FetchResult> {
-  const { status, headers, location, truncated, movedPermanently } = response;
+  const { status, headers, body, location, truncated, movedPermanently } = response;
   const url = cleanAddress(response.url)!;
   const robotsHeader = headers['x-robots-tag'];
   const validators = {
@@ -164,18 +165,18 @@ async function parseResponse(
   if (status === 304) return { kind: 'not-modified', url, validators };
   if (location) return createRedirectFailure(location);
   if (status >= 300) return classifyStatus(response);
-  // A PDF that is too large is still found by the text of its link.
-  const body = truncated ? Buffer.from(response.body.subarray(0, '%PDF-1.7'.length)) : response.body;
-  if (truncated && !body.includes('%PDF-')) {
-    return response.body.length
-      ? createFailure('unreadable', PROBLEMS.tooLarge)
-      : createFailure('skipped', PROBLEMS.notAPage);
-  }
-  const { page, urlList } = await session.context.readers.run(
-    'parseDocument',
-    { url, body, contentType: headers['content-type'], robotsHeader, fetchedAt: new Date(), hints: target.hints },
-    session.signal,
-  );
+  if (truncated && !body.length) return createFailure('skipped', PROBLEMS.notAPage);
+  const document: FetchedDocument = {
+    url,
+    body,
+    truncated: truncated ? { declaredSize: Number(headers['content-length']) || undefined } : undefined,
+    contentType: headers['content-type'],
+    robotsHeader,
+    fetchedAt: new Date(),
+    hints: target.hints,
+  };
+  const { page, urlList, failureReason } = await session.context.readers.run('parseDocument', document, session.signal);
+  if (failureReason) return createFailure('unreadable', EXTRACTION_PROBLEMS[failureReason]);
   if (urlList) return { kind: 'url-list', url, validators, urlList };
   if (target.role !== 'page') return createFailure('skipped', PROBLEMS.notAUrlList);
   if (!page) return createFailure('skipped', PROBLEMS.notAPage);

@@ -8,7 +8,15 @@ export interface Signature {
   wordingDigest: number;
 }
 
-const hashText = (text: string): number => hash('sha1', Buffer.from(text, 'utf16le'), 'buffer').readUIntBE(0, 6);
+const hashBytes = (bytes: Buffer): number => hash('sha1', bytes, 'buffer').readUIntBE(0, 6);
+
+const hashText = (text: string): number => hashBytes(Buffer.from(text, 'utf16le'));
+
+/** The text of a PDF or office file is not known during its visit, so its bytes stand for it. */
+export function computeFileSignature(body: Buffer): Signature {
+  const digest = hashBytes(body);
+  return { digest, wordingDigest: digest };
+}
 
 export function computeSignature({ title, text, images, videos }: PageRecord): Signature {
   const words = `${title}\n${text}`;

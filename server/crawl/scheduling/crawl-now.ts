@@ -1,3 +1,4 @@
+import { setTimeout as sleep } from 'node:timers/promises';
 import { siteHost } from '../../records/address';
 import type { DomainPattern } from '../../records/domain-pattern';
 import { findMovedSiteId } from '../../storage/crawl-cycles';
@@ -13,8 +14,9 @@ import {
   type SiteSettings,
 } from '../../storage/sites';
 import { addDomainRule, startDomainRule } from '../domain-rules';
+import { JobRunner } from '../jobs/job-runner';
 import { enqueueUrgently } from '../requests';
-import { Crawler, SITES_PER_TICK, type CrawlerOptions } from './crawler';
+import { Crawler, POLL_MS, SITES_PER_TICK, type CrawlerOptions } from './crawler';
 import { RequestedSites, type CrawlProgress } from './requested-sites';
 import { createSiteReport, type SiteReport } from './site-report';
 
@@ -35,7 +37,7 @@ export interface CrawlReport {
   rules: DomainRule[];
 }
 
-/** Crawls sites until each is done or has failed. It waits for any that another process is already crawling. */
+/** Crawls sites until each is done or has failed, and its documents are read. It also waits for other processes' work on them. */
 export async function crawlNow(
   options: CrawlerOptions,
   request: CrawlRequest,
@@ -50,11 +52,13 @@ export async function crawlNow(
     return sites;
   });
   const progressTimer = setInterval(() => onProgress(requested.getProgress()), PROGRESS_INTERVAL_MS);
+  const jobRunner = new JobRunner(options, () => [...requested.siteIds]);
   try {
     while (!signal.aborted && (await crawler.runTick(requested.listQueued(SITES_PER_TICK))));
+    while (!signal.aborted && requested.countUnreadDocuments()) await sleep(POLL_MS);
   } finally {
     clearInterval(progressTimer);
-    await crawler.close();
+    await Promise.all([crawler.close(), jobRunner.close()]);
   }
   return {
     sites: [...requested.siteIds].flatMap((id) => createSiteReport(db, id) ?? []),

@@ -8,8 +8,11 @@ export const LEASE_MS = 6000;
 
 export const createLeaseOwner = (): string => `${hostname()} ${process.pid} ${randomUUID()}`;
 
-/** Whether `owner` may lease a site: nobody else holds the lease, or it has expired, or its holder has exited. */
-export function isAvailableTo(owner: string, { leaseOwner, leaseExpiresAt }: DueSite): boolean {
+/** Whether `owner` may lease a site or a job: nobody else holds the lease, or it has expired, or its holder has exited. */
+export function isAvailableTo(
+  owner: string,
+  { leaseOwner, leaseExpiresAt }: Pick<DueSite, 'leaseOwner' | 'leaseExpiresAt'>,
+): boolean {
   return !leaseOwner || leaseOwner === owner || leaseExpiresAt <= Date.now() || hasExited(leaseOwner);
 }
 

@@ -1,6 +1,7 @@
 import { findDueSite, type DueSite } from '../../storage/crawl-leases';
 import { getCrawlStatus } from '../../storage/crawls';
 import type { Database } from '../../storage/database';
+import { countPendingJobs } from '../../storage/document-jobs';
 import { listRuleSites } from '../../storage/domain-rules';
 
 export interface CrawlProgress {
@@ -8,6 +9,7 @@ export interface CrawlProgress {
   /** URLs that wait on the sites at the front of the queue. */
   waiting: number;
   unfinishedSites: number;
+  unreadDocuments: number;
 }
 
 /** The sites that one `doorbeen crawl` waits for. A tick reads only the front of the queue, however long that is. */
@@ -55,7 +57,11 @@ export class RequestedSites {
       progress.fetched += fetched;
       progress.waiting += waiting;
     }
-    return progress;
+    return { ...progress, unreadDocuments: this.countUnreadDocuments() };
+  }
+
+  countUnreadDocuments(): number {
+    return countPendingJobs(this.db, [...this.siteIds]);
   }
 
   private markFinished(id: number): void {

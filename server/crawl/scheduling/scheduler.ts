@@ -3,6 +3,7 @@ import { listDueSites } from '../../storage/crawl-leases';
 import { getCrawlStatus } from '../../storage/crawls';
 import type { Site } from '../../storage/sites';
 import { checkUrl, type LiveCheck } from '../check-url';
+import { JobRunner } from '../jobs/job-runner';
 import { Crawler, POLL_MS, SITES_PER_TICK, type CrawlerOptions } from './crawler';
 
 const DELAY_AFTER_ERROR_MS = 5000;
@@ -22,6 +23,7 @@ export class Scheduler {
   async runUntil(signal: AbortSignal): Promise<void> {
     const { db, log } = this.options;
     const wait = (ms: number): Promise<void> => sleep(ms, undefined, { signal }).catch(() => undefined);
+    const jobRunner = new JobRunner(this.options);
     while (!signal.aborted) {
       try {
         if (!(await this.crawler.runTick(listDueSites(db, SITES_PER_TICK)))) await wait(POLL_MS);
@@ -30,7 +32,7 @@ export class Scheduler {
         await wait(DELAY_AFTER_ERROR_MS);
       }
     }
-    await this.crawler.close();
+    await Promise.all([this.crawler.close(), jobRunner.close()]);
   }
 
   checkUrl(site: Site, url: string): Promise<LiveCheck> {

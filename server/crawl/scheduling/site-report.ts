@@ -2,6 +2,7 @@ import { getDomain } from 'tldts';
 import { countUnprobedImages } from '../../storage/crawled-images';
 import { getCrawlStatus, type CrawlStatus } from '../../storage/crawls';
 import type { Database } from '../../storage/database';
+import { countPendingJobs } from '../../storage/document-jobs';
 import { countUrlsByOutcome, groupErrors, type ErrorGroup, type OutcomeCounts } from '../../storage/frontier-reports';
 import { listUnlistedHostsOfSite } from '../../storage/linked-hosts';
 import { siteById, type Site } from '../../storage/sites';
@@ -11,6 +12,7 @@ export interface SiteReport extends CrawlStatus {
   outcomes: OutcomeCounts;
   errors: ErrorGroup[];
   unprobedImages: number;
+  unreadDocuments: number;
   /** The hosts of the site's domain that its pages link to and that are not sites, the most linked first. */
   subdomains: string[];
 }
@@ -28,6 +30,7 @@ export function createSiteReport(db: Database, siteId: number): SiteReport | und
     outcomes: countUrlsByOutcome(db, siteId),
     errors: groupErrors(db, siteId),
     unprobedImages: countUnprobedImages(db, siteId),
+    unreadDocuments: countPendingJobs(db, [siteId]),
     subdomains: listUnlistedHostsOfSite(db, siteId).filter((host) => domain && getRegistrableDomain(host) === domain),
   };
 }

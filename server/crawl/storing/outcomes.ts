@@ -1,6 +1,7 @@
 import { isErrorOutcome } from '@contract/crawl-options';
 import { incrementCycleCounter } from '../../storage/crawl-cycles';
 import { setImageUses, setMediaCandidates } from '../../storage/crawled-images';
+import { deleteJob } from '../../storage/document-jobs';
 import { enqueueListedPages, findEntry, updateEntry, type Entry, type Outcome } from '../../storage/frontier';
 import type { VisitFailure } from '../fetching/failures';
 import { URL_RETRY_DELAYS_MS } from '../limits';
@@ -85,6 +86,7 @@ export function removePage({ db, site, context }: CrawlSession, { url }: Pick<En
   });
   setImageUses(db, site.id, entry.id, []);
   setMediaCandidates(db, entry.id, undefined);
+  deleteJob(db, entry.url);
   return context.writer.remove(entry.url);
 }
 

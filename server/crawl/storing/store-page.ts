@@ -10,8 +10,9 @@ import type { PageResult } from '../fetching/fetch-entry';
 import type { DiscoveredUrl } from '../frontier/discovery';
 import { probeUnthrottledImages } from '../images/probing';
 import { saveMediaSelection, selectMedia, type MediaSelection } from '../images/selection';
+import { storeUnreadDocument } from '../jobs/store-document';
 import type { ParsedPage } from '../parsing/parse-document';
-import { PROBLEMS } from '../problems';
+import { EXTRACTION_PROBLEMS, PROBLEMS, RENDERING_PROBLEMS } from '../problems';
 import type { CrawlSession } from '../session';
 import { findOriginal, getCanonicalUrl, getNovelty } from './duplicates';
 import { recordOutcome, removePage } from './outcomes';
@@ -84,7 +85,7 @@ async function preparePage(session: CrawlSession, entry: Entry, record: PageReco
 function writePage(
   session: CrawlSession,
   entry: Entry,
-  { url, page, validators }: PageResult,
+  { url, page, body, validators }: PageResult,
   { prepared, selection }: IndexablePage,
   content: Partial<Entry>,
 ): void {
@@ -96,13 +97,21 @@ function writePage(
   }
 
   const external = !scope.isOnSite(url);
-  const [storeOutcome] = context.writer.store(prepared, external ? prepareDocumentHost(session, url) : site.id);
+  const siteId = external ? prepareDocumentHost(session, url) : site.id;
+  const { outcome, record } = page;
+  const storeOutcome =
+    outcome.status === 'needs-reading'
+      ? storeUnreadDocument(context, { record, body, hints: entry.hints, siteId, crawlingSiteId: site.id })
+      : context.writer.store(prepared, siteId)[0];
   if (storeOutcome === 'added' || storeOutcome === 'changed') incrementCycleCounter(db, site.id, 'stored');
   const stored = { ...content, ...validators, indexedAt: entry.indexedAt ?? Date.now(), hidden: false, external };
   if (storeOutcome === 'excluded')
     recordOutcome(session, entry, 'excluded', { ...stored, reason: PROBLEMS.takenDown.reason });
   else if (storeOutcome === 'expired') recordOutcome(session, entry, 'noindex', { ...stored, ...PROBLEMS.expired });
-  else if (page.needsScripts) recordOutcome(session, entry, 'needs-scripts', { ...stored, ...PROBLEMS.needsScripts });
+  else if (outcome.status === 'needs-rendering')
+    recordOutcome(session, entry, 'needs-scripts', { ...stored, ...RENDERING_PROBLEMS[outcome.cause] });
+  else if (outcome.status === 'failed')
+    recordOutcome(session, entry, 'indexed', { ...stored, reason: EXTRACTION_PROBLEMS[outcome.reason].reason });
   else recordOutcome(session, entry, 'indexed', stored);
   saveMediaSelection(session, entry, selection);
   if (!external && !site.title && storeOutcome !== 'excluded') setMissingSiteTitle(session, entry, page.record);

@@ -1,66 +1,65 @@
 import { RECORD_LIMITS } from '../../records/record-limits';
+import type { FileContent } from '../files/file-content';
+import { groupIntoParagraphs, scaleBox, type TextLine } from '../files/text-line';
+import { eraseBox } from '../ocr/grey-image';
+import { OCR_DPI } from '../ocr/ocr-engine';
+import type { PageRecognizer } from '../ocr/page-recognizer';
+import { PdfDocument } from './pdf-document';
+import { readTextLayer } from './text-layer';
 
-/** A stretch of text in one font. */
-export interface Piece {
-  text: string;
-  font: string;
-  size: number;
-  /** What parts it from the piece before: nothing, a space or a new paragraph. */
-  gap: '' | ' ' | '\n';
-}
+/** OCR reads at most this many pages of a file: the first ones that need it. */
+export const OCR_PAGE_BUDGET = 20;
+/** Fits A4 and foolscap at `OCR_DPI`. A larger page is rendered smaller. */
+const MAX_OCR_PIXELS = 8_000_000;
 
-interface PdfContents {
-  pieces: Piece[];
-  /** The file's own properties, such as `Title`. */
-  properties: Record<string, unknown>;
-}
+type Recognizer = Pick<PageRecognizer, 'recognizePage'>;
 
-interface TextItem {
-  str: string;
-  fontName: string;
-  height: number;
-  transform: number[];
-}
-
-const MAX_PAGES = 200;
-/** Lines further apart than this many times their height are in different paragraphs. */
-const PARAGRAPH_SPACING = 1.8;
-
-function piecesOf(items: TextItem[]): Piece[] {
-  let last: TextItem | undefined;
-  return items.map((item) => {
-    const piece: Piece = { text: item.str, font: item.fontName, size: Math.round(item.height), gap: '' };
-    if (!item.str.trim()) return piece;
-    const drop = last ? Math.abs(last.transform[5] - item.transform[5]) : Infinity;
-    const resized = piece.size !== Math.round(last?.height ?? 0);
-    const lineHeight = Math.max(item.height, last?.height ?? 0);
-    if (drop > lineHeight * 0.7) piece.gap = resized || drop > lineHeight * PARAGRAPH_SPACING ? '\n' : ' ';
-    last = item;
-    return piece;
-  });
-}
-
-/** Reads as much of a PDF as can be read. A locked or damaged file gives nothing, or its first pages. */
-export async function readPdf(body: Buffer): Promise<PdfContents> {
-  const { getResolvedPDFJS } = await import('unpdf');
-  const { getDocument, VerbosityLevel } = await getResolvedPDFJS();
-  const task = getDocument({ data: new Uint8Array(body), useSystemFonts: true, verbosity: VerbosityLevel.ERRORS });
-  const contents: PdfContents = { pieces: [], properties: {} };
+/** Reads a PDF's text layer, and with `recognizer` also the pages that have no usable one. */
+export async function readPdf(body: Uint8Array, recognizer?: Recognizer): Promise<FileContent> {
+  const pdf = await PdfDocument.open(body);
   try {
-    const pdf = await task.promise;
-    contents.properties = (await pdf.getMetadata()).info as PdfContents['properties'];
-    let length = 0;
-    for (let number = 1; number <= Math.min(pdf.numPages, MAX_PAGES) && length < RECORD_LIMITS.text; number++) {
-      const { items } = await (await pdf.getPage(number)).getTextContent();
-      for (const piece of piecesOf(items.filter((item) => 'str' in item))) {
-        contents.pieces.push(piece);
-        length += piece.text.length;
-      }
+    const pages: FileContent['pages'] = [];
+    let textLength = 0;
+    let ocrPageCount = 0;
+    for (let pageIndex = 0; pageIndex < pdf.pageCount && textLength < RECORD_LIMITS.text; pageIndex++) {
+      const content = pdf.readPage(pageIndex);
+      const layer = content ? readTextLayer(content) : { lines: [], needsOcr: false };
+      if (layer.needsOcr) ocrPageCount++;
+      const lines =
+        recognizer && layer.needsOcr && ocrPageCount <= OCR_PAGE_BUDGET
+          ? await addOcrLines(pdf, pageIndex, layer.lines, recognizer)
+          : layer.lines;
+      pages.push(groupIntoParagraphs(lines));
+      textLength += lines.reduce((sum, { text }) => sum + text.length, 0);
     }
-  } catch {
-    // The document is still found by the text of the links to it.
+    const properties = {
+      title: pdf.readProperty('Title'),
+      subject: pdf.readProperty('Subject'),
+      author: pdf.readProperty('Author'),
+      created: /^D:(\d{8})/.exec(pdf.readProperty('CreationDate') ?? '')?.[1],
+    };
+    return { pages, properties, needsOcr: !recognizer && ocrPageCount > 0 };
   } finally {
-    await task.destroy();
+    pdf.close();
   }
-  return contents;
+}
+
+/** The sound lines of the text layer are exact, so they are kept and erased from the image that OCR reads. */
+async function addOcrLines(
+  pdf: PdfDocument,
+  pageIndex: number,
+  soundLines: TextLine[],
+  recognizer: Recognizer,
+): Promise<TextLine[]> {
+  const rendered = pdf.renderPage(pageIndex, OCR_DPI, MAX_OCR_PIXELS);
+  if (!rendered) return soundLines;
+  const { image, pixelsPerPoint } = rendered;
+  for (const { box } of soundLines) eraseBox(image, scaleBox(box, pixelsPerPoint));
+  const ocrLines = (await recognizer.recognizePage(image)).map((line) => ({
+    ...line,
+    box: scaleBox(line.box, 1 / pixelsPerPoint),
+    fontSize: line.fontSize / pixelsPerPoint,
+  }));
+  const isAboveOcrText = ({ box }: TextLine): boolean => box.top < (ocrLines[0]?.box.top ?? Infinity);
+  return [...soundLines.filter(isAboveOcrText), ...ocrLines, ...soundLines.filter((line) => !isAboveOcrText(line))];
 }

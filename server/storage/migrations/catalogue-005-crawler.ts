@@ -211,4 +211,35 @@ UPDATE sites SET country = 'IN' WHERE country IS NULL AND host GLOB '*.xn--*' AN
 ALTER TABLE frontier ADD COLUMN reported_outcome TEXT AS (iif(
   role = 'sitemap' AND outcome IN ('gone', 'skipped') AND key GLOB '*/sitemap.xml', NULL, ifnull(outcome, 'waiting')));
 CREATE INDEX frontier_by_outcome ON frontier (site_id, reported_outcome);
+
+ALTER TABLE sites ADD COLUMN render INTEGER NOT NULL DEFAULT 0;
+
+CREATE TABLE document_jobs (
+  -- AUTOINCREMENT, so that the result of a replaced job is never taken for that of its successor.
+  id INTEGER PRIMARY KEY AUTOINCREMENT,
+  url TEXT NOT NULL UNIQUE,
+  site_id INTEGER NOT NULL REFERENCES sites (id) ON DELETE CASCADE,
+  input_digest TEXT NOT NULL,
+  file_type TEXT NOT NULL,
+  hints TEXT NOT NULL,
+  fetched_at INTEGER NOT NULL,
+  -- NULL once the job has finished.
+  stage TEXT,
+  position INTEGER NOT NULL,
+  attempts INTEGER NOT NULL DEFAULT 0,
+  lease_owner TEXT,
+  lease_expires_at INTEGER NOT NULL DEFAULT 0
+) STRICT;
+CREATE INDEX document_jobs_queue ON document_jobs (stage, position) WHERE stage NOT NULL;
+CREATE INDEX document_jobs_pending ON document_jobs (site_id, position) WHERE stage NOT NULL;
+
+-- Separate from document_jobs, because SQLite rewrites a whole row on every update.
+CREATE TABLE document_job_files (
+  job_id INTEGER PRIMARY KEY REFERENCES document_jobs (id) ON DELETE CASCADE,
+  body BLOB NOT NULL
+) STRICT;
+
+-- Stored documents may be empty, garbled or cut at page 200. Their site's next refresh or cycle fetches them again.
+UPDATE frontier SET waiting = 1, skip_cycles = 0, unchanged_count = 0, etag = NULL, last_modified = NULL
+WHERE indexed_at NOT NULL AND url IN (SELECT url FROM pages WHERE kind = 'document');
 `;
