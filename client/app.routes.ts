@@ -4,7 +4,7 @@ import { RouteFailureComponent } from '@components/errors/route-failure/route-fa
 import { LandingComponent } from '@components/landing/landing.component';
 import type { Tab } from '@contract/options';
 import { LazyLoader } from '@services/lazy-load/lazy-loader.service';
-import { loadTexts } from '@services/texts.service';
+import { waitForLocale } from '@services/texts.service';
 import { isEmpty, map } from 'rxjs';
 
 /** The guard keeps the current screen until `loadComponent` succeeds, and cancels the navigation on Dismiss. */
@@ -19,14 +19,16 @@ function createLazyRoute(loadComponent: () => Promise<Type<unknown>>): Route {
   return { canActivate: [waitForComponent], loadComponent };
 }
 
-const tab = (name: Tab, ...moreTexts: string[]): Route => ({
+const resolve = { locale: waitForLocale };
+
+const tab = (name: Tab): Route => ({
   path: name,
   title: `results.tab.${name}`,
-  resolve: { texts: loadTexts(name, 'results', ...moreTexts) },
+  resolve,
 });
 
 const web: Route = {
-  ...tab('web', 'filters'),
+  ...tab('web'),
   data: { preload: true },
   ...createLazyRoute(async () => (await import('@components/web/web-page/web-page.component')).WebPageComponent),
 };
@@ -41,7 +43,7 @@ const resultTabs: Routes = [
     ),
   },
   {
-    ...tab('videos', 'boundary'),
+    ...tab('videos'),
     ...createLazyRoute(
       async () => (await import('@components/videos/videos-page/videos-page.component')).VideosPageComponent,
     ),
@@ -52,14 +54,14 @@ const resultTabs: Routes = [
   },
 ];
 
-const plainPage = (name: string, ...moreTexts: string[]): Route => ({
+const plainPage = (name: string): Route => ({
   path: name,
   title: `${name}.title`,
-  resolve: { texts: loadTexts(name, ...moreTexts) },
+  resolve,
 });
 
 const admin: Route = {
-  ...plainPage('admin', 'filters', 'boundary'),
+  ...plainPage('admin'),
   ...createLazyRoute(async () => (await import('@components/admin/dashboard/dashboard.component')).DashboardComponent),
 };
 
@@ -84,7 +86,7 @@ const plainPages: Routes = [
 
 /** A route's `title` is a translation key. */
 export const routes: Routes = [
-  { path: '', pathMatch: 'full', resolve: { texts: loadTexts() }, component: LandingComponent },
+  { path: '', pathMatch: 'full', resolve, component: LandingComponent },
   {
     path: '',
     data: { preload: true },
@@ -94,5 +96,5 @@ export const routes: Routes = [
     children: resultTabs,
   },
   ...plainPages,
-  { path: '**', title: 'route.heading', resolve: { texts: loadTexts() }, component: RouteFailureComponent },
+  { path: '**', title: 'route.heading', resolve, component: RouteFailureComponent },
 ];

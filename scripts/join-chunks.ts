@@ -5,7 +5,6 @@ import { rollup, type ManualChunkMeta, type OutputOptions, type Plugin, type Ren
 
 const MAIN = /^main-/;
 const WEB_RESULTS = /^(results-layout|web-page|icon-button)\./;
-const FIRST_HINDI_TEXTS = /^(shell|route|errors|results|filters|web)\.hi-/;
 
 /** Precedes each `import()` with a call of the client's `fetchChunks` for the imported chunk and its dependencies. */
 const fetchBeforeImport: Plugin = {
@@ -59,7 +58,6 @@ async function minify(source: string, { name }: RenderedChunk): Promise<string> 
 }
 
 function manualChunks(piece: string, graph: ManualChunkMeta): string | undefined {
-  if (FIRST_HINDI_TEXTS.test(basename(piece))) return 'hindi';
   return neededBy(WEB_RESULTS, graph).has(piece) && !neededBy(MAIN, graph).has(piece) ? 'results' : undefined;
 }
 

@@ -1,6 +1,5 @@
 import { computed, Directive, input } from '@angular/core';
-
-const RIGHT_TO_LEFT = ['ur', 'ar', 'fa', 'he', 'ps'];
+import { isRightToLeft } from '@contract/locales';
 
 /** Gives crawled text its language, which picks letter shapes and a screen reader's voice, and its direction. */
 @Directive({
@@ -11,5 +10,5 @@ export class LangDirective {
   readonly appLang = input.required<string | null | undefined>();
 
   // An Urdu line may start with a Latin word, which would mislead `auto`.
-  protected readonly direction = computed(() => (RIGHT_TO_LEFT.includes(this.appLang() ?? '') ? 'rtl' : 'auto'));
+  protected readonly direction = computed(() => (isRightToLeft(this.appLang() ?? '') ? 'rtl' : 'auto'));
 }

@@ -1,68 +1,64 @@
-import { computed, effect, inject, Injectable, untracked } from '@angular/core';
-import { prefersHindi } from '@contract/interface-language';
+import { computed, DOCUMENT, effect, inject, Injectable, signal, untracked } from '@angular/core';
+import { DEFAULT_LOCALE, isRightToLeft, negotiateLocale, type Locale } from '@contract/locales';
 import { TranslateService, type TranslationObject } from '@ngx-translate/core';
-import { defaultIfEmpty, type Observable } from 'rxjs';
+import { defaultIfEmpty, map, of, type Observable } from 'rxjs';
+import { importBundle } from '../translations/import-bundle';
 import { LazyLoader } from './lazy-load/lazy-loader.service';
 import { PreferencesService } from './preferences.service';
 
-export const INTERFACE_LANGUAGES = ['en', 'hi'] as const;
-/** The page for a failed route is among them because it is needed just when nothing can be fetched. */
-const EVERY_SCREEN = ['shell', 'route', 'errors'];
+export { LOCALES as INTERFACE_LANGUAGES } from '@contract/locales';
 
-/**
- * The interface's texts, in `texts/AREA.LANGUAGE.json`. English is bundled with the area that uses it.
- * Hindi is fetched only for visitors who read it.
- */
+/** Chooses the interface language and loads its bundle. English is bundled with the components that use it. */
 @Injectable({ providedIn: 'root' })
 export class Texts {
   private readonly translate = inject(TranslateService);
   private readonly loader = inject(LazyLoader);
   private readonly preferences = inject(PreferencesService);
-  private readonly areas = new Set<string>();
-  private readonly translated = new Set<string>();
+  private readonly rootElement = inject(DOCUMENT).documentElement;
+  private readonly displayedLocale = signal<Locale>(DEFAULT_LOCALE);
 
-  readonly language = computed(() =>
-    prefersHindi(this.preferences.current().language ?? this.preferences.browserLanguages.join()) ? 'hi' : 'en',
+  /** The visitor's choice, or else the browser's. */
+  readonly requestedLocale = computed(() =>
+    negotiateLocale([this.preferences.current().language ?? '', ...this.preferences.browserLanguages]),
   );
+  /** It follows `requestedLocale` once that locale's bundle has loaded. */
+  readonly language = this.displayedLocale.asReadonly();
+  readonly pluralRules = computed(() => new Intl.PluralRules(this.language()));
 
   constructor() {
+    this.translate.use(DEFAULT_LOCALE);
     effect((onCleanup) => {
-      document.documentElement.lang = this.language();
-      this.translate.use(this.language());
-      const subscription = untracked(() => this.loadTranslations([...this.areas]).subscribe());
+      const switch$ = this.switchToRequestedLocale();
+      const subscription = untracked(() => switch$.subscribe());
       onCleanup(() => subscription.unsubscribe());
     });
   }
 
-  add(area: string, english: TranslationObject): void {
-    if (this.areas.has(area)) return;
-    this.areas.add(area);
-    this.translate.setTranslation('en', { [area]: english }, true);
-    if (this.language() !== 'en') this.loadTranslations([area]).subscribe();
+  /** Completes without a value if the visitor dismisses the download. */
+  switchToRequestedLocale(): Observable<void> {
+    const locale = this.requestedLocale();
+    if (locale === untracked(this.displayedLocale)) return of(undefined);
+    const bundle$ = locale === DEFAULT_LOCALE ? of({}) : this.loader.load(() => importBundle(locale));
+    return bundle$.pipe(map((bundle) => this.displayLocale(locale, bundle)));
   }
 
-  loadTranslations(areas: string[]): Observable<unknown> {
-    return this.loader.load(() => Promise.all(areas.map((area) => this.fetchTranslation(area))));
-  }
-
-  private async fetchTranslation(area: string): Promise<void> {
-    if (this.language() === 'en' || this.translated.has(area)) return;
-    const file = (await import(`../texts/${area}.hi.json`)) as { default: TranslationObject };
-    this.translate.setTranslation('hi', { [area]: file.default }, true);
-    this.translated.add(area);
+  private displayLocale(locale: Locale, bundle: TranslationObject): void {
+    this.translate.setTranslation(locale, bundle, true);
+    this.translate.use(locale);
+    this.rootElement.setAttribute('lang', locale);
+    this.rootElement.setAttribute('dir', isRightToLeft(locale) ? 'rtl' : 'ltr');
+    this.displayedLocale.set(locale);
   }
 }
 
 /** Call it in the constructor of an area's top component: `useTexts({ news })` gives the keys `news.…`. */
-export function useTexts(areas: Record<string, TranslationObject>): void {
-  const texts = inject(Texts);
-  for (const [area, english] of Object.entries(areas)) texts.add(area, english);
+export function useTexts(areas: Record<string, TranslationObject>, locale: Locale = DEFAULT_LOCALE): void {
+  const translate = inject(TranslateService);
+  const isRegistered = Object.keys(areas).every((area) => translate.getTranslations(locale)?.[area]);
+  if (!isRegistered) translate.setTranslation(locale, areas, true);
 }
 
-/** A resolver that waits for areas' translations, so that a screen does not show in English first. */
-export const loadTexts =
-  (...areas: string[]) =>
-  (): Observable<unknown> =>
-    inject(Texts)
-      .loadTranslations([...areas, ...EVERY_SCREEN])
-      .pipe(defaultIfEmpty(undefined));
+/** A resolver that waits for the locale's bundle, so that a screen does not show in English first. */
+export function waitForLocale(): Observable<void> {
+  return inject(Texts).switchToRequestedLocale().pipe(defaultIfEmpty(undefined));
+}

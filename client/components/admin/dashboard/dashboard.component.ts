@@ -8,6 +8,7 @@ import { Fetched } from '@services/fetched';
 import { OperatorSession } from '@services/operator-session.service';
 import { useTexts } from '@services/texts.service';
 import admin from '../../../texts/admin.en.json';
+import hindiAdmin from '../../../texts/admin.hi.json';
 import filters from '../../../texts/filters.en.json';
 import { AnalyticsPanelComponent } from '../analytics-panel/analytics-panel.component';
 import { FetchStateComponent } from '../fetch-state/fetch-state.component';
@@ -46,6 +47,7 @@ export class DashboardComponent {
 
   constructor() {
     useTexts({ admin, filters });
+    useTexts({ admin: hindiAdmin }, 'hi');
   }
 
   protected open(panel: string): void {
