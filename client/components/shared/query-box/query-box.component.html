@@ -1,4 +1,4 @@
-<form role="search" novalidate (submit)="submit($event)">
+<form role="search" action="/search" novalidate (submit)="submit($event)">
   <div class="field">
     <label for="query" [class.visually-hidden]="place() === 'masthead' || !text()">{{ label() }}</label>
     <app-icon class="lens" name="search" />
@@ -19,7 +19,7 @@
       aria-controls="suggestions"
       [attr.aria-expanded]="listed().length > 0"
       [attr.aria-activedescendant]="active() < 0 ? null : 'suggestion-' + active()"
-      [maxLength]="maxLength"
+      [attr.maxlength]="maxLength"
       [required]="place() === 'landing'"
       [placeholder]="label()"
       [value]="text()"

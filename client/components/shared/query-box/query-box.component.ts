@@ -2,12 +2,13 @@ import {
   ChangeDetectionStrategy,
   Component,
   computed,
+  ElementRef,
   inject,
   input,
   model,
   signal,
   viewChild,
-  type ElementRef,
+  type OnInit,
 } from '@angular/core';
 import { outputFromObservable } from '@angular/core/rxjs-interop';
 import { MAX_QUERY_LENGTH } from '@contract/limits';
@@ -32,7 +33,10 @@ const INPUT_METHOD_KEY = 229;
   host: { '[class]': 'place()' },
   changeDetection: ChangeDetectionStrategy.OnPush,
 })
-export class QueryBoxComponent {
+export class QueryBoxComponent implements OnInit {
+  /** `null` unless this component is being hydrated. */
+  private readonly serverRenderedField =
+    inject<ElementRef<HTMLElement>>(ElementRef).nativeElement.querySelector('input');
   private readonly field = viewChild.required<ElementRef<HTMLInputElement>>('field');
   private readonly submitted$ = new Subject<string>();
   private readonly picked$ = new Subject<string>();
@@ -52,6 +56,12 @@ export class QueryBoxComponent {
   protected readonly blank = signal(false);
   protected readonly listed = computed(() => (this.suggesting() ? this.suggestions() : []));
   protected readonly active = computed(() => this.listed().findIndex(({ text }) => text === this.chosen()));
+
+  /** Keeps the text that was typed before the scripts arrived. */
+  ngOnInit(): void {
+    const field = this.serverRenderedField;
+    if (field && field.value !== field.defaultValue) this.type(field.value);
+  }
 
   focus(): void {
     this.field().nativeElement.focus();
