@@ -1,9 +1,9 @@
-import { computed, effect, inject, signal } from '@angular/core';
+import { computed, effect, inject, linkedSignal, signal } from '@angular/core';
 import { takeUntilDestroyed, toObservable } from '@angular/core/rxjs-interop';
 import type { Listing } from '@contract/listing';
 import type { ClientError } from '@models/client-error.model';
 import { catchError, EMPTY, repeat, switchMap, timer, type Observable } from 'rxjs';
-import { ApiClient } from './api-client.service';
+import { ApiClient, type ApiParams } from './api-client.service';
 import { classifyError } from './classify-error';
 
 const REFRESH_MS = { changing: 1500, quiet: 15_000 };
@@ -48,14 +48,14 @@ export class Fetched<Data> {
   }
 }
 
-/** One of the API's lists, a page at a time. */
-export class FetchedList<Item> extends Fetched<Listing<Item>> {
+/** One of the API's lists, a page at a time. It returns to the first page when a signal in `getParams` changes. */
+export class FetchedList<Item, Response extends Listing<Item> = Listing<Item>> extends Fetched<Response> {
   private readonly page;
 
-  constructor(path: string, isChanging?: (listing: Listing<Item>) => boolean) {
+  constructor(path: string, isChanging?: (response: Response) => boolean, getParams = (): ApiParams => ({})) {
     const api = inject(ApiClient);
-    const page = signal(1);
-    super(() => api.get(path, { page: page() }), isChanging);
+    const page = linkedSignal({ source: getParams, computation: () => 1 });
+    super(() => api.get(path, { ...getParams(), page: page() }), isChanging);
     this.page = page;
     // A deletion may leave the last page empty.
     effect(() => {

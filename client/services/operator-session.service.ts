@@ -1,7 +1,7 @@
 import { inject, Injectable } from '@angular/core';
 import type { Credentials, SignedIn } from '@contract/operators';
 import type { CrawlStatistics } from '@contract/sites';
-import { finalize, map, of, tap, type Observable } from 'rxjs';
+import { catchError, EMPTY, finalize, map, of, tap, type Observable } from 'rxjs';
 import { ApiClient } from './api-client.service';
 import { AuthToken } from './auth-token.service';
 
@@ -12,8 +12,20 @@ export class OperatorSession {
 
   /** Asks a public call that tells operators more. A closed one would send a stale token's holder to `/login`. */
   isSignedIn(): Observable<boolean> {
-    if (!this.token.read()) return of(false);
+    if (!this.hasToken()) return of(false);
     return this.api.get<CrawlStatistics>('/api/crawl/statistics').pipe(map(({ states }) => states !== undefined));
+  }
+
+  hasToken(): boolean {
+    return this.token.read() !== undefined;
+  }
+
+  /** Sends a call that needs the token. On a 401, the interceptor announces it and opens `/login`. */
+  verifyToken(): void {
+    this.api
+      .get('/api/auth/me')
+      .pipe(catchError(() => EMPTY))
+      .subscribe();
   }
 
   signIn(credentials: Credentials): Observable<SignedIn> {

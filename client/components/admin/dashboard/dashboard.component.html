@@ -18,6 +18,12 @@
     }
   </ul>
   <app-fetch-state [of]="signedIn" />
+  @if (hasExpiredSession()) {
+    <div class="panel empty-state" role="status">
+      <p>{{ 'admin.session.expired' | translate }}</p>
+      <a class="button primary" routerLink="/login">{{ 'admin.session.signIn' | translate }}</a>
+    </div>
+  }
   @switch (shown()) {
     @case ('settings') {
       <app-settings-panel />

@@ -1,6 +1,6 @@
 import { ChangeDetectionStrategy, Component, computed, inject, linkedSignal } from '@angular/core';
 import { toSignal } from '@angular/core/rxjs-interop';
-import { ActivatedRoute, Router } from '@angular/router';
+import { ActivatedRoute, Router, RouterLink } from '@angular/router';
 import { IconComponent } from '@components/shared/icon/icon.component';
 import { PlainPageComponent } from '@components/shared/plain-page/plain-page.component';
 import { TranslatePipe } from '@ngx-translate/core';
@@ -22,6 +22,7 @@ import { SitesPanelComponent } from '../sites-panel/sites-panel.component';
     FetchStateComponent,
     IconComponent,
     PlainPageComponent,
+    RouterLink,
     SettingsPanelComponent,
     SitesPanelComponent,
     TranslatePipe,
@@ -43,6 +44,7 @@ export class DashboardComponent {
     { panel: 'analytics', icon: 'analytics' },
   ];
   protected readonly signedIn = new Fetched(() => this.session.isSignedIn());
+  protected readonly hasExpiredSession = computed(() => this.signedIn.value() === false && this.session.hasToken());
   protected readonly shown = computed(() => (this.signedIn.value() ? this.wanted() : null));
 
   constructor() {

@@ -12,21 +12,43 @@
         <app-holdings [of]="totals" />
       }
     </div>
-    <button type="button" class="button primary" (click)="add()">{{ 'admin.sites.add' | translate }}</button>
-    @if (sites.value()?.total) {
+    <button type="button" class="button primary" (click)="addSite()">{{ 'admin.sites.add' | translate }}</button>
+    @if (totals.value()?.sites) {
       <button type="button" class="button" (click)="order('start')">{{ 'admin.sites.startAll' | translate }}</button>
       <button type="button" class="button" (click)="order('stop')">{{ 'admin.sites.stopAll' | translate }}</button>
+    }
+    @if (totals.value()?.sites) {
+      @let label = 'admin.sites.search' | translate;
+      <input
+        type="search"
+        dir="auto"
+        maxlength="200"
+        [placeholder]="label"
+        [attr.aria-label]="label"
+        [formControl]="searchField"
+      />
     }
   </div>
   <app-fetch-state [of]="sites" />
   @if (sites.value(); as listing) {
     @for (site of listing.results; track site.id) {
-      <app-site-row [site]="site" (order)="order($event, site)" (edit)="edit(site)" (remove)="remove(site)" />
+      <app-site-row
+        [site]="site"
+        (order)="order($event, site)"
+        (showUrls)="showUrls(site)"
+        (edit)="editSite(site)"
+        (remove)="deleteSite(site)"
+      />
     }
     @if (!listing.total) {
-      <p class="empty-state"><app-icon name="language" />{{ 'admin.sites.none' | translate }}</p>
+      <p class="empty-state">
+        <app-icon name="language" />{{ (query() ? 'admin.sites.noMatch' : 'admin.sites.none') | translate }}
+      </p>
     }
   }
   <app-pager [of]="sites" [heading]="heading" />
 </section>
+<app-url-check class="panel" />
+<app-domain-rules class="panel" (saved)="announceChange('ruleSaved')" />
+<app-linked-hosts class="panel" (add)="addSite($event)" />
 <app-takedowns class="panel" />

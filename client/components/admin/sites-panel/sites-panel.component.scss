@@ -14,3 +14,13 @@
 b {
   color: var(--text);
 }
+
+input {
+  flex: 1 1 100%;
+  min-width: 0;
+  height: var(--control);
+  padding: 0 12px;
+  border: 1px solid var(--line);
+  background: var(--surface);
+  font-size: 16px;
+}

@@ -1,4 +1,16 @@
-import { ChangeDetectionStrategy, Component, computed, DestroyRef, inject, type Type } from '@angular/core';
+import {
+  ChangeDetectionStrategy,
+  Component,
+  computed,
+  DestroyRef,
+  effect,
+  inject,
+  untracked,
+  viewChild,
+  type Type,
+} from '@angular/core';
+import { toSignal } from '@angular/core/rxjs-interop';
+import { FormControl, ReactiveFormsModule } from '@angular/forms';
 import { MatDialog } from '@angular/material/dialog';
 import { IconComponent } from '@components/shared/icon/icon.component';
 import type { CrawlStatistics, SiteReply } from '@contract/sites';
@@ -9,27 +21,38 @@ import { ApiClient } from '@services/api-client.service';
 import { classifyError } from '@services/classify-error';
 import { Fetched, FetchedList } from '@services/fetched';
 import { moveFocus } from '@services/move-focus';
+import { OperatorSession } from '@services/operator-session.service';
 import { Toasts } from '@services/toasts.service';
-import { filter, type Observable } from 'rxjs';
+import { debounceTime, filter, type Observable } from 'rxjs';
 import { FetchStateComponent } from '../fetch-state/fetch-state.component';
 import { PagerComponent } from '../pager/pager.component';
+import { DomainRulesComponent } from './domain-rules/domain-rules.component';
 import { HoldingsComponent } from './holdings/holdings.component';
+import { LinkedHostsComponent } from './linked-hosts/linked-hosts.component';
 import { SiteDeletionComponent } from './site-deletion/site-deletion.component';
 import { SiteEditorComponent } from './site-editor/site-editor.component';
 import { SiteRowComponent } from './site-row/site-row.component';
+import { SiteUrlsComponent } from './site-urls/site-urls.component';
 import { TakedownsComponent } from './takedowns/takedowns.component';
+import { UrlCheckComponent } from './url-check/url-check.component';
+
+const SEARCH_DEBOUNCE_MS = 250;
 
 @Component({
   selector: 'app-sites-panel',
   imports: [
     CountPipe,
+    DomainRulesComponent,
     FetchStateComponent,
     HoldingsComponent,
     IconComponent,
+    LinkedHostsComponent,
     PagerComponent,
+    ReactiveFormsModule,
     SiteRowComponent,
     TakedownsComponent,
     TranslatePipe,
+    UrlCheckComponent,
   ],
   templateUrl: './sites-panel.component.html',
   styleUrl: './sites-panel.component.scss',
@@ -39,34 +62,55 @@ export class SitesPanelComponent {
   private readonly api = inject(ApiClient);
   private readonly dialogs = inject(MatDialog);
   private readonly toasts = inject(Toasts);
+  private readonly session = inject(OperatorSession);
+  private readonly domainRules = viewChild.required(DomainRulesComponent);
+  private readonly linkedHosts = viewChild.required(LinkedHostsComponent);
 
   protected readonly totals = new Fetched(
     () => this.api.get<CrawlStatistics>('/api/crawl/statistics'),
     ({ states }) => Boolean(states?.queued ?? states?.crawling),
   );
-  protected readonly sites = new FetchedList<SiteReply>('/api/sites', ({ results }) => results.some(isUnderWay));
+  protected readonly searchField = new FormControl('', { nonNullable: true });
+  protected readonly query = toSignal(this.searchField.valueChanges.pipe(debounceTime(SEARCH_DEBOUNCE_MS)), {
+    initialValue: '',
+  });
+  protected readonly sites = new FetchedList<SiteReply>(
+    '/api/sites',
+    ({ results }) => results.some(isUnderWay),
+    () => ({ q: this.query().trim() }),
+  );
   protected readonly states = computed(() => Object.entries(this.totals.value()?.states ?? {}));
 
   constructor() {
     inject(DestroyRef).onDestroy(() => this.dialogs.closeAll());
-  }
-
-  protected add(): void {
-    this.ask(SiteEditorComponent).subscribe(() => {
-      const listing = this.sites.value();
-      // The newest site is the last.
-      if (listing) this.sites.turnTo(Math.ceil((listing.total + 1) / listing.per_page));
-      this.changed('added');
+    // These two calls are public, so an expired token gets their visitor's view instead of a 401.
+    effect(() => {
+      const totals = this.totals.value();
+      const hasVisitorView = (totals && !totals.states) || this.sites.value()?.results.some(({ crawl }) => !crawl);
+      if (hasVisitorView) untracked(() => this.session.verifyToken());
     });
   }
 
-  protected edit(site: SiteReply): void {
-    this.ask(SiteEditorComponent, site).subscribe(() => this.changed('saved'));
+  protected addSite(url?: string): void {
+    this.openDialog<string>(SiteEditorComponent, { url }).subscribe((outcome) => {
+      const response = this.sites.value();
+      // The newest site is the last.
+      if (response && !this.query()) this.sites.turnTo(Math.ceil((response.total + 1) / response.per_page));
+      this.announceChange(outcome);
+    });
   }
 
-  protected remove(site: SiteReply): void {
-    this.ask(SiteDeletionComponent, site).subscribe(() => {
-      this.changed('deleted');
+  protected editSite(site: SiteReply): void {
+    this.openDialog<string>(SiteEditorComponent, site).subscribe((outcome) => this.announceChange(outcome));
+  }
+
+  protected showUrls(site: SiteReply): void {
+    this.openDialog(SiteUrlsComponent, site, '760px').subscribe(() => this.announceChange('queued'));
+  }
+
+  protected deleteSite(site: SiteReply): void {
+    this.openDialog(SiteDeletionComponent, site).subscribe(() => {
+      this.announceChange('deleted');
       moveFocus('#sites');
     });
   }
@@ -74,22 +118,27 @@ export class SitesPanelComponent {
   /** Without a site, the order is for all. */
   protected order(order: CrawlOrder, site?: SiteReply): void {
     this.api.send('POST', site ? `/api/crawl/${order}/${site.id}` : `/api/crawl/${order}`).subscribe({
-      next: () => this.changed(order),
+      next: () => this.announceChange(order),
       error: (failure) => this.toasts.failure(classifyError(failure)),
     });
   }
 
-  /** Emits if the dialog did its job. */
-  private ask(dialog: Type<unknown>, site?: SiteReply): Observable<unknown> {
-    return this.dialogs
-      .open(dialog, { data: site, width: '520px', maxHeight: '96dvh', ariaLabelledBy: 'dialog-title' })
-      .afterClosed()
-      .pipe(filter(Boolean));
+  protected announceChange(outcome: string): void {
+    this.toasts.success(`admin.sites.outcome.${outcome}`);
+    for (const data of [this.sites, this.totals, this.domainRules().rules, this.linkedHosts().hosts]) data.reload();
   }
 
-  private changed(outcome: string): void {
-    this.toasts.success(`admin.sites.outcome.${outcome}`);
-    this.sites.reload();
-    this.totals.reload();
+  /** Emits the dialog's result, unless it is cancelled. */
+  private openDialog<Result>(component: Type<unknown>, data: Partial<SiteReply>, width = '520px'): Observable<Result> {
+    return this.dialogs
+      .open<unknown, unknown, Result>(component, {
+        data,
+        width,
+        maxWidth: 'calc(100vw - 32px)',
+        maxHeight: '96dvh',
+        ariaLabelledBy: 'dialog-title',
+      })
+      .afterClosed()
+      .pipe(filter(Boolean));
   }
 }

@@ -28,7 +28,7 @@ export class ApiFormComponent<Reply> {
   readonly done = output<Reply>();
 
   readonly attempted = signal(false);
-  protected readonly busy = signal(false);
+  readonly busy = signal(false);
   protected readonly problem = signal<string | undefined>(undefined);
 
   constructor() {

@@ -5,18 +5,19 @@ import type { SiteReply } from '@contract/sites';
 import { TranslatePipe } from '@ngx-translate/core';
 import { ApiClient } from '@services/api-client.service';
 import type { Observable } from 'rxjs';
+import { DialogCancelDirective } from '../dialog-cancel.directive';
 import { HoldingsComponent } from '../holdings/holdings.component';
 
 /** The dialog that asks before it deletes a site. It closes with `true` if it did. */
 @Component({
   selector: 'app-site-deletion',
-  imports: [ApiFormComponent, HoldingsComponent, TranslatePipe],
+  imports: [ApiFormComponent, DialogCancelDirective, HoldingsComponent, TranslatePipe],
   template: `
     <h2 id="dialog-title" class="section-head">{{ 'admin.deletion.heading' | translate: { host: site.host } }}</h2>
     <app-api-form action="admin.deletion.confirm" [call]="remove" (done)="dialog.close(true)">
       <p>{{ 'admin.deletion.warning' | translate }}</p>
       <app-holdings [of]="site" />
-      <button type="button" class="button" (click)="dialog.close()">{{ 'admin.cancel' | translate }}</button>
+      <button appDialogCancel type="button" class="button">{{ 'admin.cancel' | translate }}</button>
     </app-api-form>
   `,
   changeDetection: ChangeDetectionStrategy.OnPush,

@@ -3,57 +3,102 @@ import { NonNullableFormBuilder, Validators } from '@angular/forms';
 import { MAT_DIALOG_DATA, MatDialogRef } from '@angular/material/dialog';
 import { ApiFormComponent } from '@components/shared/api-form/api-form.component';
 import { EntryFieldComponent, type Choice } from '@components/shared/api-form/entry-field/entry-field.component';
+import {
+  DEFAULT_PAGE_LIMIT,
+  hasWildcardHost,
+  MAX_PAGE_LIMIT,
+  MAX_PATH_RULE_LENGTH,
+  MAX_PATH_RULES,
+  NEWS_MODES,
+} from '@contract/crawl-options';
 import { CATEGORIES, COUNTRIES } from '@contract/options';
-import type { NewSite, SiteReply } from '@contract/sites';
+import type { NewSite, SiteChanges, SiteReply } from '@contract/sites';
 import { TranslatePipe } from '@ngx-translate/core';
 import { ApiClient } from '@services/api-client.service';
-import type { Observable } from 'rxjs';
+import { map, type Observable } from 'rxjs';
+import { createCountValidators } from '../count-validators';
+import { DialogCancelDirective } from '../dialog-cancel.directive';
 
-/** The dialog that changes the site it is given, or adds one. It closes with the saved site. */
+const PATH_LIST = new RegExp(`^\\s*(?:[^\\s#]{1,${MAX_PATH_RULE_LENGTH}}(?:\\s+|$)){0,${MAX_PATH_RULES}}$`);
+
+const splitPaths = (text: string): string[] => text.split(/,?\s+/).filter(Boolean);
+
+/**
+ * The dialog that edits the site in its data, or adds one if that has no `id`. It closes with the key of its outcome
+ * under `admin.sites.outcome`.
+ */
 @Component({
   selector: 'app-site-editor',
-  imports: [ApiFormComponent, EntryFieldComponent, TranslatePipe],
+  imports: [ApiFormComponent, DialogCancelDirective, EntryFieldComponent, TranslatePipe],
   templateUrl: './site-editor.component.html',
-  styles: '.pairs { display: grid; grid-template-columns: repeat(auto-fit, minmax(180px, 1fr)); gap: 16px 28px; }',
+  styleUrl: '../field-grid.scss',
   changeDetection: ChangeDetectionStrategy.OnPush,
 })
 export class SiteEditorComponent {
   private readonly api = inject(ApiClient);
 
-  protected readonly site = inject<SiteReply | undefined>(MAT_DIALOG_DATA);
+  protected readonly site = inject<Partial<SiteReply>>(MAT_DIALOG_DATA);
   protected readonly dialog = inject(MatDialogRef);
   protected readonly fields = inject(NonNullableFormBuilder).group({
-    url: [this.site?.url ?? '', Validators.required],
-    title: [this.site?.title ?? '', Validators.maxLength(200)],
-    category: [this.site?.category ?? null],
-    country: [this.site?.country ?? null],
-    page_limit: [
-      this.site?.page_limit ?? 10_000,
-      [Validators.required, Validators.pattern(/^\d+$/), Validators.min(1), Validators.max(10_000_000)],
-    ],
-    revisit_hours: [this.site?.revisit_hours ?? 168, [Validators.required, Validators.min(0.25), Validators.max(8760)]],
+    url: [this.site.url ?? '', Validators.required],
+    title: [this.site.title ?? '', Validators.maxLength(200)],
+    category: [this.site.category ?? null],
+    country: [this.site.country ?? null],
+    page_limit: [this.site.page_limit ?? DEFAULT_PAGE_LIMIT, createCountValidators(MAX_PAGE_LIMIT)],
+    revisit_hours: [this.site.revisit_hours ?? 168, [Validators.required, Validators.min(0.25), Validators.max(8760)]],
+    include_paths: [this.site.include_paths?.join(' ') ?? '', Validators.pattern(PATH_LIST)],
+    exclude_paths: [this.site.exclude_paths?.join(' ') ?? '', Validators.pattern(PATH_LIST)],
+    sitemap_url: [this.site.sitemap_url ?? ''],
+    news_mode: [this.site.news_mode ?? 'auto'],
+    render: [this.site.render ?? false],
   });
-  protected readonly categories = this.choices('category', CATEGORIES);
-  protected readonly countries = this.choices('country', COUNTRIES);
+  private readonly initialSettings = this.getSettings();
+  protected readonly categories = this.listChoices('category', CATEGORIES);
+  protected readonly countries = this.listChoices('country', COUNTRIES);
+  protected readonly newsModes = NEWS_MODES.map((value) => ({ value, label: `admin.editor.news.${value}` }));
+  protected readonly renderModes = [
+    { value: false, label: 'admin.editor.render.off' },
+    { value: true, label: 'admin.editor.render.on' },
+  ];
   protected readonly refusals = {
-    409: this.site?.pages ? 'admin.editor.holdsPages' : 'admin.editor.listed',
+    409: this.site.pages ? 'admin.editor.holdsPages' : 'admin.editor.listed',
     422: 'admin.badAddress',
   };
 
-  protected readonly save = (): Observable<SiteReply> => {
-    const settings: NewSite = this.fields.getRawValue();
-    if (this.site) return this.api.send('PUT', `/api/sites/${this.site.id}`, settings);
-    // Given no country, the server reads it from the host.
-    return this.api.send('POST', '/api/sites', { ...settings, country: settings.country ?? undefined });
+  protected readonly saveSite = (): Observable<string> => {
+    const { id } = this.site;
+    if (id) return this.api.send('PUT', `/api/sites/${id}`, this.getChanges()).pipe(map(() => 'saved'));
+    // Given no country, the server derives it from the host.
+    const settings = { ...this.getSettings(), country: this.fields.value.country ?? undefined };
+    return hasWildcardHost(settings.url)
+      ? this.api.send('POST', '/api/domain-rules', { ...settings, pattern: settings.url }).pipe(map(() => 'ruleSaved'))
+      : this.api.send('POST', '/api/sites', settings).pipe(map(() => 'added'));
   };
 
+  private getSettings(): NewSite {
+    const values = this.fields.getRawValue();
+    return {
+      ...values,
+      include_paths: splitPaths(values.include_paths),
+      exclude_paths: splitPaths(values.exclude_paths),
+    };
+  }
+
+  /** Only the fields edited here, so that another operator's changes to the other fields survive. */
+  private getChanges(): SiteChanges {
+    const changed = Object.entries(this.getSettings()).filter(
+      ([name, value]) => JSON.stringify(value) !== JSON.stringify(this.initialSettings[name as keyof NewSite]),
+    );
+    return Object.fromEntries(changed);
+  }
+
   /** An imported site may have a value that the filters do not offer, and keeps it. */
-  private choices(field: 'category' | 'country', offered: readonly string[]): Choice[] {
-    const own = this.site?.[field];
+  private listChoices(field: 'category' | 'country', offered: readonly string[]): Choice[] {
+    const current = this.site[field];
     return [
       { value: null, label: 'admin.notSet' },
       ...offered.map((value) => ({ value, label: `filters.${field}.${value}` })),
-      ...(own && !offered.includes(own) ? [{ value: own, label: own }] : []),
+      ...(current && !offered.includes(current) ? [{ value: current, label: current }] : []),
     ];
   }
 }

@@ -6,6 +6,9 @@
     </h3>
     <a target="_blank" rel="noopener noreferrer" [href]="site().url">{{ site().url }}</a>
     <app-holdings [of]="site()" />
+    @if (site().documents_only) {
+      <p class="muted">{{ 'admin.sites.documentsOnly' | translate }}</p>
+    }
   </div>
   <div class="buttons">
     @for (each of orders; track each) {
@@ -20,6 +23,9 @@
         {{ 'admin.sites.' + each | translate }}
       </button>
     }
+    <button type="button" class="button quiet" [attr.aria-describedby]="name" (click)="showUrls.emit()">
+      {{ 'admin.sites.urls' | translate }}
+    </button>
     <button type="button" class="button quiet" [attr.aria-describedby]="name" (click)="edit.emit()">
       {{ 'admin.sites.edit' | translate }}
     </button>

@@ -15,6 +15,7 @@ import { HoldingsComponent } from '../holdings/holdings.component';
 export class SiteRowComponent {
   readonly site = input.required<SiteReply>();
   readonly order = output<CrawlOrder>();
+  readonly showUrls = output();
   readonly edit = output();
   readonly remove = output();
 

@@ -4,7 +4,7 @@ import { TranslatePipe } from '@ngx-translate/core';
 import { ApiFormComponent } from '../api-form.component';
 
 export interface Choice {
-  value: string | null;
+  value: string | boolean | null;
   /** A translation key. */
   label: string;
 }
