@@ -27,7 +27,7 @@ export const withHeader =
     handler(request, response.setHeader(name, value));
 
 /** Serves a page with an ETag, and 304 to a request that names it. */
-const tagged =
+export const withEtag =
   (body: string): Handler =>
   (request, response) => {
     const etag = `"${createHash('sha1').update(body).digest('hex')}"`;
@@ -37,8 +37,8 @@ const tagged =
 
 /** A home page that links to a page for each name. */
 export const pagesNamed = (...names: string[]): Record<string, Handler> => ({
-  '/': tagged(html('Home', links(...names))),
-  ...Object.fromEntries(names.map((name) => [`/${name}`, tagged(html(name))])),
+  '/': withEtag(html('Home', links(...names))),
+  ...Object.fromEntries(names.map((name) => [`/${name}`, withEtag(html(name))])),
 });
 
 /** An instance and loopback sites for it to crawl, all closed at the end of the test file. */
