@@ -5,7 +5,7 @@ import type { Hints } from '../records/hints';
 import type { Site } from '../storage/sites';
 
 const UNSUPPORTED_FILE =
-  /^\w+:\/\/[^/]+\/[^?]*\.(?:jpe?g|png|gif|webp|avif|svg|ico|bmp|tiff?|mp[34]|m4[av]|og[gv]|wav|webm|avi|mov|mkv|wmv|flv|zip|rar|7z|t?gz|bz2|xz|tar|exe|msi|apk|dmg|iso|deb|rpm|css|js|json|woff2?|ttf)(?:\?|$)/i;
+  /^\w+:\/\/[^/]+\/[^?]*\.(?:jpe?g|png|gif|webp|avif|svg|ico|bmp|tiff?|mp[34]|m4[av]|og[gv]|wav|webm|avi|mov|mkv|wmv|flv|swf|zip|rar|7z|t?gz|bz2|xz|tar|exe|msi|apk|dmg|iso|deb|rpm|css|js|json|woff2?|ttf)(?:\?|$)/i;
 /** Path rules ignore the scheme and `www.`, so paths are matched under this placeholder origin. */
 const RULE_ORIGIN = 'http://path-rules.invalid';
 

@@ -5,6 +5,7 @@ import { getSiteCapacity, type Site } from '../storage/sites';
 import type { CrawlContext } from './context';
 import { SiteFetcher } from './fetching/site-fetcher';
 import { Discovery } from './frontier/discovery';
+import { FeedSections } from './frontier/feed-sections';
 import { HostLinkCounter } from './frontier/host-links';
 import { ImageSizeProbe } from './images/size-probe';
 import { SiteScope } from './scope';
@@ -19,6 +20,7 @@ export class CrawlSession {
   readonly scope: SiteScope;
   readonly fetcher: SiteFetcher;
   readonly discovery: Discovery;
+  readonly feedSections: FeedSections;
   readonly hostLinks: HostLinkCounter;
   readonly imageProbe: ImageSizeProbe;
   /** The IDs of the entries being visited. */
@@ -39,6 +41,7 @@ export class CrawlSession {
     this.scope = new SiteScope(site);
     this.fetcher = new SiteFetcher(context.outbound, context.politeness, this.signal);
     this.discovery = new Discovery(this.db, this.scope);
+    this.feedSections = new FeedSections(this.db, site.id);
     this.hostLinks = new HostLinkCounter(this.db, this.scope);
     this.imageProbe = new ImageSizeProbe(this.fetcher, context.readers);
   }

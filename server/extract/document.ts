@@ -1,6 +1,10 @@
+import type { NewsMode } from '@contract/crawl-options';
 import type { Hints } from '../records/hints';
 import type { LinkRecord, PageRecord } from '../records/page-record';
 import type { FileFailureReason } from './files/file-content';
+
+/** Names are in lower case. A repeated header has one value to a line. */
+export type ResponseHeaders = Record<string, string | undefined>;
 
 export interface FetchedDocument {
   url: string;
@@ -10,8 +14,18 @@ export interface FetchedDocument {
   contentType?: string;
   /** The `X-Robots-Tag` header. */
   robotsHeader?: string;
+  /** Of these, `Link`, `Refresh` and `Rating` are read. */
+  headers?: ResponseHeaders;
   fetchedAt: Date;
   hints?: Hints;
+  newsMode?: NewsMode;
+  /** Whether the site's news feeds list stories in the same section as this URL, or only elsewhere on the site. */
+  feedProximity?: 'section' | 'site';
+}
+
+export interface CrawlLink extends LinkRecord {
+  /** The link declares a document's media type, or is the source of a document viewer. */
+  isDocument?: boolean;
 }
 
 export type Notice = 'not-found' | 'maintenance' | 'blocked';
@@ -32,7 +46,7 @@ export interface Extraction {
   /** Absent if the type is not one we read. Its links are those in the content and those to other sites. */
   record?: PageRecord;
   /** Every link that may be followed, menus too. */
-  links: LinkRecord[];
+  links: CrawlLink[];
   feeds: string[];
   canonical?: string;
   /** Where a splash page sends its visitors. */

@@ -85,3 +85,16 @@ test('any markup gives a record that survives export and import', async () => {
     { seed: 4, numRuns: 500 },
   );
 });
+
+test('in XHTML, a self-closing script does not swallow the page', async () => {
+  const xhtml = `<html><head><script src="/a.js"/></head><body><p>${PROSE[0]}</p></body></html>`;
+  expect((await recordOf(xhtml, { contentType: 'application/xhtml+xml' })).text).toBe(PROSE[0]);
+});
+
+test('images and videos from a sitemap join those of the page', async () => {
+  const hints = {
+    images: [{ url: 'https://khet.example/field.jpg', caption: 'A rice field' }],
+    videos: [{ url: 'https://khet.example/sowing.mp4', title: 'Sowing' }],
+  };
+  expect(await recordOf('<video src="/sowing.mp4"></video>', { hints })).toMatchObject(hints);
+});

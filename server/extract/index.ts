@@ -5,9 +5,10 @@ import type { Extraction, ExtractionOutcome, FetchedDocument } from './document'
 import { detectFileType, isBinary } from './files/detect-type';
 import { buildFileFields, NO_CONTENT } from './files/file-fields';
 import { extractPage } from './page';
-import { readRobotsRules } from './robots-rules';
+import { findCanonicalHeader } from './redirects';
+import { applyRobotsRules, readRobotsRules } from './robots-rules';
 
-export type { Extraction, FetchedDocument } from './document';
+export type { CrawlLink, Extraction, FetchedDocument } from './document';
 
 const HTML_TYPE = /^\s*(?:text\/html|application\/xhtml\+xml)/i;
 const HTML_OPENING = /<(?:!doctype html|html|head|title|body)\b/i;
@@ -29,7 +30,9 @@ export async function extractDocument(document: FetchedDocument): Promise<Extrac
     );
   if (document.truncated) return createLeafExtraction(document, { status: 'failed', reason: 'too-large' });
   const isHtml = contentType ? HTML_TYPE.test(contentType) : HTML_OPENING.test(body.toString('latin1', 0, 1024));
-  if (!isHtml) return createLeafExtraction(document, { status: 'unsupported' });
+  // Browsers follow a `Refresh` header on an empty or plain text response too.
+  const isRefreshStub = document.headers?.refresh && /^(?:text\/plain|$)/i.test(contentType);
+  if (!isHtml && !isRefreshStub) return createLeafExtraction(document, { status: 'unsupported' });
   if (isBinary(body)) return createLeafExtraction(document, { status: 'failed', reason: 'binary' });
 
   const transportLayerEncodingLabel = /charset\s*=\s*["']?([\w:.-]+)/i.exec(contentType)?.[1];
@@ -38,7 +41,16 @@ export async function extractDocument(document: FetchedDocument): Promise<Extrac
 }
 
 function createLeafExtraction(document: FetchedDocument, outcome: ExtractionOutcome, record?: PageRecord): Extraction {
-  return { record, outcome, links: [], feeds: [], ...readRobotsRules([document.robotsHeader]) };
+  const rules = readRobotsRules([document.robotsHeader]);
+  return {
+    record: record && applyRobotsRules(record, rules),
+    outcome,
+    links: [],
+    feeds: [],
+    canonical: findCanonicalHeader(document),
+    noindex: rules.noindex,
+    nofollow: rules.nofollow,
+  };
 }
 
 function getFileOutcome({ truncated }: FetchedDocument, fileType: FileType): ExtractionOutcome {

@@ -59,3 +59,41 @@ test.each([
   expect(extraction).toMatchObject({ noindex, nofollow });
   expect(extraction.links).toHaveLength(nofollow ? 0 : 1);
 });
+
+test.each([
+  '<iframe src="/next"></iframe>',
+  '<object data="/next" type="text/html"></object>',
+  `<a href="#" onclick="window.open('/next', '_blank')">Open</a>`,
+  `<a href="javascript:window.open('/next')">Open</a>`,
+  `<tr onclick="document.location.href='/next'"><td>Open</td></tr>`,
+  '<script>function go() { location.assign("/next"); }</script>',
+  '<select><option value="0">Choose<option value="/next">Next<option value="Pune">Pune</select>',
+  `<select onchange="MM_jumpMenu('parent', this, 0)"><option value="-1">Choose<option value="../next">Next</select>`,
+])('%s is followed', async (html) => {
+  expect((await extract(html)).links.map(({ url }) => url)).toEqual([at('/next')]);
+});
+
+test.each([
+  '<iframe src="https://ads.example/banner"></iframe>',
+  '<embed src="/intro" type="application/x-shockwave-flash">',
+  `<button onclick="location.href = '/order?id=' + id">Open</button>`,
+  `<button onclick="if (confirm('Sure?')) location.href = '/delete?id=3'">Delete</button>`,
+  `<a rel="nofollow" href="#" onclick="window.open('/paid')">Open</a>`,
+])('%s is not followed', async (html) => expect((await extract(html)).links).toEqual([]));
+
+test.each([
+  '<embed src="https://files.example/get?id=7" type="application/pdf">',
+  '<object data="https://files.example/get?id=7" type="application/msword"></object>',
+  '<iframe src="/pdfjs/web/viewer.html?file=https%3A%2F%2Ffiles.example%2Fget%3Fid%3D7"></iframe>',
+])('%s is a link to a document', async (html) => {
+  expect((await extract(html)).links).toEqual([{ url: 'https://files.example/get?id=7', isDocument: true }]);
+});
+
+test.each(['text/html', undefined])('a Refresh header is followed with the content type %s', async (contentType) => {
+  expect((await extract('', { contentType, headers: { refresh: '0;url=/hi/' } })).refresh).toBe(at('/hi/'));
+});
+
+test('a Link header gives the canonical URL', async () => {
+  const link = '</style.css>; rel=preload, </a,b>; rel="canonical"';
+  expect((await extract('', { headers: { link } })).canonical).toBe(at('/a,b'));
+});

@@ -48,8 +48,8 @@ const isEmptyMenu = (element: Element): boolean =>
   hasNoText(element) &&
   (element.name === 'nav' || MENU_NAME.test(namesOf(element)));
 
-function isEmptyShell(tree: Tree, { lines }: Content, { images, videos }: PageRecord): boolean {
-  const text = lines.slice(0, MAX_SHELL_TEXT_LENGTH).join('\n');
+function isEmptyShell(tree: Tree, { lines, unquotableLines }: Content, { images, videos }: PageRecord): boolean {
+  const text = lines.concat(unquotableLines).slice(0, MAX_SHELL_TEXT_LENGTH).join('\n');
   if (text.length > MAX_SHELL_TEXT_LENGTH || images.length || videos.length) return false;
   return (
     SHELL_TEXT.test(text) ||

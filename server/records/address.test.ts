@@ -67,3 +67,12 @@ test.each([
   ['/show.jpg?im=901', '/show.jpg?im=902'],
   ['/show.jpg?h=9f86d081', '/show.jpg?h=60303ae2'],
 ])('%s and %s are different pictures', (a, b) => expect(identity(a)).not.toBe(identity(b)));
+
+test.each('भारतम् भारोत ভারত ভাৰত ਭਾਰਤ ભારત ଭାରତ இந்தியா భారత్ ಭಾರತ ഭാരതം بھارت بارت ڀارت'.split(' '))(
+  'the top-level domain %s means India',
+  (domain) => {
+    expect(countryOfHost(`http://a.${domain}/`)).toBe('IN');
+  },
+);
+
+test('Bangladesh keeps its Bengali top-level domain', () => expect(countryOfHost('http://a.বাংলা/')).toBe('BD'));

@@ -12,8 +12,9 @@ export const stripWww = (host: string): string => (host.startsWith('www.') ? hos
 /** Equal for an absolute URL over http and https, with and without `www.`. */
 export const getUrlKey = (url: string): string => stripWww(url.replace(/^https?:\/\//, ''));
 
-/** Turns `/hi/index.html`, `/hi/Default.aspx` or `/hi/home.php` into `/hi/`. */
-export const stripIndexPage = (path: string): string => path.replace(/(?<=\/)(?:index|default|home)\.\w+$/i, '');
+/** Turns `/hi/index.html`, `/hi/Default.aspx` or `/hi/home` into `/hi/`. */
+export const stripIndexPage = (path: string): string =>
+  path.replace(/(?<=\/)(?:index|default|home)(?:\.\w+|\/)?$/i, '');
 
 /** A site is a host, with or without `www.`, over http or https. An unusual port makes another site. */
 export function siteHost(url: string | URL): string {

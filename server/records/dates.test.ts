@@ -73,3 +73,17 @@ test('whatever is read from any text is a real date that reads back as itself', 
     { seed: 2, numRuns: 5000 },
   );
 });
+
+test.each([
+  '২৬শে জানুয়ারি ২০২৬',
+  '২৬ শে জানুয়ারী, ২০২৬',
+  '26वीं जनवरी 2026',
+  '૨૬મી જાન્યુઆરી ૨૦૨૬',
+  '26ਵੀਂ ਜਨਵਰੀ 2026',
+  'ଜାନୁଆରୀ 26 ତାରିଖ, 2026',
+  'ஜனவரி 26-ஆம் தேதி, 2026',
+  'జనవరి 26వ తేదీ 2026',
+  '26ನೇ ಜನವರಿ 2026',
+  'ജനുവരി 26-ാം തീയതി 2026',
+  '26ویں جنوری 2026',
+])('the ordinal date %s is parsed', (text) => expect(readDate(text)).toBe('2026-01-26'));

@@ -25,7 +25,21 @@ const ZONES: Record<string, string> = {
   PDT: '-07:00',
 };
 
-const DAY = String.raw`(?<day>\d{1,2})(?:st|nd|rd|th)?`;
+/** What follows a day's number in each Indian script, as in `২৬শে`, `૨૬મી` and `26ஆம் தேதி`. */
+const ORDINAL_SUFFIX = [
+  'वीं|वें|वां|वाँ|[वलरथ][ाीे]',
+  'শে|সে|ই|লা|রা|ৰা|ঠা|তম',
+  'ਵੀਂ|ਵੇਂ|ਵਾਂ|ਲੀ|ਜੀ|ਥੀ',
+  'મી|લી|જી|થી|ઠ્ઠી|ઠી',
+  'ଶ|ମ|ୟ|ର୍ଥ|ଷ୍ଠ|ତମ',
+  'ஆம்|ம்|ஆவது|வது|ந்',
+  'వ|న',
+  'ನೇ|ನೆಯ|ರಂದು',
+  'ാം|ആം|ന്',
+  'ویں',
+].join('|');
+const DATE_WORD = 'तारीख|তারিখ|তাৰিখ|ਤਾਰੀਖ|તારીખ|ତାରିଖ|தேதி|திகதி|తేదీ|ತಾರೀಖು|തീയതി|തിയതി|تاریخ';
+const DAY = String.raw`(?<day>\d{1,2})(?:st|nd|rd|th|(?:[- ]?(?:${ORDINAL_SUFFIX}))?(?: ?(?:${DATE_WORD}))?(?![\p{L}\p{M}]))?`;
 const MONTH_NAME = String.raw`(?<month>\p{L}[\p{L}\p{M}\p{Join_Control}]{1,14})`;
 const SPELLINGS = [
   String.raw`(?<year>\d{4}) ?[-/.年년] ?(?<month>\d{1,2}) ?[-/.月월] ?(?<day>\d{1,2})`,

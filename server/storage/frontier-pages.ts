@@ -14,6 +14,18 @@ export const listIndexedUrls = (db: Database, siteId: number): string[] =>
 export const listExternalUrls = (db: Database, siteId: number): string[] =>
   sql<string>(db, `SELECT url FROM frontier WHERE site_id = ? AND ${INDEXED} AND external`).pluck().all(siteId);
 
+/** Some URLs that the site's frequent feeds and news sitemaps have listed. */
+export function listFeedStoryUrls(db: Database, siteId: number): string[] {
+  if (!sql(db, `SELECT 1 FROM frontier WHERE site_id = ? AND role != 'page' AND role = 'feed'`).get(siteId)) return [];
+  return sql<string>(
+    db,
+    `SELECT url FROM frontier
+     WHERE site_id = ? AND depth <= 1 AND hints ->> 'news' AND hints ->> 'infrequentFeed' IS NULL LIMIT 500`,
+  )
+    .pluck()
+    .all(siteId);
+}
+
 /** The URL that `url` redirected to, or duplicated, when it was last fetched. */
 export function resolveAlias(db: Database, url: string): string | undefined {
   const site = siteByHost(db, siteHost(url));

@@ -56,6 +56,10 @@ test('noindex on a 304 removes the page without a second request', () => {
   expect(partlyChanged.record('/a')).toBeUndefined();
 });
 
+test('another directive on a 304 is applied to the stored page', () => {
+  expect(partlyChanged.record('/b').maxSnippet).toBe(0);
+});
+
 test.each(['/c', '/d'])('a client error on %s alone deletes that page', (path) => {
   expect(partlyChanged.record(path)).toBeUndefined();
   expect(listHiddenPaths(partlyChanged)).toEqual([]);

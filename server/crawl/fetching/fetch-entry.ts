@@ -172,8 +172,11 @@ async function parseResponse(
     truncated: truncated ? { declaredSize: Number(headers['content-length']) || undefined } : undefined,
     contentType: headers['content-type'],
     robotsHeader,
+    headers,
     fetchedAt: new Date(),
     hints: target.hints,
+    newsMode: session.site.newsMode,
+    feedProximity: session.feedSections.getProximity(url),
   };
   const { page, urlList, failureReason } = await session.context.readers.run('parseDocument', document, session.signal);
   if (failureReason) return createFailure('unreadable', EXTRACTION_PROBLEMS[failureReason]);

@@ -1,6 +1,6 @@
+import type { CrawlLink } from '../../extract';
 import { siteHost } from '../../records/address';
 import type { Hints } from '../../records/hints';
-import type { LinkRecord } from '../../records/page-record';
 import type { Database } from '../../storage/database';
 import { addEntry, countEntries, findEntry, updateEntry, type Entry, type Role } from '../../storage/frontier';
 import { findPageVersion } from '../../storage/page-versions';
@@ -21,6 +21,16 @@ export interface DiscoveredUrl {
   urgent?: boolean;
   /** When a feed or sitemap says that it last changed, in epoch milliseconds. */
   modifiedAt?: number;
+}
+
+/** Whether `hints` would change the record of `entry`, so that its URL must be fetched and extracted again. */
+function changesRecord({ url, hints: known }: Entry, hints: Hints): boolean {
+  if (hints.news && (!known.news || (known.infrequentFeed && !hints.infrequentFeed))) return true;
+  if (hints.declaredNews && !known.declaredNews) return true;
+  if (hints.linkText && !known.linkText && (hints.document || isDocumentLink(url, known))) return true;
+  return (['images', 'videos'] as const).some(
+    (name) => hints[name] && JSON.stringify(hints[name]) !== JSON.stringify(known[name]),
+  );
 }
 
 /** Adds the URLs that a crawl discovers to the site's frontier. */
@@ -59,12 +69,12 @@ export class Discovery {
   }
 
   /** The links of `source` that should be followed and are not cached. */
-  selectLinks(source: Entry, novelty: Novelty, links: LinkRecord[]): DiscoveredUrl[] {
-    return links.flatMap(({ url, text }) => {
+  selectLinks(source: Entry, novelty: Novelty, links: CrawlLink[]): DiscoveredUrl[] {
+    return links.flatMap(({ url, text, isDocument }) => {
       if (this.cachedUrls.has(url)) return [];
-      if (!this.isCrawlable(url)) return [];
+      const hints = { linkText: text?.slice(0, MAX_LINK_TEXT_LENGTH), document: isDocument };
+      if (!this.isCrawlable(url, hints)) return [];
       const trapScore = getTrapScore(source, novelty, url);
-      const hints = text ? { linkText: text.slice(0, MAX_LINK_TEXT_LENGTH) } : undefined;
       return trapScore <= MAX_TRAP_SCORE ? { url, depth: source.depth + 1, trapScore, hints } : [];
     });
   }
@@ -77,16 +87,18 @@ export class Discovery {
     }
   }
 
-  private mergeIntoEntry(
-    entry: Entry,
-    { url, depth, role = 'page', hints, urgent, modifiedAt = 0 }: DiscoveredUrl,
-  ): void {
-    const becameStory = hints?.news && !entry.hints.news;
-    const gainedTitle = hints?.linkText && !entry.hints.linkText && isDocumentLink(url, hints);
+  private mergeIntoEntry(entry: Entry, { depth, role = 'page', hints, urgent, modifiedAt = 0 }: DiscoveredUrl): void {
     const isModified = modifiedAt > (entry.checkedAt ?? Infinity) && modifiedAt <= Date.now();
     const update = (changes: Partial<Entry>): void => updateEntry(this.db, entry.id, changes);
-    if (becameStory || gainedTitle) {
-      update({ hints: { ...entry.hints, ...hints }, waiting: true, etag: null, lastModified: null });
+    if (hints && changesRecord(entry, hints)) {
+      const infrequentFeed = hints.news ? hints.infrequentFeed : entry.hints.infrequentFeed;
+      const document = hints.document ?? entry.hints.document;
+      update({
+        hints: { ...entry.hints, ...hints, infrequentFeed, document },
+        waiting: true,
+        etag: null,
+        lastModified: null,
+      });
       if (urgent) update({ urgent });
     } else if (isModified && entry.outcome !== 'evicted') update({ waiting: true });
     if (depth < entry.depth) update({ depth });

@@ -9,26 +9,29 @@ export interface ListedUrl {
   hints?: Hints;
 }
 
-/** An item of a feed or a sitemap, as it is written there. */
-export interface Item {
+/** An item of a feed or a sitemap, with its URLs and dates as they are written there. */
+export interface RawItem {
   link?: string;
   modified?: string;
   story?: { title?: string; published?: string; image?: string };
 }
 
-const MAX_TITLE_LENGTH = 500;
+const MAX_LABEL_LENGTH = 500;
 
-/** Gives no address, or one, to suit `flatMap`. */
-export function toListedUrl({ link, modified, story }: Item, base: string): ListedUrl[] {
-  const url = link?.trim() && cleanAddress(link, base);
-  if (!url) return [];
+export const truncateLabel = (text: string | undefined): string | undefined =>
+  text?.trim().slice(0, MAX_LABEL_LENGTH).toWellFormed() || undefined;
+
+/** Undefined if the item has no http or https link. */
+export function toListedUrl({ link, modified, story }: RawItem, baseUrl: string): ListedUrl | undefined {
+  const url = link?.trim() && cleanAddress(link, baseUrl);
+  if (!url) return undefined;
   const published = story?.published && readDate(story.published);
   const changed = (modified && readDate(modified)) || published;
   const hints = story && {
     news: true,
-    title: story.title?.trim().slice(0, MAX_TITLE_LENGTH),
+    title: truncateLabel(story.title),
     published,
-    image: story.image && cleanAddress(story.image, base),
+    image: story.image && cleanAddress(story.image, baseUrl),
   };
-  return [{ url, modifiedAt: changed ? Date.parse(changed) : undefined, hints }];
+  return { url, modifiedAt: changed ? Date.parse(changed) : undefined, hints };
 }

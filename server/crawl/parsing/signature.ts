@@ -18,8 +18,8 @@ export function computeFileSignature(body: Buffer): Signature {
   return { digest, wordingDigest: digest };
 }
 
-export function computeSignature({ title, text, images, videos }: PageRecord): Signature {
-  const words = `${title}\n${text}`;
+export function computeSignature({ title, text, unquotableText = '', images, videos }: PageRecord): Signature {
+  const words = `${title}\n${text}${unquotableText}`;
   const media = [...images, ...videos].map(({ url }) => url.slice(url.lastIndexOf('/')));
   return { digest: hashText(words + media.join()), wordingDigest: hashText(words.replace(/\p{Nd}+/gu, '')) };
 }

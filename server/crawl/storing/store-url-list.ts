@@ -15,7 +15,9 @@ export async function storeUrlList(
   { urlList, validators }: UrlListResult,
 ): Promise<void> {
   const { scope, discovery, site } = session;
-  const pages = urlList.pages.filter(({ url }) => discovery.isCrawlable(url) && !scope.isStartUrl(url));
+  const pages = urlList.pages.filter(
+    ({ url, hints }) => discovery.isCrawlable(url) && !(hints?.news && scope.isStartUrl(url)),
+  );
   const sitemaps = urlList.sitemaps.slice(0, getFrontierLimits(site.pageLimit).sitemap);
   const newsSitemaps = urlList.sitemaps.filter(({ url }) => /news[^/]*$/i.test(url)).slice(0, MAX_NEWS_SITEMAPS);
   const discovered: DiscoveredUrl[] = [
@@ -33,5 +35,6 @@ export async function storeUrlList(
   ];
   await session.commitEach(discovered, (url) => discovery.addUrl(url));
   const role = entry.role === 'feed' || pages.some(({ hints }) => hints?.news) ? 'feed' : 'sitemap';
+  if (role === 'feed') session.feedSections.clearCache();
   await session.commit(() => recordOutcome(session, entry, 'parsed', { ...validators, role }));
 }

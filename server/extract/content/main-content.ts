@@ -8,6 +8,8 @@ import { isHeading, isMostlyLinks, joinParagraphs, proseIn, type Paragraph } fro
 
 export interface Content {
   lines: string[];
+  /** The `data-nosnippet` text of the content, which `lines` omits. */
+  unquotableLines: string[];
   /** The element that holds the text. */
   body: Element;
   /** Whether the page mainly leads to other pages, as a home page or an index does. */
@@ -88,5 +90,8 @@ export function findContent(markup: Markup): Content {
     ...(isTableOfContents ? inBody : kept),
   ]);
   const lines = paragraphs.flatMap((each) => (shown.has(each) && tidy(each.text)) || []);
-  return { lines: isListing ? [...new Set(lines)] : lines, body, isListing, isClutter };
+  const unquotableLines = paragraphs.flatMap(
+    (each) => (each.unquotableText && shown.has(each) && tidy(each.unquotableText)) || [],
+  );
+  return { lines: isListing ? [...new Set(lines)] : lines, unquotableLines, body, isListing, isClutter };
 }

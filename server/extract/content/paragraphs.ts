@@ -4,6 +4,8 @@ import { addUpwards, holds, isAnchorMark, type Element, type TextRun, type Tree 
 /** One line of a page as a browser would show it. */
 export interface Paragraph {
   text: string;
+  /** Its `data-nosnippet` text, which `text` omits. The lengths below include it. */
+  unquotableText: string;
   /** The innermost block that holds all of it. */
   block: Element;
   /** Its characters, without the white space around its runs. */
@@ -37,12 +39,16 @@ export function joinParagraphs(tree: Tree, keep: (run: TextRun) => boolean): Par
     if (run.breaks) current = lastLink = undefined;
     if (!keep(run) || isAnchorMark(run)) continue;
     if (!current)
-      paragraphs.push((current = { text: '', block: blocks[run.parent.index], length: 0, linked: 0, links: 0 }));
+      paragraphs.push(
+        (current = { text: '', unquotableText: '', block: blocks[run.parent.index], length: 0, linked: 0, links: 0 }),
+      );
     if (!holds(current.block, run.parent)) current.block = current.block.parent!;
 
     const { link } = run.parent;
     const { length } = run.text.trim();
-    current.text += run.text;
+    if (run.parent.isUnquotable) current.unquotableText += run.text;
+    else if (current.unquotableText) current.unquotableText += ' ';
+    current.text += run.parent.isUnquotable ? ' ' : run.text;
     current.length += length;
     // A heading that links to itself is still a heading.
     if (link && !(isHeading(current.block) && link.attributes.href!.startsWith('#'))) {

@@ -113,3 +113,12 @@ test('a page has a country only if it states one', async () => {
   expect((await page('<html lang="en-US">')).country).toBeUndefined();
   expect((await page('<html lang="en-GB">', { url: 'https://khet.example.in/a' })).country).toBeUndefined();
 });
+
+test.each([
+  ['<meta name="rating" content="Adult">', {}, true],
+  ['<meta name="RATING" content="RTA-5042-1996-1400-1577-RTA">', {}, true],
+  ['', { rating: 'RTA-5042-1996-1400-1577-RTA' }, true],
+  ['<meta name="rating" content="general">', {}, undefined],
+])('%s with the headers %o gives adultLabel %s', async (markup, headers, expected) => {
+  expect((await page(markup, { headers })).adultLabel).toBe(expected);
+});

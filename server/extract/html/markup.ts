@@ -1,19 +1,17 @@
 import { LANGUAGES } from '@contract/options';
-import { cleanAddress, webAddress } from '../../records/address';
+import { cleanAddress, stripIndexPage, webAddress } from '../../records/address';
 import { parseTree } from './parse-tree';
 import { readThings, valuesOf, type Thing } from './structured-data';
 import { named, type Element, type Tree } from './tree';
 
 const LANGUAGE_FOLDER = LANGUAGES.flatMap(({ code, name }) => [`${code}(?:-[a-z]{2})?`, name]).join('|');
-const HOME_PATH = new RegExp(
-  String.raw`^(?:/(?:${LANGUAGE_FOLDER})(?=/))?/*(?:(?:index|default|home)(?:\.\w+|/)?)?$`,
-  'i',
-);
+const HOME_PATH = new RegExp(String.raw`^(?:/(?:${LANGUAGE_FOLDER})(?=/))?/*$`, 'i');
 const HOME_QUERY = /^(?:\?(?:lang\w*|locale|hl)=[\w-]*)?$/i;
 const ARTICLE_TYPE = /Article|BlogPosting/;
 const SUBJECT_TYPE = /Article|Posting|Report\b|Recipe|HowTo\b/;
 
-const isHomeAddress = ({ pathname, search }: URL): boolean => HOME_PATH.test(pathname) && HOME_QUERY.test(search);
+export const isHomeUrl = ({ pathname, search }: URL): boolean =>
+  HOME_PATH.test(stripIndexPage(pathname)) && HOME_QUERY.test(search);
 
 /** A parsed page, with what it says of itself in meta tags, link tags and JSON-LD. */
 export class Markup {
@@ -28,10 +26,10 @@ export class Markup {
   private readonly base: string;
   private readonly metas = new Map<string, string[]>();
 
-  constructor(html: string, address: string) {
+  constructor(html: string, address: string, isXhtml = false) {
     this.url = new URL(address);
 
-    this.tree = parseTree(html);
+    this.tree = parseTree(html, isXhtml);
     this.things = readThings(this.tree);
     this.scopes = this.tree.elements.filter(({ attributes }) => attributes.itemtype);
     const base = named(this.tree, 'base').find(({ attributes }) => attributes.href)?.attributes.href;
@@ -56,8 +54,8 @@ export class Markup {
     // A front page that shows the latest story names that story's own address.
     const storyAddress =
       this.isA(ARTICLE_TYPE) && this.resolve(this.related('canonical')[0]?.href ?? this.meta('og:url')[0]);
-    const isStory = !!storyAddress && !isHomeAddress(new URL(storyAddress));
-    this.isHome = (isHomeAddress(this.url) && !isStory) || this.resolve(this.related('home')[0]?.href) === address;
+    const isStory = !!storyAddress && !isHomeUrl(new URL(storyAddress));
+    this.isHome = (isHomeUrl(this.url) && !isStory) || this.resolve(this.related('home')[0]?.href) === address;
   }
 
   /** Whether the page's JSON-LD or microdata gives it this type. Several such items make a list of other pages. */

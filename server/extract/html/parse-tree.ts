@@ -17,7 +17,8 @@ function standsApart(last: TextRun | undefined, parent: Element, text: string): 
   return !!parent.attributes.class && /[a-z][A-Z\d]|\d[A-Z]/.test(last.text.at(-1)! + text[0]);
 }
 
-export function parseTree(html: string): Tree {
+/** With `isXhtml`, `<script/>` is an empty element and CDATA sections are text. */
+export function parseTree(html: string, isXhtml = false): Tree {
   const elements: Element[] = [];
   const runs: TextRun[] = [];
   const byName = new Map<string, Element[]>();
@@ -31,6 +32,7 @@ export function parseTree(html: string): Tree {
       attributes,
       parent,
       link: parent?.link,
+      isUnquotable: !!parent?.isUnquotable || attributes['data-nosnippet'] !== undefined,
       index,
       end: 0,
       firstRun: runs.length,
@@ -54,29 +56,32 @@ export function parseTree(html: string): Tree {
   }
 
   let open = add('#root', {});
-  const parser = new Parser({
-    onopentag(name, attributes) {
-      open = add(name, attributes, open);
-      crossEdge(name);
-      if (elements.length >= MAX_ELEMENTS) parser.pause();
+  const parser = new Parser(
+    {
+      onopentag(name, attributes) {
+        open = add(name, attributes, open);
+        crossEdge(name);
+        if (elements.length >= MAX_ELEMENTS) parser.pause();
+      },
+      onclosetag(name) {
+        if (name !== open.name) return;
+        close(open);
+        crossEdge(name);
+        open = open.parent ?? open;
+      },
+      ontext(text) {
+        if (UNSHOWN.has(open.name)) {
+          open.source += text;
+        } else if (!text.trim()) {
+          spaced = true;
+        } else {
+          runs.push({ text: spaced || standsApart(runs.at(-1), open, text) ? ` ${text}` : text, parent: open, breaks });
+          breaks = spaced = false;
+        }
+      },
     },
-    onclosetag(name) {
-      if (name !== open.name) return;
-      close(open);
-      crossEdge(name);
-      open = open.parent ?? open;
-    },
-    ontext(text) {
-      if (UNSHOWN.has(open.name)) {
-        open.source += text;
-      } else if (!text.trim()) {
-        spaced = true;
-      } else {
-        runs.push({ text: spaced || standsApart(runs.at(-1), open, text) ? ` ${text}` : text, parent: open, breaks });
-        breaks = spaced = false;
-      }
-    },
-  });
+    { recognizeSelfClosing: isXhtml, recognizeCDATA: isXhtml },
+  );
   parser.end(html);
   for (let unclosed: Element | undefined = open; unclosed; unclosed = unclosed.parent) close(unclosed);
   return { elements, runs, byName };

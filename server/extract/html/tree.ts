@@ -17,6 +17,8 @@ export interface Element {
   parent?: Element;
   /** The link that this element is or lies in. */
   link?: Element;
+  /** Whether this element or an ancestor has `data-nosnippet`. */
+  isUnquotable: boolean;
   index: number;
   /** The index after its last descendant. */
   end: number;
@@ -52,7 +54,7 @@ export function ancestors(element: Element, count: number): Element[] {
 export const descendants = (tree: Tree, element: Element, count: number): Element[] =>
   tree.elements.slice(element.index + 1, Math.min(element.end, element.index + 1 + count));
 
-/** The opening text of an element, as one line. */
+/** The opening text of an element, as one line. Results may show it, so it omits `data-nosnippet` text. */
 export function labelOf(tree: Tree, element: Element): string | undefined {
   const enough = 1000;
   let text = '';
@@ -62,7 +64,7 @@ export function labelOf(tree: Tree, element: Element): string | undefined {
     at++
   ) {
     const run = tree.runs[at];
-    if (!isAnchorMark(run)) text += (run.breaks ? ' ' : '') + run.text.slice(0, enough);
+    if (!isAnchorMark(run) && !run.parent.isUnquotable) text += (run.breaks ? ' ' : '') + run.text.slice(0, enough);
   }
   return label(text);
 }

@@ -4,7 +4,7 @@ import { pictureIdentity } from '../../records/picture-identity';
 import { RECORD_LIMITS } from '../../records/record-limits';
 import type { Content } from '../content/main-content';
 import type { Markup } from '../html/markup';
-import { plainLabel } from '../html/metadata-text';
+import { plainDescription, plainLabel } from '../html/metadata-text';
 import { ancestors, holds, named, namesOf, type Element } from '../html/tree';
 import { readCaption } from './captions';
 import { isDecoration, isTooSmall } from './decoration';
@@ -63,10 +63,16 @@ function contentImage(markup: Markup, { body, isClutter }: Content, element: Ele
 export function readImages(markup: Markup, content: Content, hints?: Hints): ImageRecord[] {
   const elements = named(markup.tree, 'img', 'amp-img').slice(0, MAX_CANDIDATES);
   const pictures = new Map<string, ImageRecord>();
-  for (const image of [
+  const candidates: (ImageRecord | undefined)[] = [
     leadImage(markup, hints),
     ...elements.map((element) => contentImage(markup, content, element)),
-  ]) {
+    ...(hints?.images ?? []).map(({ url, title, caption }) => ({
+      url,
+      title: plainLabel(title),
+      caption: plainDescription(caption),
+    })),
+  ];
+  for (const image of candidates) {
     if (!image) continue;
     const identity = pictureIdentity(image.url);
     const known = pictures.get(identity) ?? image;

@@ -1,4 +1,5 @@
 import { readDuration } from '../../records/duration';
+import type { Hints } from '../../records/hints';
 import type { VideoRecord } from '../../records/page-record';
 import { RECORD_LIMITS } from '../../records/record-limits';
 import type { Content } from '../content/main-content';
@@ -53,6 +54,14 @@ export function describedVideos(markup: Markup): Mention[] {
     ),
   ];
 }
+
+export const listSitemapVideos = (markup: Markup, { videos = [] }: Hints = {}): Mention[] =>
+  videos.map(({ url, title, description, ...details }) => ({
+    ...details,
+    addresses: resolveAll(markup, [url]),
+    title: plainLabel(title),
+    description: plainDescription(description),
+  }));
 
 export const sharedVideo = (markup: Markup): Mention => ({
   addresses: resolveAll(markup, markup.meta('og:video:secure_url', 'og:video', 'og:video:url').slice(0, 6)),

@@ -1,10 +1,11 @@
+import type { Hints } from '../../records/hints';
 import type { VideoRecord } from '../../records/page-record';
 import { RECORD_LIMITS } from '../../records/record-limits';
 import type { Content } from '../content/main-content';
 import type { Markup } from '../html/markup';
 import { leadImage } from './images';
 import { hostedVideo } from './video-hosts';
-import { describedVideos, playedVideos, sharedVideo, type Mention } from './video-mentions';
+import { describedVideos, listSitemapVideos, playedVideos, sharedVideo, type Mention } from './video-mentions';
 
 const PLAYABLE_FILE = /\.(?:mp4|webm|ogg)(?:\?|$)/i;
 
@@ -17,10 +18,15 @@ function merge(video: Mention, mention: Mention): void {
 }
 
 /** One record for each video, though a page may name it in its metadata, in a player and in several formats. */
-export function readVideos(markup: Markup, content: Content): VideoRecord[] {
+export function readVideos(markup: Markup, content: Content, hints?: Hints): VideoRecord[] {
   const videos: Mention[] = [];
   const shared = sharedVideo(markup);
-  for (const mention of [...describedVideos(markup), ...playedVideos(markup, content), shared]) {
+  for (const mention of [
+    ...describedVideos(markup),
+    ...playedVideos(markup, content),
+    ...listSitemapVideos(markup, hints),
+    shared,
+  ]) {
     const same = videos.find(({ addresses }) => mention.addresses.some((address) => addresses.includes(address)));
     // Open Graph often names a player of the site's own for the video that the page has already shown.
     const isOwnPlayer =

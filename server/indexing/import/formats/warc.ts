@@ -87,7 +87,14 @@ async function parseResponse(url: string, response: Message, fetchedAt: Date): P
 
   const { body, truncated } = await decodeBody(response, getMaxBytes(contentType));
   if (truncated) return skipRecord('too-large');
-  return extractCapture({ url, body, contentType, robotsHeader: response.headers.get('x-robots-tag'), fetchedAt });
+  return extractCapture({
+    url,
+    body,
+    contentType,
+    robotsHeader: response.headers.get('x-robots-tag'),
+    headers: Object.fromEntries(response.headers),
+    fetchedAt,
+  });
 }
 
 async function decodeBody({ headers, body }: Message, maxBytes: number): ReturnType<typeof readBody> {

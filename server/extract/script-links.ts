@@ -1,0 +1,48 @@
+import { ancestors, named, type Element, type Tree } from './html/tree';
+
+/** A navigation to a string literal. `(?!\s*\+)` excludes a literal that is only the start of a URL. */
+const NAVIGATION =
+  /(?:window\.open\s*\(|location(?:\.(?:assign|replace)\s*\(|(?:\.href)?\s*=))\s*(["'])([^"'\\\n]{1,2000})\1(?!\s*\+)/g;
+const CONFIRM_DISTANCE = 300;
+const HANDLER_ATTRIBUTES = ['onclick', 'ondblclick', 'onmousedown', 'onchange'];
+/** A `change` handler that navigates to the selected value as it is. */
+const JUMP_HANDLER = /jumpmenu|(?:open\(|location(?:\.href)? ?= ?)\(?this\./i;
+const URL_LIKE = /^(?:https?:\/\/|\.{0,2}\/[^/])|\.(?:[sx]?html?|aspx?|php|jsp|pdf)(?:[?#]|$)/i;
+
+export interface ScriptLink {
+  element: Element;
+  /** As written: relative or absolute. */
+  target: string;
+}
+
+/** Skips a navigation just after `confirm()`: it is an action such as "delete", which a crawler must not request. */
+const findNavigationTargets = (code: string): string[] =>
+  [...code.matchAll(NAVIGATION)]
+    .filter(({ index }) => !/confirm ?\(/.test(code.slice(Math.max(index - CONFIRM_DISTANCE, 0), index)))
+    .map((match) => match[2]);
+
+function isJumpMenuOption(option: Element, value: string): boolean {
+  if (URL_LIKE.test(value)) return true;
+  const select = ancestors(option, 2).find(({ name }) => name === 'select');
+  return JUMP_HANDLER.test(select?.attributes.onchange ?? '') && /\p{L}/u.test(value);
+}
+
+/** The literal URLs to which event handlers, `javascript:` links, jump menus and inline scripts take a visitor. */
+export function findScriptLinks(tree: Tree): ScriptLink[] {
+  const links: ScriptLink[] = [];
+  for (const element of tree.elements) {
+    const { attributes } = element;
+    let code = attributes.href && /^\s*javascript:/i.test(attributes.href) ? attributes.href : '';
+    for (const name of HANDLER_ATTRIBUTES) if (attributes[name]) code += `\n${attributes[name]}`;
+    if (code) for (const target of findNavigationTargets(code)) links.push({ element, target });
+  }
+  for (const element of named(tree, 'option')) {
+    const target = element.attributes.value?.trim();
+    if (target && isJumpMenuOption(element, target)) links.push({ element, target });
+  }
+  for (const element of named(tree, 'script')) {
+    if (element.attributes.type?.includes('json')) continue;
+    for (const target of findNavigationTargets(element.source)) links.push({ element, target });
+  }
+  return links;
+}
