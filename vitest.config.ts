@@ -11,6 +11,7 @@ export default defineConfig({
   resolve: { alias },
   test: {
     include: ['{client,contract,server,dev,test}/**/*.test.ts'],
+    globalSetup: 'scripts/build-thesaurus/index.ts',
     // Tests spend much of their time waiting for servers.
     maxWorkers: '100%',
     testTimeout: 60_000,

@@ -1,6 +1,7 @@
 import { cp, readdir, rm } from 'node:fs/promises';
 import { resolve } from 'node:path';
 import { build } from 'rolldown';
+import buildThesaurus from './build-thesaurus';
 import { MODEL_DIRECTORY_NAME, MODELS_BY_SCRIPT } from '../server/extract/ocr/models';
 
 const dir = 'dist/server';
@@ -28,3 +29,5 @@ for (const model of Object.values(MODELS_BY_SCRIPT).flat()) {
   const source = new URL(import.meta.resolve(`@tesseract.js-data/${model}/4.0.0_best_int/${fileName}`));
   await cp(source, resolve(dir, MODEL_DIRECTORY_NAME, fileName));
 }
+
+await buildThesaurus();

@@ -10,10 +10,10 @@
 import { readFileSync, readdirSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { foldWritten } from '../server/language/characters';
-import { Script, isBrahmic, scriptOf } from '../server/language/scripts';
-import { Position, letterAt, lettersOf, placeOf, positionOf } from '../server/language/sound/letters';
+import { Script, isBrahmic, getScript } from '../server/language/scripts';
+import { Position, letterAt, lettersOf, placeOf, positionOf } from '../server/language/phonetics/letters';
 
-const TABLE = new URL('../server/language/sound/spelling-costs.json', import.meta.url);
+const TABLE = new URL('../server/language/phonetics/spelling-costs.json', import.meta.url);
 const ROUNDS = 8;
 const LONGEST_PIECE = 4;
 /** How many sightings the wider evidence (other positions, other scripts) counts for. */
@@ -50,7 +50,7 @@ function readExamples(folder: string): Example[] {
     .map((line) => {
       const [written, roman, people] = line.split('\t');
       const word = foldWritten(written);
-      return { script: scriptOf(word), letters: lettersOf(word), roman, people: Number(people) };
+      return { script: getScript(word), letters: lettersOf(word), roman, people: Number(people) };
     });
 }
 
@@ -130,7 +130,7 @@ function rowOf(tallies: Map<string, Pieces>, script: number, letter: number): st
   const chances = chancesOf(tallies, script, letter);
   for (const [characters, habits] of Object.entries(HABITS)) {
     const applies = [...characters].some(
-      (own) => scriptOf(own) === script && placeOf(lettersOf(own)[0]) === placeOf(letter),
+      (own) => getScript(own) === script && placeOf(lettersOf(own)[0]) === placeOf(letter),
     );
     if (applies) for (const [piece, chance] of Object.entries(habits)) add(chances, piece, chance);
   }
@@ -149,7 +149,7 @@ const table: Record<string, Record<number, string>> = {};
 for (const [name, script] of Object.entries(Script)) {
   if (!isBrahmic(script) && script !== Script.Arabic) continue;
   const characters = Array.from({ length: 0x800 }, (_, n) => String.fromCharCode(0x600 + n));
-  const own = characters.filter((character) => scriptOf(character) === script && /[\p{L}\p{M}]/u.test(character));
+  const own = characters.filter((character) => getScript(character) === script && /[\p{L}\p{M}]/u.test(character));
   const places = new Set([0x00, 0x04, ...own.flatMap(lettersOf).map(placeOf)]);
   const letters = [...places].flatMap((place) => Object.values(Position).map((position) => letterAt(place, position)));
   const met = letters.filter((letter) => tallies.has(talliesOf(script, letter)[1]) || placeOf(letter) === 0x5f);

@@ -81,7 +81,10 @@ export function searchRoutes(context: AppContext): Router {
         request: { query: suggestionRequest },
         responses: jsonReplies(suggestions, 'Queries that find something, best first.'),
       },
-      (c) => runSearchTask(c, { typed: c.req.valid('query').q }),
+      (c) => {
+        const { q, read_languages } = c.req.valid('query');
+        return runSearchTask(c, { typed: q, readLanguages: read_languages });
+      },
     )
     .openapi(
       {

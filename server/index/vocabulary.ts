@@ -1,4 +1,4 @@
-import { soundOf, stemOf } from '../language';
+import { getPhoneticKey, getStem } from '../language';
 import { IntList } from './arrays';
 import { CharBuffer, NOT_FOUND, StringTable } from './string-table';
 
@@ -6,7 +6,7 @@ import { CharBuffer, NOT_FOUND, StringTable } from './string-table';
 export const KEY_KINDS = ['stem', 'phonetic'] as const;
 export type KeyKind = (typeof KEY_KINDS)[number];
 
-const KEY_FUNCTIONS: Record<KeyKind, (term: string) => string> = { stem: stemOf, phonetic: soundOf };
+const KEY_FUNCTIONS: Record<KeyKind, (term: string) => string> = { stem: getStem, phonetic: getPhoneticKey };
 
 export interface TermKeys {
   table: StringTable;

@@ -3,7 +3,7 @@ import { IntList } from '../index/arrays';
 import { POSITION_GAP } from '../index/inverter';
 import { CharBuffer } from '../index/string-table';
 import { Vocabulary } from '../index/vocabulary';
-import { scanWords, scriptOf } from '../language';
+import { scanWords, getScript } from '../language';
 import { hashOf } from '../storage/hash';
 
 const SCRIPT_COUNT = 32;
@@ -71,7 +71,7 @@ export class Analyzer {
   }
 
   private readonly appendWord = (word: string, start: number): void => {
-    this.tokenCountByScript[scriptOf(word)]++;
+    this.tokenCountByScript[getScript(word)]++;
     this.appendToken(word, start);
   };
 

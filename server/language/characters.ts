@@ -1,6 +1,6 @@
 /** What the scanner needs to know of every UTF-16 code unit, in one table look-up. */
 import { SEQUENCES, foldCharacter, foldSequences } from './folding';
-import { Script, codeAt, scriptOf } from './scripts';
+import { Script, codeAt, getScript } from './scripts';
 
 /** The low bits hold the script of the folded character: 0 between words, SILENT for what folds to nothing. */
 export const SCRIPT_BITS = 31;
@@ -23,7 +23,7 @@ function describe(code: number): void {
   const character = String.fromCharCode(code);
   const folded = foldCharacter(character);
   if (folded === undefined) return;
-  TRAITS[code] |= folded ? scriptOf(folded) : SILENT;
+  TRAITS[code] |= folded ? getScript(folded) : SILENT;
   if (folded !== character) {
     TRAITS[code] |= code < 0x80 ? CAPITAL : CHANGES;
     REPLACEMENTS.set(code, folded);

@@ -1,22 +1,23 @@
 /** Folding gives one spelling to all that a reader sees as the same word. Vowel signs always stay. */
 import { BRAHMIC_SCRIPTS, Script, moveTo } from './scripts';
 
-/** Joiners, soft hyphens, direction marks, accents, nuktas, and the optional vowel marks and stretching of Urdu. */
+/** Joiners, soft hyphens, direction marks, accents, nuktas, visargas, and Urdu's optional marks. */
 const UNSEEN =
-  /(?!\u200b)\p{Default_Ignorable_Code_Point}|[\u0300-\u036f]|\u093c|\u09bc|\u0a3c|\u0abc|\u0b3c|\u0c3c|\u0cbc|[\u0951-\u0954]|[\u0610-\u061a]|[\u064b-\u0652]|[\u0655-\u065f]|\u0670|\u0640/u;
+  /(?!\u200b)\p{Default_Ignorable_Code_Point}|[\u0300-\u036f]|\u0903|\u0983|\u093c|\u09bc|\u0a3c|\u0abc|\u0b3c|\u0c3c|\u0cbc|[\u0951-\u0954]|[\u0610-\u061a]|[\u064b-\u0652]|[\u0655-\u065f]|\u0670|\u0640/u;
 
 const pairs = (list: string): [string, string][] => list.split(' ').map((pair) => pair.split('>') as [string, string]);
 
 const LETTERS = new Map([
   ...pairs('ß>ss æ>ae œ>oe ø>o ł>l đ>d ı>i ς>σ ё>е'),
-  ...pairs('\u0929>न \u0931>र \u0934>ळ ँ>ं ॲ>ऍ ઁ>ં ੰ>ਂ ৎ>ত্ ৰ>র ৱ>ব ୱ>ବ ଵ>ବ'),
+  ...pairs('\u0929>न \u0931>र \u0934>ळ ँ>ं ॲ>ऍ ऎ>ऐ ॆ>े ॊ>ो ઁ>ં ੰ>ਂ ৎ>ত্ ৰ>র ৱ>ব ୱ>ବ ଵ>ବ'),
   ...pairs('ൺ>ണ് ൻ>ന് ർ>ര് ൽ>ല് ൾ>ള് ൿ>ക് ൎ>ര് ൗ>ൌ'),
   ...pairs('ي>ی ى>ی ك>ک ه>ہ ە>ہ ة>ہ ۃ>ہ ۂ>ہ ۀ>ہ أ>ا إ>ا ٱ>ا ۓ>ئے'),
 ]);
 
 /** Letters typed in pieces that look like the whole, and which Unicode's own composition leaves apart. */
 const LOOKALIKES = pairs(
-  'अा>आ अो>ओ अौ>औ अॉ>ऑ अॅ>ऍ आे>ओ आै>औ एे>ऐ एॅ>ऍ ाे>ो ाै>ौ ाॅ>ॉ অা>আ અા>આ અે>એ અૈ>ઐ અો>ઓ અૌ>ઔ ાે>ો ાૈ>ૌ ଅା>ଆ ' +
+  'अा>आ अो>ओ अौ>औ अॉ>ऑ अॅ>ऍ आे>ओ आै>औ एे>ऐ एॅ>ऍ ाे>ो ाै>ौ ाॅ>ॉ ॉं>ां ंा>ां ंे>ें ंै>ैं ंो>ों ंी>ीं ंु>ुं ंू>ूं र्इ>ई ' +
+    'অা>আ અા>આ અે>એ અૈ>ઐ અો>ઓ અૌ>ઔ ાે>ો ાૈ>ૌ ଅା>ଆ ' +
     'ਅਾ>ਆ ਅੈ>ਐ ਅੌ>ਔ ੲਿ>ਇ ੲੀ>ਈ ੲੇ>ਏ ੳੁ>ਉ ੳੂ>ਊ ੳੋ>ਓ ஶ்>ஸ் െെ>ൈ െൌ>ൌ ്്>് ' +
     '\u06cc\u0654>ئ \u06c1\u0654>ہ \u06d2\u0654>ئے',
 );

@@ -121,7 +121,7 @@ test('punctuation in names finds the pages that hold them, however either is wri
     ['A.P.J. Kalam', 'APJ Kalam', 'A. P. J. Kalam'],
     ['₹1,00,000', '100,000', '100000'],
     ['Tamil Nadu', 'Tamilnadu'],
-    ['प्रधान मंत्री', 'प्रधानमंत्री'],
+    ['मुख्य मंत्री', 'मुख्यमंत्री'],
     ['C++'],
     ['C'],
     ['AND'],

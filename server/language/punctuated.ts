@@ -5,6 +5,8 @@ import { Script } from './scripts';
 interface Shape {
   pattern: RegExp;
   dropped?: RegExp;
+  /** Replaces each match of `dropped`. */
+  replacement?: string;
 }
 
 const WORD_ENDS = String.raw`(?![\p{L}\p{M}\p{Nd}])`;
@@ -22,6 +24,14 @@ const AMPERSAND = shape(`[a-z]{1,2}&[a-z]{1,2}${WORD_ENDS}`, /&/);
 const SIGNED = shape(String.raw`[a-z]\+\+|[cf]#${WORD_ENDS}`);
 const CONTRACTED = shape(String.raw`[\p{L}\p{M}\p{Nd}]+['’ʼ][st]${WORD_ENDS}`, /['’ʼ]s?/i);
 const ASSAMESE_VOWEL = shape(String.raw`\p{Script=Bengali}+(?:(?<=[ক-হৰৱ])['’ʼ][ক-হৰৱ]\p{Script=Bengali}*)+`, /['’ʼ]/g);
+/** A colon typed for a visarga, after the few prefixes that have one. After other words it ends a label. */
+const COLON_FOR_VISARGA = shape(String.raw`(?:दु|नि|पुन|अंत|अन्त|प्रात|मन|अध|स्वत|छ):[क-ह][\u0900-\u0963]*`, /:/);
+const BENGALI_COLON_FOR_VISARGA = shape(String.raw`(?:দু|নি|পুন|অন্ত|আন্ত|অত):[ক-হ][\u0980-\u09e3]*`, /:/);
+/** The digit zero typed for the anusvara that it resembles. */
+const createZeroShape = (script: string, zero: string, anusvara: string): Shape => ({
+  ...shape(String.raw`(?:(?!\p{Nd})\p{Script=${script}}|${zero}(?!\p{Nd}))+`, new RegExp(zero, 'g')),
+  replacement: anusvara,
+});
 
 const SHAPES: [script: number, marks: string, shape: Shape][] = [
   [Script.Digit, ',.', NUMBER],
@@ -30,6 +40,11 @@ const SHAPES: [script: number, marks: string, shape: Shape][] = [
   [Script.Latin, '+#', SIGNED],
   [Script.Latin, "'’ʼ", CONTRACTED],
   [Script.Bengali, "'’ʼ", ASSAMESE_VOWEL],
+  [Script.Devanagari, ':', COLON_FOR_VISARGA],
+  [Script.Bengali, ':', BENGALI_COLON_FOR_VISARGA],
+  [Script.Telugu, '౦', createZeroShape('Telugu', '౦', 'ం')],
+  [Script.Kannada, '೦', createZeroShape('Kannada', '೦', 'ಂ')],
+  [Script.Malayalam, '൦', createZeroShape('Malayalam', '൦', 'ം')],
 ];
 
 const keyOf = (script: number, mark: number): number => (mark << 5) | script;
@@ -50,7 +65,7 @@ export function readPunctuated(
   if (!found.pattern.test(text)) return undefined;
   const written = text.slice(start, found.pattern.lastIndex);
   return {
-    word: foldWritten(found.dropped ? written.replace(found.dropped, '') : written),
+    word: foldWritten(found.dropped ? written.replace(found.dropped, found.replacement ?? '') : written),
     end: start + written.length,
   };
 }

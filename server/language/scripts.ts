@@ -59,6 +59,6 @@ for (const script of BRAHMIC_SCRIPTS) {
 export const codeAt = (text: string, at: number): number => String.prototype.charCodeAt.call(text, at);
 
 /** The script of a folded word. */
-export function scriptOf(word: string): number {
+export function getScript(word: string): number {
   return word ? SCRIPT_OF_CODE[codeAt(word, 0)] : Script.None;
 }

@@ -20,25 +20,3 @@ export interface TermDictionary {
   /** Caches the result of `compute`, which must depend only on `key` and this dictionary. Results are shared. */
   memoize<Result extends object>(key: string, compute: () => Result): Result;
 }
-
-/** A word of the index that can stand for a typed one. */
-export interface Variant {
-  known: Term;
-  /** Above 0, at most 1. */
-  weight: number;
-  kind: 'exact' | 'form' | 'sound';
-}
-
-/** A word written as two (`tamil nadu` for `tamilnadu`): a page that holds both matches too. */
-export interface Split {
-  parts: [Term, Term];
-  weight: number;
-}
-
-/** What one word of a query may mean. */
-export interface Reading {
-  variants: Variant[];
-  /** From 0 to 1: low for question and function words. */
-  importance: number;
-  splits?: Split[];
-}

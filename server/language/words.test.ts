@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
-import { scanWords, scriptOf, soundOf, stemOf, WordSieve } from '.';
+import { scanWords, getScript, getPhoneticKey, getStem, WordSieve } from '.';
 
 function scan(text) {
   const found = [];
@@ -52,7 +52,12 @@ test('any text gives non-empty words, in order and within it, each with a script
   const holds = (text) =>
     scan(text).forEach(({ word, start, end }, at, all) => {
       const isPlaced = start >= (all[at - 1]?.start ?? 0) && start < end && end <= text.length;
-      expect([isPlaced, scriptOf(word) > 0, stemOf(word) !== '', /^[\w-]*$/.test(soundOf(word))]).not.toContain(false);
+      expect([
+        isPlaced,
+        getScript(word) > 0,
+        getStem(word) !== '',
+        /^[\w-]*$/.test(getPhoneticKey(word)),
+      ]).not.toContain(false);
     });
   fc.assert(fc.property(anyText, holds), settings);
 });

@@ -1,5 +1,6 @@
 import type { Tab } from '@contract/options';
 import type { IndexReader } from '../index/index-reader';
+import type { Thesaurus } from '../language';
 import type { Database } from '../storage/database';
 import type { Weights } from './ranking/weights';
 import type { BooleanScorer } from './scoring/boolean-scorer';
@@ -24,6 +25,7 @@ export interface ThreadResources {
 export interface SearchContext {
   tab: Tab;
   reader: IndexReader;
+  thesaurus: Thesaurus;
   ledger: Database;
   sites: SiteDirectory;
   visits: VisitCounts;

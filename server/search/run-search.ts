@@ -4,15 +4,18 @@ import type { SearchRequest } from '@contract/search-request';
 import { findHelplines, isHarmfulRelatedSearch, isSensitiveText } from '@contract/sensitive-text/policy';
 import { hasAnyPage } from '../storage/pages';
 import type { SearchContext } from './context';
-import { findCorrection, type Correction } from './query/correct';
+import { analyzeQuery } from './query/analyze';
+import { findCorrection } from './query/correct';
 import { expandQuery } from './query/expand';
+import { isReadableLanguage } from './query/language-preferences';
 import { parseQuery } from './query/parse';
 import { listScoredLeaves } from './query/query-tree';
 import { getItemId, RERANK_WINDOW, type RankedDocument } from './ranking/relevance';
 import { rankMatches } from './ranking/sort-orders';
 import { createResults, type SearchResult } from './results';
+import { findResultLanguages } from './results/result-languages';
 import type { Filters } from './scoring/doc-filter';
-import { findMatches, type MatchSet } from './scoring/find-matches';
+import { countMatches, findMatches, type MatchSet } from './scoring/find-matches';
 import { createSnapshot, formatSnapshot, parseSnapshot } from './snapshot';
 import { TextMatcher } from './snippets/text-matcher';
 import type { StageTimer } from './stage-timer';
@@ -37,15 +40,15 @@ export function runSearch(
   timer.endStage('rank');
 
   const matcher = new TextMatcher(query.tree.clauses, leaves);
-  const results = createResults(context, documents, leaves, matcher);
+  const results = createResults(context, query, documents, leaves, matcher);
   timer.endStage('results');
 
   const allSpellings = `${q} ${correction?.text ?? ''}`;
   const related =
     context.tab === 'web' && page === 1
-      ? findRelatedSearches(results as WebResult[], matcher).filter(
-          (text) => !isHarmfulRelatedSearch(text, allSpellings),
-        )
+      ? findRelatedSearches(results as WebResult[], matcher, (language) =>
+          isReadableLanguage(language, query.languages),
+        ).filter((text) => !isHarmfulRelatedSearch(text, allSpellings))
       : undefined;
   const helplines = findHelplines(allSpellings);
   const isSensitive = isSensitiveText(allSpellings);
@@ -62,6 +65,7 @@ export function runSearch(
     index_empty: total === 0 && !hasAnyPage(context.reader.db),
     did_you_mean: correction?.replacesQuery ? undefined : correction?.text,
     corrected_query: correction?.replacesQuery ? correction.text : undefined,
+    result_languages: page === 1 ? findResultLanguages(matchSet) : undefined,
     helplines,
     is_sensitive: isSensitive,
     related,
@@ -70,27 +74,25 @@ export function runSearch(
   };
 }
 
-/** A query that matches nothing, whatever its filters, is replaced by its correction. */
-function findMatchesWithCorrection(
+/** A likely correction is searched with the query as typed. It replaces a query that matches nothing on its own. */
+export function findMatchesWithCorrection(
   context: SearchContext,
   request: SearchRequest,
   timer: StageTimer,
-): { matchSet: MatchSet; correction?: Correction } {
+): { matchSet: MatchSet; correction?: { text: string; replacesQuery: boolean } } {
   const snapshot = parseSnapshot(request.snapshot) ?? createSnapshot(context.reader, context.visits.revision);
   const filters: Filters = { ...request, isNewsOnly: context.tab === 'news' };
   const lastRank = request.around ? MAX_DEPTH : request.page * request.per_page;
   const topK = request.sort_by === 'relevance' ? Math.max(lastRank, RERANK_WINDOW) : undefined;
-  const matchText = (text: string): MatchSet => {
-    const query = expandQuery(context, parseQuery(text), snapshot);
-    timer.endStage('expand');
-    const matchSet = findMatches(context, query, filters, { topK });
-    timer.endStage('score');
-    return matchSet;
-  };
+  const asTyped = expandQuery(context, analyzeQuery(context, parseQuery(request.q), request.language), snapshot);
+  timer.endStage('expand');
 
-  const asTyped = matchText(request.q);
-  const correction = findCorrection(context, asTyped.query, asTyped, filters);
+  const correction = findCorrection(context, asTyped, filters);
+  const query = correction && !request.exact ? correction.query : asTyped;
+  const replacesQuery = query !== asTyped && countMatches(context, asTyped, {}).total === 0;
   timer.endStage('correct');
-  if (correction && request.exact) correction.replacesQuery = false;
-  return { matchSet: correction?.replacesQuery ? matchText(correction.text) : asTyped, correction };
+
+  const matchSet = findMatches(context, query, filters, { topK });
+  timer.endStage('score');
+  return { matchSet, correction: correction && { text: correction.text, replacesQuery } };
 }

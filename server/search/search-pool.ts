@@ -6,7 +6,7 @@ import type { Logger } from '../log';
 import type { Encoding } from '../reply-bytes';
 import { SearchScheduler, type Requester } from './search-scheduler';
 
-export type SearchTask = { tab: Tab; request: SearchRequest } | { typed: string };
+export type SearchTask = { tab: Tab; request: SearchRequest } | { typed: string; readLanguages?: string[] };
 
 /** A thrown database error would lose its message and stack between threads, so a worker returns these instead. */
 export type SearchFailure = Pick<NodeJS.ErrnoException, 'name' | 'code' | 'message' | 'stack'>;

@@ -24,7 +24,10 @@ function getSearcher(): Searcher {
 
 export default function runTask([task, encoding]: [SearchTask, Encoding]): Uint8Array | SearchFailure {
   try {
-    const data = 'typed' in task ? getSearcher().suggest(task.typed) : getSearcher().search(task.tab, task.request);
+    const data =
+      'typed' in task
+        ? getSearcher().suggest(task.typed, task.readLanguages)
+        : getSearcher().search(task.tab, task.request);
     return replyBytes(JSON.stringify({ success: true, data } satisfies Success<unknown>), encoding);
   } catch (error) {
     const { name, code, message, stack } = error as NodeJS.ErrnoException;

@@ -4,10 +4,12 @@ import type { SearchRequest } from '@contract/search-request';
 import { isHarmfulSuggestion } from '@contract/sensitive-text/policy';
 import { IndexReader } from '../index/index-reader';
 import type { ResidentDataLoader } from '../index/resident-data';
+import { addSynonyms, type Thesaurus } from '../language';
 import { dataVersion } from '../storage/changes';
 import type { Database } from '../storage/database';
 import { getEarliestExpiry, listExpiredPageIds } from '../storage/pages';
 import { mapCollections, type Collection } from '../storage/segments';
+import { getThesaurus } from '../storage/thesaurus';
 import type { SearchContext, ThreadResources } from './context';
 import { getSiteBoost } from './ranking/boosts';
 import { DEFAULT_WEIGHTS, type Weights } from './ranking/weights';
@@ -25,6 +27,8 @@ import { VisitCounts } from './visit-counts';
 
 export interface SearcherOptions {
   weights?: Weights;
+  /** The operator's groups of synonyms. */
+  synonyms?: string[][];
   /** By default, the thread loads its own copy of each segment's dictionary and doc values. */
   loadResidentData?: ResidentDataLoader;
   onStage?: StageListener;
@@ -37,6 +41,7 @@ const TAB_COLLECTIONS: Record<Tab, Collection> = { web: 'pages', news: 'pages', 
 /** Answers searches on one thread, and never writes. Each request sees all that was committed before it, by any process. */
 export class Searcher {
   private readonly weights: Weights;
+  private readonly thesaurus: Thesaurus;
   private readonly sites: SiteDirectory;
   private readonly visits = new VisitCounts();
   private readonly readers: Record<Collection, IndexReader>;
@@ -51,8 +56,9 @@ export class Searcher {
     private readonly ledger: Database,
     private readonly options: SearcherOptions = {},
   ) {
-    const { weights = DEFAULT_WEIGHTS, loadResidentData } = options;
+    const { weights = DEFAULT_WEIGHTS, synonyms = [], loadResidentData } = options;
     this.weights = weights;
+    this.thesaurus = addSynonyms(getThesaurus(), synonyms);
     this.sites = new SiteDirectory((site) => getSiteBoost(site, weights));
     this.readers = mapCollections((collection) => new IndexReader(catalogue, collection, loadResidentData));
     this.resources = {
@@ -91,7 +97,7 @@ export class Searcher {
   }
 
   private createContext(tab: Tab, reader: IndexReader, readLanguages: string[] = []): SearchContext {
-    const { ledger, sites, visits, weights, resources } = this;
+    const { thesaurus, ledger, sites, visits, weights, resources } = this;
     const now = Date.now();
     const expiredPageIds = new Set(now >= this.earliestExpiry ? listExpiredPageIds(this.catalogue, now) : []);
     const budget = new WorkBudget(reader.docCount * reader.meanLength, this.options.optionalWorkLimit);
@@ -99,6 +105,7 @@ export class Searcher {
     return {
       tab,
       reader,
+      thesaurus,
       ledger,
       sites,
       visits,

@@ -10,6 +10,8 @@ export const getDefinitionPrefix = (acronym: string): string => `=${acronym} `;
 /** The term of a page whose title holds a name with these initials. */
 export const getTitleInitialsTerm = (initials: string): string => `^${initials}`;
 
+export const isTitleInitialsTerm = (term: string): boolean => term[0] === '^';
+
 /** Words that an acronym usually skips. */
 const CONNECTORS = new Set(['of', 'and', 'for', 'the', 'to', 'in', 'on', 'with', 'from']);
 export const MAX_NAME_WORDS = 9;

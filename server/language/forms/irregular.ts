@@ -1,5 +1,5 @@
 /** Forms and spellings that change a word's root, or whose root is too short for the general rules to trust. */
-import { Script, scriptOf } from '../scripts';
+import { Script, getScript } from '../scripts';
 
 /** `நாடு` and `വീട്` double their last consonant before a case ending. */
 const DOUBLED_BEFORE_CASE = /(?<=(?:ா|ீ|ூ|ே|ோ|ஆ|ാ|ീ|ൂ|േ|ോ)([டறട]))(?:்|്)\1(?=ில|ின|ிற|ுக்க|ില|ിന)/u;
@@ -32,4 +32,4 @@ const REWRITES: Partial<Record<number, [RegExp, string][]>> = {
 
 /** The word as it would be if it were regular: `भाइयों` is `भाई`, `colour` `color`. */
 export const regular = (word: string): string =>
-  REWRITES[scriptOf(word)]?.reduce((form, rule) => form.replace(...rule), word) ?? word;
+  REWRITES[getScript(word)]?.reduce((form, rule) => form.replace(...rule), word) ?? word;

@@ -1,6 +1,6 @@
 import { stem as englishStem } from 'porter2';
 import { foldWritten } from '../characters';
-import { BRAHMIC_SCRIPTS, Script, codeAt, moveTo, scriptOf } from '../scripts';
+import { BRAHMIC_SCRIPTS, Script, codeAt, moveTo, getScript } from '../scripts';
 import { ENDINGS } from './endings';
 import { regular } from './irregular';
 
@@ -30,7 +30,7 @@ const TWO_SYLLABLES = /.(?<!्|্|੍|્|୍|్|್|്)\p{L}/u;
 /** Endings that many short words merely seem to have: `पटना` is no form of `पट`, nor `ನಗರ` of `ನಗು`. */
 const DOUBTFUL = /^(?!وں|یں)(?:[\u0904-\u0939\u0a05-\u0a39\u0621-\u06d2а-яત].?|[ಅ-ಥನ-ಹఅ-హ])$/u;
 /** Everyday words that only look like a shorter word with an ending. */
-const WHOLE_WORDS = new Set('कानून বাজার সরকার হাজার ব্যাপার আকার'.split(' '));
+const WHOLE_WORDS = new Set('कानून कानूनी বাজার সরকার হাজার ব্যাপার আকার'.split(' '));
 
 /** Takes off the longest ending that leaves a word. `tree` holds the endings that end with what follows `cut`. */
 function withoutEnding(word: string, cut = word.length, tree = ALL_ENDINGS): string | undefined {
@@ -72,8 +72,8 @@ function loosened(root: string): string {
 }
 
 /** What the inflected forms of a word, and its slightly different spellings, share. */
-export function stemOf(word: string): string {
-  const script = scriptOf(word);
+export function getStem(word: string): string {
+  const script = getScript(word);
   if (script === Script.Latin) return englishStem(regular(word));
   const root = rootOf(regular(word));
   return root.length < LOOSE_FROM ? root : loosened(root);

@@ -1,84 +1,147 @@
-import { correctWord, type Term, type TermDictionary } from '../../language';
+import {
+  deduplicateVariants,
+  findCorrections,
+  getFirstTerm,
+  getScript,
+  isHeadword,
+  profileQuery,
+  type Variant,
+} from '../../language';
 import type { SearchContext } from '../context';
 import type { Filters } from '../scoring/doc-filter';
-import { countMatches, type MatchCounts } from '../scoring/find-matches';
-import { expandQuery, MIN_CLOSE_VARIANT_WEIGHT, type ExpandedQuery } from './expand';
-import { parseQuery, type ParsedQuery } from './parse';
-import type { Clause } from './query-tree';
+import { countMatches } from '../scoring/find-matches';
+import { expandQuery, findVariants, isKeyTerm, MIN_CLOSE_VARIANT_WEIGHT, type ExpandedQuery } from './expand';
+import type { ParsedQuery } from './parse';
 import { findSurfaceForm } from './surface-form';
 
 export interface Correction {
+  /** The corrected query text. */
   text: string;
-  /** True if the query as typed matches nothing, even without its filters. */
-  replacesQuery: boolean;
+  /** Matches the words as typed and as corrected. */
+  query: ExpandedQuery;
 }
 
-/** In a short query, a word in fewer documents than this may be misspelt. */
-const MIN_TRUSTED_FREQUENCY = 3;
+/** A word in this many documents of its own script is not corrected, in a short query and in a sentence. */
+const MIN_TRUSTED_FREQUENCY = 4;
+const MIN_TRUSTED_FREQUENCY_IN_SENTENCE = 1;
 const MAX_CORRECTED_WORDS = 3;
-const MAX_ATTEMPTS = 3;
-/** A word that the index holds is corrected only to one that is this many times more frequent. */
+/** A word that the index has is corrected only to one that is this many times as frequent. */
 const MIN_FREQUENCY_RATIO = 10;
+/** The likelihood of a spelling with one edit, relative to the word as typed. */
+const EDIT_LIKELIHOOD = 0.12;
+/** A document that has a spelling without the other query words counts as this share of one that has them all. */
+const CONTEXT_FREE_SHARE = 0.01;
 
-/** Finds another spelling of a query with few matches, if it has more under the same filters. */
-export function findCorrection(
+const isCloseSpelling = ({ source, weight }: Variant): boolean =>
+  source !== 'translation' && weight >= MIN_CLOSE_VARIANT_WEIGHT;
+
+/** The number of documents that have `word`, or an inflection of it, in its own script. */
+const countOwnScriptDocuments = (word: string, variants: Variant[]): number =>
+  variants.reduce((sum, variant) => {
+    const isCounted = 'term' in variant && isCloseSpelling(variant) && getScript(variant.term.text) === getScript(word);
+    return isCounted ? sum + variant.term.docFrequency : sum;
+  }, 0);
+
+/** Returns the indexes of the terms that may be misspelt. */
+function findSuspects({ thesaurus }: SearchContext, { terms, variants, tree }: ExpandedQuery): number[] {
+  const minFrequency = tree.isShort ? MIN_TRUSTED_FREQUENCY : MIN_TRUSTED_FREQUENCY_IN_SENTENCE;
+  return [...terms.keys()].filter((index) => {
+    const term = terms[index];
+    if (!isKeyTerm(term) || term.isQuoted) return false;
+    return countOwnScriptDocuments(term.text, variants[index]) < minFrequency && !isHeadword(term.text, thesaurus);
+  });
+}
+
+/** How well the index supports `spellings` for term `termIndex`: mostly, how often they occur with the other words. */
+function measureSupport(
   context: SearchContext,
   query: ExpandedQuery,
-  counts: MatchCounts,
   filters: Filters,
-): Correction | undefined {
+  trustedVariants: Variant[][],
+  termIndex: number,
+  spellings: Variant[],
+): number {
+  if (!spellings.length) return 0;
+  const countFullMatches = (variants: Variant[][]): number =>
+    countMatches(context, expandQuery(context, query, query.snapshot, variants.with(termIndex, spellings)), filters)
+      .fullCount;
+  const contextFreeCount = countFullMatches(
+    trustedVariants.map((variants, index) => (query.terms[index].isQuoted ? variants : [])),
+  );
+  const hasContext = contextFreeCount > 0 && trustedVariants.some(({ length }) => length > 0);
+  return CONTEXT_FREE_SHARE * contextFreeCount + (hasContext ? countFullMatches(trustedVariants) : 0);
+}
+
+/** Chooses, for each rare word, the spelling that best fits the rest of the query under the same filters. */
+export function findCorrection(context: SearchContext, query: ExpandedQuery, filters: Filters): Correction | undefined {
   const { reader, budget } = context;
-  const { parsed, tree, snapshot } = query;
-  // A sentence is seldom matched in full and often holds a rare name, so only its unknown words are suspect.
-  const minFrequency = tree.isShort ? MIN_TRUSTED_FREQUENCY : 1;
-  const choices = tree.clauses
-    .filter((clause) => clause.isKey && !clause.isRequired && isRare(clause, minFrequency, reader.dictionary))
-    .slice(0, MAX_CORRECTED_WORDS)
-    .map((clause) => ({ typed: clause.text, candidates: findCandidates(clause, reader.dictionary) }))
-    .filter(({ candidates }) => candidates.length > 0);
-  if (!choices.length) return undefined;
-
-  const hasAnyMatch = counts.total > 0 || countMatches(context, query, {}).total > 0;
-  const attemptCount = Math.min(
-    tree.isShort ? MAX_ATTEMPTS : 1,
-    Math.max(...choices.map(({ candidates }) => candidates.length)),
+  const suspects = findSuspects(context, query);
+  if (!suspects.length) return undefined;
+  // A sentence is seldom matched in full, so its other words tell nothing.
+  const trustedVariants = query.variants.map((variants, index) =>
+    query.terms[index].isQuoted || (query.tree.isShort && query.tree.clauses[index].isKey && !suspects.includes(index))
+      ? variants
+      : [],
   );
-  for (let attempt = 0; attempt < attemptCount && budget.allowsOptionalWork; attempt++) {
-    const replacements = new Map(
-      choices.map(({ typed, candidates }) => [typed, (candidates.at(attempt) ?? candidates[0]).text]),
+  const replacements = new Map<string, string>();
+  for (const index of suspects.slice(0, MAX_CORRECTED_WORDS)) {
+    const { text } = query.terms[index];
+    const ownSpellings = query.variants[index].filter(isCloseSpelling);
+    const minFrequency = MIN_FREQUENCY_RATIO * countOwnScriptDocuments(text, ownSpellings);
+    const candidates = findCorrections(text, reader.dictionary).filter(
+      ({ term }) =>
+        term.docFrequency > minFrequency &&
+        !ownSpellings.some((variant) => getFirstTerm(variant).text === term.text && 'term' in variant),
     );
-    const corrected = expandQuery(context, parseQuery(replaceWords(parsed, replacements)), snapshot);
-    const { total, fullCount } = countMatches(context, corrected, filters);
-    if (hasAnyMatch ? fullCount <= counts.fullCount : total === 0) continue;
-    for (const [typed, term] of replacements) replacements.set(typed, findSurfaceForm(reader, term));
-    return { text: replaceWords(parsed, replacements), replacesQuery: !hasAnyMatch };
+    let bestSupport =
+      candidates.length && measureSupport(context, query, filters, trustedVariants, index, ownSpellings);
+    let bestVariants: Variant[] = [];
+    for (const { term, editCost } of candidates) {
+      if (!budget.allowsOptionalWork) break;
+      const variants: Variant[] = [{ term, weight: 1, source: 'exact' }];
+      const support =
+        EDIT_LIKELIHOOD ** editCost * measureSupport(context, query, filters, trustedVariants, index, variants);
+      if (support <= bestSupport) continue;
+      [bestSupport, bestVariants] = [support, variants];
+      replacements.set(text, term.text);
+    }
+    if (query.tree.isShort) trustedVariants[index] = bestVariants;
   }
-  return undefined;
+  if (!replacements.size) return undefined;
+  return {
+    text: replaceWords(
+      query.parsed,
+      (term) => replacements.has(term) && findSurfaceForm(reader, replacements.get(term)!),
+    ),
+    query: addCorrectedVariants(context, query, replacements),
+  };
 }
 
-const listCloseVariants = ({ alternatives }: Clause): string[] =>
-  alternatives.flatMap(({ query, weight }) =>
-    query.kind === 'term' && weight >= MIN_CLOSE_VARIANT_WEIGHT ? query.term : [],
+function addCorrectedVariants(
+  context: SearchContext,
+  query: ExpandedQuery,
+  replacements: Map<string, string>,
+): ExpandedQuery {
+  const terms = query.terms.map((term) => ({ ...term, text: replacements.get(term.text) ?? term.text }));
+  const profile = profileQuery(
+    terms.map(({ text }) => text),
+    context.reader.dictionary,
   );
-
-const sumFrequencies = (texts: string[], dictionary: TermDictionary): number =>
-  dictionary.findTerms(texts).reduce((sum, { docFrequency }) => sum + docFrequency, 0);
-
-/** Every variant is in at least one document, so the first `minFrequency` of them decide. */
-const isRare = (clause: Clause, minFrequency: number, dictionary: TermDictionary): boolean =>
-  sumFrequencies(listCloseVariants(clause).slice(0, minFrequency), dictionary) < minFrequency;
-
-function findCandidates(clause: Clause, dictionary: TermDictionary): Term[] {
-  const closeVariants = listCloseVariants(clause);
-  const minFrequency = sumFrequencies(closeVariants, dictionary) * MIN_FREQUENCY_RATIO;
-  return correctWord(clause.text, dictionary).filter(
-    ({ text, docFrequency }) => docFrequency > minFrequency && !closeVariants.includes(text),
-  );
+  const corrected = { ...query, terms, profile, languages: { ...query.languages, queryLanguage: profile.language } };
+  const variants = findVariants(context, corrected).map((correctedVariants, index) => {
+    if (!replacements.has(query.terms[index].text)) return correctedVariants;
+    const typedVariants = query.variants[index];
+    const factor = typedVariants.some(({ source }) => source === 'exact') ? context.weights.correctionWeight : 1;
+    return deduplicateVariants([
+      ...typedVariants,
+      ...correctedVariants.map((variant) => ({ ...variant, weight: variant.weight * factor })),
+    ]);
+  });
+  return expandQuery(context, corrected, query.snapshot, variants);
 }
 
-const replaceWords = ({ text, words }: ParsedQuery, replacements: Map<string, string>): string =>
-  words.reduceRight(
-    (result, { term, start, end }) =>
-      replacements.has(term) ? result.slice(0, start) + replacements.get(term) + result.slice(end) : result,
-    text,
-  );
+const replaceWords = ({ text, words }: ParsedQuery, getReplacement: (term: string) => string | false): string =>
+  words.reduceRight((result, { term, start, end }) => {
+    const replacement = getReplacement(term);
+    return replacement ? result.slice(0, start) + replacement + result.slice(end) : result;
+  }, text);

@@ -1,61 +1,98 @@
 import { getDomainTerm, getFileTypeTerm } from '../../index/filter-terms';
-import { isSentence, readWords, type Reading, type TermDictionary, type Variant } from '../../language';
+import {
+  Depth,
+  EMPTY_THESAURUS,
+  expandWords,
+  getScript,
+  getScriptLanguages,
+  profileQuery,
+  type Language,
+  type TermDictionary,
+  type Variant,
+} from '../../language';
 import type { SearchContext } from '../context';
 import { pinIdfs, type Snapshot } from '../snapshot';
-import { computeWordIdf } from './idf';
-import type { Constraints, ParsedQuery } from './parse';
+import type { AnalyzedQuery, AnalyzedTerm } from './analyze';
+import { weighVariants } from './idf';
+import { getExpansionDepth } from './language-preferences';
+import type { Constraints } from './parse';
 import {
   createAnyTermQuery,
   createPhraseQuery,
   createTermQuery,
-  type Alternative,
   type Clause,
   type LeafQuery,
   type QueryTree,
 } from './query-tree';
 
-/** A query in terms of one collection. */
-export interface ExpandedQuery {
-  parsed: ParsedQuery;
+/** A query in terms of one collection. `terms`, `variants` and the clauses of `tree` have the same indexes. */
+export interface ExpandedQuery extends AnalyzedQuery {
+  variants: Variant[][];
   tree: QueryTree;
   /** Holds the IDFs of `tree`. */
   snapshot: Snapshot;
 }
 
-/** A word with a lower stop-word weight adds to a score, but makes no match on its own. */
-const MIN_KEY_WORD_WEIGHT = 0.5;
-const MIN_STOP_WORD_WEIGHT = 0.01;
 /** A variant of at least this weight is taken to be the same word, so a minus sign excludes it too. */
-export const MIN_CLOSE_VARIANT_WEIGHT = 0.7;
+export const MIN_CLOSE_VARIANT_WEIGHT = 0.75;
+/** A query whose every key word is in this many documents, as typed, has enough results in its own language. */
+const ABUNDANT_FREQUENCY = 300;
+/** The statistics of a script that the language filter excludes count only if no other script has the word. */
+const FILTERED_SCRIPT_WEIGHT = 0.02;
 
-/** `expansions` has one entry for each word of `parsed`. */
+export const isKeyTerm = ({ stopWordWeight }: AnalyzedTerm): boolean => stopWordWeight === 1;
+
+/** Returns the variants of each term of `query`. A quoted word matches only as it is spelt. */
+export function findVariants(
+  { reader: { dictionary }, thesaurus }: Pick<SearchContext, 'reader' | 'thesaurus'>,
+  { terms, profile, languages }: AnalyzedQuery,
+): Variant[][] {
+  const isAbundant = ({ text }: AnalyzedTerm): boolean =>
+    (dictionary.findTerm(text)?.docFrequency ?? 0) >= ABUNDANT_FREQUENCY;
+  const includesOtherLanguages = !terms.filter(isKeyTerm).every(isAbundant);
+  const getDepth = (language: Language): number => getExpansionDepth(language, languages, includesOtherLanguages);
+  const unquotedWords = terms.filter(({ isQuoted }) => !isQuoted).map(({ text }) => text);
+  const unquotedVariants = expandWords(unquotedWords, { dictionary, thesaurus, profile, getDepth });
+  return terms.map(({ text, isQuoted }) =>
+    isQuoted
+      ? dictionary.findTerms([text]).map((term): Variant => ({ term, weight: 1, source: 'exact' }))
+      : unquotedVariants[unquotedWords.indexOf(text)],
+  );
+}
+
+/** Builds the query tree. `variants` has one list for each term of `query`. */
 export function expandQuery(
-  { reader: { dictionary }, weights }: SearchContext,
-  parsed: ParsedQuery,
+  context: SearchContext,
+  query: AnalyzedQuery,
   baseSnapshot: Snapshot,
-  expansions = expandWords(parsed, dictionary),
+  variants = findVariants(context, query),
 ): ExpandedQuery {
-  const distinctWords = new Map<string, { expansion: Reading; isQuoted: boolean }>();
-  parsed.words.forEach(({ term, isQuoted }, index) => {
-    if (isQuoted || !distinctWords.has(term)) distinctWords.set(term, { expansion: expansions[index], isQuoted });
+  const { weights } = context;
+  const { dictionary } = context.reader;
+  const { parsed, terms, profile, languages } = query;
+  const isShort = !profile.isSentence;
+  const isFilteredOut = (script: number): boolean =>
+    languages.filter.length > 0 && !getScriptLanguages(script).some((language) => languages.filter.includes(language));
+  const weighted = terms.map(({ text }, index) => {
+    const getScriptWeight = (script: number): number =>
+      isFilteredOut(script) ? FILTERED_SCRIPT_WEIGHT : script === getScript(text) ? 1 : weights.otherScriptIdfWeight;
+    return weighVariants(variants[index], { dictionary, weights, isShort, getScriptWeight });
   });
-  const texts = [...distinctWords.keys()];
-  const words = [...distinctWords.values()];
-  const isShort = !isSentence(texts);
-  const weighted = words.map(({ expansion }) => computeWordIdf(expansion, isShort, dictionary, weights));
   const snapshot = pinIdfs(
     baseSnapshot,
-    texts,
+    terms.map(({ text }) => text),
     weighted.map(({ idf }) => idf),
   );
 
-  const hasKeyWord = words.some(({ expansion }) => expansion.importance >= MIN_KEY_WORD_WEIGHT);
-  const clauses = words.map(({ expansion, isQuoted }, index): Clause => ({
-    text: texts[index],
-    alternatives: toAlternatives(weighted[index].variants, expansion.splits),
-    weight: snapshot.idfs[index] * Math.max(expansion.importance, MIN_STOP_WORD_WEIGHT),
-    isKey: !hasKeyWord || expansion.importance >= MIN_KEY_WORD_WEIGHT,
-    isRequired: isQuoted,
+  // A word that no document has must not make every match partial, but stop words do not replace it either.
+  const hasKeyTerm = terms.some(isKeyTerm);
+  const hasIndexedKeyTerm = terms.some((term, index) => isKeyTerm(term) && variants[index].length > 0);
+  const clauses = terms.map((term, index): Clause => ({
+    text: term.text,
+    alternatives: weighted[index].alternatives,
+    weight: snapshot.idfs[index] * term.stopWordWeight,
+    isKey: !hasKeyTerm || term.isQuoted || (isKeyTerm(term) && (variants[index].length > 0 || !hasIndexedKeyTerm)),
+    isRequired: term.isQuoted,
   }));
   const required = [
     ...parsed.required.phrases.filter(({ length }) => length > 1).map(createPhraseQuery),
@@ -66,37 +103,25 @@ export function expandQuery(
     ...parsed.excluded.phrases.map(createPhraseQuery),
     ...createFilterQueries(parsed.excluded),
   ];
-  return { parsed, tree: { clauses, required, excluded, isShort, ranksFullMatchesFirst: isShort }, snapshot };
+  const tree = { clauses, required, excluded, isShort, ranksFullMatchesFirst: isShort };
+  return { ...query, variants, tree, snapshot };
 }
 
-/** Returns the term expansion of each word. A quoted word matches only as it is spelt. */
-export function expandWords({ words }: ParsedQuery, dictionary: TermDictionary): Reading[] {
-  const unquoted = readWords(
-    words.filter(({ isQuoted }) => !isQuoted).map(({ term }) => term),
+/** The inflections and spellings of `word`, without its translations and synonyms. */
+function findCloseVariants(word: string, dictionary: TermDictionary): string[] {
+  const profile = profileQuery([word], dictionary);
+  const [variants] = expandWords([word], {
     dictionary,
-  );
-  let unquotedIndex = 0;
-  return words.map(({ term, isQuoted }) => {
-    if (!isQuoted) return unquoted[unquotedIndex++];
-    const known = dictionary.findTerm(term);
-    return { variants: known ? [{ known, weight: 1, kind: 'exact' }] : [], importance: 1 };
+    thesaurus: EMPTY_THESAURUS,
+    profile,
+    getDepth: () => Depth.Shallow,
   });
+  return variants.flatMap((variant) =>
+    'term' in variant && variant.source !== 'acronym' && variant.weight >= MIN_CLOSE_VARIANT_WEIGHT
+      ? variant.term.text
+      : [],
+  );
 }
-
-function toAlternatives(variants: Variant[], splits: Reading['splits'] = []): Alternative[] {
-  return [
-    ...variants.map(({ known, weight }) => ({ query: createTermQuery(known.text), weight })),
-    ...splits.map(({ parts, weight }): Alternative => ({
-      query: { kind: 'conjunction', parts: parts.map(({ text }) => [text]) },
-      weight,
-    })),
-  ];
-}
-
-const findCloseVariants = (word: string, dictionary: TermDictionary): string[] =>
-  readWords([word], dictionary)[0]
-    .variants.filter(({ weight }) => weight >= MIN_CLOSE_VARIANT_WEIGHT)
-    .map(({ known }) => known.text);
 
 /** Returns one leaf for all the domains and one for all the file types. */
 const createFilterQueries = ({ domains, fileTypes }: Constraints): LeafQuery[] =>

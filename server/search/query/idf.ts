@@ -1,52 +1,103 @@
-import { rarityOf, scriptOf, type Reading, type TermDictionary, type Variant } from '../../language';
+import {
+  getFirstTerm,
+  getIdf,
+  getScript,
+  isTitleInitialsTerm,
+  Script,
+  type TermDictionary,
+  type Variant,
+  type VariantSource,
+} from '../../language';
 import type { Weights } from '../ranking/weights';
+import { createTermQuery, type Alternative, type LeafQuery } from './query-tree';
 
-/** A phonetic match above this weight represents the word as much as its exact spelling does. */
-const MIN_PRIMARY_PHONETIC_WEIGHT = 0.7;
-/** Weights move in steps, so that a growing index seldom changes the order between two pages of results. */
-const WEIGHT_STEPS = 10;
-
-/** Returns, for each of `variants` (heaviest first), the IDF of it and the heavier ones of its script together. */
-function computeCumulativeIdfs(variants: Variant[], familyShare: number, dictionary: TermDictionary): number[] {
-  const scripts: { maxWeight: number; familyFrequency: number; cumulativeFrequency: number }[] = [];
-  for (const { known, weight } of variants) {
-    const script = (scripts[scriptOf(known.text)] ??= {
-      maxWeight: weight,
-      familyFrequency: 0,
-      cumulativeFrequency: 0,
-    });
-    script.familyFrequency += known.docFrequency * (weight / script.maxWeight) ** 2;
-  }
-  return variants.map(({ known: { text, docFrequency } }) => {
-    const script = scripts[scriptOf(text)];
-    script.cumulativeFrequency += docFrequency;
-    const familyFactor = Math.max(1, script.familyFrequency / script.cumulativeFrequency) ** familyShare;
-    return rarityOf({ text, docFrequency: script.cumulativeFrequency * familyFactor }, dictionary);
-  });
+export interface WeightingOptions {
+  dictionary: TermDictionary;
+  weights: Weights;
+  isShort: boolean;
+  /** How much the statistics of `script` count towards a word's IDF. */
+  getScriptWeight: (script: number) => number;
 }
 
-/** A query word has one IDF, that of its primary meaning. Variants that match far more documents lose weight instead. */
-export function computeWordIdf(
-  reading: Reading,
-  isShort: boolean,
-  dictionary: TermDictionary,
-  weights: Weights,
-): { idf: number; variants: Variant[] } {
-  const variants = reading.variants.toSorted((first, second) => second.weight - first.weight);
-  if (!variants.length) {
-    const parts = reading.splits?.at(0)?.parts ?? [];
-    return { variants, idf: Math.max(0, ...parts.map((part) => rarityOf(part, dictionary))) };
+interface ScriptStatistics {
+  maxWeight: number;
+  /** The document frequencies of all the script's variants, discounted by their weights. */
+  familyFrequency: number;
+  cumulativeFrequency: number;
+}
+
+/** Weights move in steps, so that a growing index seldom changes the order between two pages of results. */
+const WEIGHT_STEPS = 10;
+/** The estimated share of the documents of a phrase's rarest word that have the whole phrase. */
+const PHRASE_FREQUENCY_SHARE = 0.25;
+
+const SOURCE_WEIGHTS: Partial<Record<VariantSource, keyof Weights>> = {
+  spacing: 'spacingWeight',
+  phonetic: 'phoneticWeight',
+  translation: 'translationWeight',
+  synonym: 'synonymWeight',
+  acronym: 'acronymWeight',
+};
+
+function estimateFrequency(variant: Variant): number {
+  if ('term' in variant) return variant.term.docFrequency;
+  const partFrequencies = variant.parts.map((terms) => Math.max(...terms.map(({ docFrequency }) => docFrequency)));
+  return Math.ceil(PHRASE_FREQUENCY_SHARE * Math.min(...partFrequencies));
+}
+
+const createLeafQuery = (variant: Variant): LeafQuery =>
+  'term' in variant
+    ? createTermQuery(variant.term.text)
+    : { kind: 'phrase', parts: variant.parts.map((terms) => terms.map(({ text }) => text)), slop: variant.slop };
+
+/**
+ * Gives a query word one IDF: the mean of its IDFs in each script, each by that script's own statistics. A variant
+ * that, with the heavier ones of its script, matches more documents than that IDF implies loses weight instead.
+ */
+export function weighVariants(
+  variants: Variant[],
+  options: WeightingOptions,
+): { idf: number; alternatives: Alternative[] } {
+  const { dictionary, weights, isShort, getScriptWeight } = options;
+  const entries = variants
+    .map((variant) => {
+      const { text } = getFirstTerm(variant);
+      const sourceWeight = SOURCE_WEIGHTS[variant.source];
+      return {
+        variant,
+        script: isTitleInitialsTerm(text) ? Script.Latin : getScript(text),
+        frequency: estimateFrequency(variant),
+        weight: variant.weight ** weights.confidenceExponent * (sourceWeight ? weights[sourceWeight] : 1),
+        idf: 0,
+      };
+    })
+    .sort((first, second) => second.weight - first.weight);
+
+  const scripts: ScriptStatistics[] = [];
+  for (const { script, frequency, weight } of entries) {
+    scripts[script] ??= { maxWeight: weight, familyFrequency: 0, cumulativeFrequency: 0 };
+    scripts[script].familyFrequency += frequency * (weight / scripts[script].maxWeight) ** weights.familyExponent;
   }
   const familyShare = isShort ? weights.familyShareInShortQuery : weights.familyShareInSentence;
-  const idfs = computeCumulativeIdfs(variants, familyShare, dictionary).map((idf) => idf ** weights.idfExponent);
-  const phoneticIndex = variants.findIndex(
-    ({ kind, weight }) => kind === 'sound' && weight > MIN_PRIMARY_PHONETIC_WEIGHT,
-  );
-  const idf = Math.min(idfs[0], idfs[Math.max(0, phoneticIndex)]);
-  const getDiscount = (index: number): number =>
-    Math.min(1, Math.ceil((WEIGHT_STEPS * idfs[index]) / idf) / WEIGHT_STEPS);
-  return {
-    idf,
-    variants: variants.map(({ known, kind, weight }, index) => ({ known, kind, weight: weight * getDiscount(index) })),
-  };
+  let [idfSum, evidenceSum] = [0, 0];
+  for (const entry of entries) {
+    const statistics = scripts[entry.script];
+    const isHeaviestOfScript = statistics.cumulativeFrequency === 0;
+    statistics.cumulativeFrequency += entry.frequency;
+    const familyFactor = Math.max(1, statistics.familyFrequency / statistics.cumulativeFrequency) ** familyShare;
+    entry.idf = getIdf(entry.script, statistics.cumulativeFrequency * familyFactor, dictionary) ** weights.idfExponent;
+    if (!isHeaviestOfScript) continue;
+    const evidence = getScriptWeight(entry.script) * entry.weight ** 4 * Math.log(1 + statistics.familyFrequency);
+    idfSum += evidence * entry.idf;
+    evidenceSum += evidence;
+  }
+
+  const idf = evidenceSum && idfSum / evidenceSum;
+  const alternatives = entries.map(({ variant, weight, idf: variantIdf }) => {
+    const share = variant.source === 'exact' ? 1 : (variantIdf / idf) ** weights.commonVariantExponent;
+    const discount = Math.min(1, Math.ceil(WEIGHT_STEPS * share) / WEIGHT_STEPS);
+    const gain = isTitleInitialsTerm(getFirstTerm(variant).text) ? weights.titleInitialsBoost : 1;
+    return { query: createLeafQuery(variant), weight: weight * discount * gain };
+  });
+  return { idf, alternatives };
 }

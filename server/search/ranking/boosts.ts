@@ -1,10 +1,21 @@
 import type { Tab } from '@contract/options';
-import { encodeIsoCode, IS_TINY_IMAGE, MAX_QUALITY, NO_DATE } from '../../index/doc-value-codes';
+import {
+  decodeIsoCode,
+  encodeKind,
+  HAS_IMAGES,
+  HAS_VIDEOS,
+  IS_TINY_IMAGE,
+  KIND_MASK,
+  MAX_QUALITY,
+  NO_DATE,
+} from '../../index/doc-value-codes';
 import type { SegmentReader } from '../../index/segment-reader';
+import { getScriptLanguages, type Intent } from '../../language';
 import { INDIA_OFFSET_MINUTES } from '../../records/dates';
 import type { SiteProfile } from '../../storage/changes';
+import type { ExpandedQuery } from '../query/expand';
+import { getLanguageBoost } from '../query/language-preferences';
 import type { SiteDirectory } from '../site-directory';
-import type { Snapshot } from '../snapshot';
 import type { Weights } from './weights';
 
 /** The parts of a `SearchContext` that boosts depend on. */
@@ -12,34 +23,44 @@ interface BoostContext {
   tab: Tab;
   reader: { segments: SegmentReader[] };
   sites: SiteDirectory;
-  readLanguages: readonly string[];
   weights: Weights;
 }
 
 const MINUTES_PER_DAY = 24 * 60;
 
-export const getSiteBoost = ({ weight, authority }: SiteProfile, weights: Weights): number =>
-  weight * (1 + weights.authorityGain * authority);
+/** The doc value flags of a page that satisfies each intent. */
+const INTENT_FLAGS: Partial<Record<Intent, { mask: number; value: number }>> = {
+  documents: { mask: KIND_MASK, value: encodeKind('document') },
+  images: { mask: HAS_IMAGES, value: HAS_IMAGES },
+  videos: { mask: HAS_VIDEOS, value: HAS_VIDEOS },
+};
+
+/** Only government bodies can register a host under these domains. */
+export const isGovernmentHost = (host: string): boolean => /(?:^|\.)(?:gov|nic)\.in(?::\d+)?$/.test(host);
+
+export const getSiteBoost = ({ host, weight, authority }: SiteProfile, weights: Weights): number =>
+  weight * (1 + weights.authorityGain * authority) * (isGovernmentHost(host) ? weights.governmentBoost : 1);
 
 /** The multipliers of a document's score that do not depend on the query's words. */
 export class Boosts {
   /** An upper bound on `getBoost`, which pruning relies on. */
   readonly maxBoost: number;
-  /** By encoded language. If it is not empty, a known language that it lacks gets `unreadLanguageBoost`. */
-  private readonly languageBoosts: Map<number, number>;
+  /** Filled on demand, by encoded language, or by the negated script for documents without a language. */
+  private readonly languageBoosts = new Map<number, number>();
+  private readonly intentFlags?: { mask: number; value: number };
   private readonly nowMinute: number;
 
   constructor(
     private readonly context: BoostContext,
-    { hour }: Snapshot,
+    private readonly query: Pick<ExpandedQuery, 'snapshot' | 'languages' | 'intents'>,
   ) {
-    const { tab, reader, sites, readLanguages, weights } = context;
-    this.languageBoosts = new Map(readLanguages.map((language) => [encodeIsoCode(language), 1]));
-    this.nowMinute = hour * 60 + INDIA_OFFSET_MINUTES;
+    const { tab, reader, sites, weights } = context;
+    if (tab === 'web') this.intentFlags = query.intents.map((intent) => INTENT_FLAGS[intent]).find(Boolean);
+    this.nowMinute = query.snapshot.hour * 60 + INDIA_OFFSET_MINUTES;
     const maxReferrerCount = Math.max(0, ...reader.segments.map(({ statistics }) => statistics.maxReferrerCount));
     this.maxBoost =
       sites.maxBoost *
-      Math.max(1, ...this.languageBoosts.values()) *
+      (this.intentFlags ? weights.intentBoost : 1) *
       (tab === 'images' ? 1 : this.getReferrerBoost(maxReferrerCount)) *
       (tab === 'news' ? 1 + weights.freshnessGain : 1);
   }
@@ -47,9 +68,10 @@ export class Boosts {
   /** Each doc value costs a cache miss, so a factor that is 1 throughout the segment is not read. */
   getBoost({ docValues, statistics }: SegmentReader, docId: number): number {
     const { tab, sites, weights } = this.context;
-    let boost = 1;
+    let boost = this.getLanguageBoost(docValues.language[docId] || -docValues.script[docId]);
     if (sites.minBoost < sites.maxBoost) boost *= sites.boosts[docValues.siteId[docId]];
-    if (this.languageBoosts.size) boost *= this.getLanguageBoost(docValues.language[docId]);
+    if (this.intentFlags && (docValues.flags[docId] & this.intentFlags.mask) === this.intentFlags.value)
+      boost *= weights.intentBoost;
     if (statistics.minQuality < MAX_QUALITY)
       boost *= 1 - weights.lowQualityPenalty * (1 - docValues.quality[docId] / MAX_QUALITY);
     if (tab === 'images') return docValues.flags[docId] & IS_TINY_IMAGE ? boost * weights.tinyImageBoost : boost;
@@ -57,8 +79,14 @@ export class Boosts {
     return tab === 'news' ? boost * this.getFreshnessBoost(docValues.publishedMinute[docId]) : boost;
   }
 
-  private getLanguageBoost(language: number): number {
-    return language ? (this.languageBoosts.get(language) ?? this.context.weights.unreadLanguageBoost) : 1;
+  private getLanguageBoost(key: number): number {
+    let boost = this.languageBoosts.get(key);
+    if (boost === undefined) {
+      const language = key > 0 ? decodeIsoCode(key) : getScriptLanguages(-key).at(0);
+      boost = language ? getLanguageBoost(language, this.query.languages, this.context.weights) : 1;
+      this.languageBoosts.set(key, boost);
+    }
+    return boost;
   }
 
   private getReferrerBoost(referrerCount: number): number {

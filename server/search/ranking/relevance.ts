@@ -5,8 +5,8 @@ import type { MatchSet } from '../scoring/find-matches';
 import { readHits, type DocumentHits } from '../scoring/hits';
 import { HOME_PAGE } from '../scoring/match-list';
 import { TopKCollector, type KeyedMatch } from '../scoring/top-k-collector';
-import { computePositionScore } from './position-features';
 import { getTier, scaleKey, type RankKeys } from './rank-keys';
+import { computeRerankScore } from './rerank-features';
 import type { Weights } from './weights';
 
 export interface RankedDocument extends DocAddress {
@@ -39,10 +39,17 @@ export function rankByRelevance(
   const top = selectTopMatches(matchSet, Math.max(end, RERANK_WINDOW), weights);
   const reranked = start < RERANK_WINDOW ? rerank(matchSet, leaves, top.slice(0, RERANK_WINDOW), weights) : [];
   const remaining = top
-    .slice(Math.max(start, RERANK_WINDOW), end)
+    .slice(Math.max(start, reranked.length), end)
     .map(({ index }) => matchSet.rankKeys.getAddress(index));
   return [...reranked.slice(start, end), ...remaining];
 }
+
+/** Returns the reranked documents with their scores, best first. */
+export const rerankTopMatches = (
+  { weights }: SearchContext,
+  matchSet: MatchSet,
+  leaves: ScoredLeaf[],
+): RerankedDocument[] => rerank(matchSet, leaves, selectTopMatches(matchSet, RERANK_WINDOW, weights), weights);
 
 function selectTopMatches({ matches, rankKeys }: MatchSet, count: number, weights: Weights): KeyedMatch[] {
   const collector = new TopKCollector(count);
@@ -82,25 +89,17 @@ function rerank(
   leaves: ScoredLeaf[],
   top: KeyedMatch[],
   weights: Weights,
-): RankedDocument[] {
+): RerankedDocument[] {
   const bestKey = top.find(({ key }) => getTier(key) < HOME_PAGE)?.key ?? 0;
   const minKey = tree.isShort ? scaleKey(bestKey, MIN_POSITION_SCORED_SHARE) : 0;
-  const addresses = top.map(({ index }) => rankKeys.getAddress(index));
-  const hitsByRank = readHits(
-    leaves,
-    addresses.filter((_, rank) => rank < MIN_POSITION_SCORED_COUNT || top[rank].key >= minKey),
-  );
-  const documents = top.map(({ index, key }, rank): RerankedDocument => {
+  const contenders = top.filter(({ key }, rank) => rank < MIN_POSITION_SCORED_COUNT || key >= minKey);
+  const addresses = contenders.map(({ index }) => rankKeys.getAddress(index));
+  const hitsByRank = readHits(leaves, addresses);
+  const documents = contenders.map(({ index, key }, rank): RerankedDocument => {
     const { segment, docId } = addresses[rank];
-    const hits = hitsByRank.at(rank);
-    const positionScore = hits ? computePositionScore(hits, segment.docValues.titleLength[docId], tree, weights) : 0;
-    return {
-      segment,
-      docId,
-      hits,
-      tier: getTier(key),
-      score: (matches.scores[index] + positionScore) * rankKeys.getBoost(index),
-    };
+    const hits = hitsByRank[rank];
+    const score = computeRerankScore(matches.scores[index], hits, segment.docValues.titleLength[docId], tree, weights);
+    return { segment, docId, hits, tier: getTier(key), score: score * rankKeys.getBoost(index) };
   });
   return diversifySites(documents, weights);
 }
@@ -108,7 +107,7 @@ function rerank(
 function diversifySites(
   documents: RerankedDocument[],
   { crowdingPenalty, maxCrowdingPenalty }: Weights,
-): RankedDocument[] {
+): RerankedDocument[] {
   const compare = (first: RerankedDocument, second: RerankedDocument): number =>
     second.tier - first.tier || second.score - first.score;
   const countBySite = new Map<number, number>();

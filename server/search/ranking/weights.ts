@@ -5,7 +5,27 @@ export const DEFAULT_WEIGHTS = {
   idfExponent: 1.2,
   /** How far the IDF of a word's form moves towards that of all its forms. In a sentence, grammar chose the form. */
   familyShareInSentence: 0.8,
-  familyShareInShortQuery: 0.3,
+  familyShareInShortQuery: 0.5,
+  /** A variant counts towards the frequency of all forms by its relative weight to this power. */
+  familyExponent: 3,
+  /** How much a word's IDF in another script counts beside that in its own. */
+  otherScriptIdfWeight: 0.4,
+  /** For a word such as `photo` or `best`. */
+  intentWordWeight: 0.3,
+
+  // The weight of a variant is its confidence to this power, times the weight of its source.
+  confidenceExponent: 1.2,
+  spacingWeight: 0.95,
+  phoneticWeight: 0.9,
+  translationWeight: 0.85,
+  synonymWeight: 0.85,
+  acronymWeight: 0.9,
+  /** For the correction of a word that the index also has as typed. */
+  correctionWeight: 0.85,
+  /** A variant that is more frequent than its word keeps the ratio of their IDFs, to this power. */
+  commonVariantExponent: 0.7,
+  /** The initials of a title are indexed with the URL words, but count like title words. */
+  titleInitialsBoost: 1.5,
 
   // The score of a term in a document.
   k1: 0.9,
@@ -17,7 +37,8 @@ export const DEFAULT_WEIGHTS = {
   anchorGain: 0.4,
   /** Replaces `anchorGain` for a term that is also in the title. */
   repeatedAnchorGain: 0.1,
-  urlGain: 0,
+  /** For a term of the URL that the title lacks. */
+  urlGain: 0.3,
 
   /** A match is dropped if its clauses weigh less than this share of those of the best match. */
   weakMatchShare: 0.35,
@@ -29,8 +50,20 @@ export const DEFAULT_WEIGHTS = {
   authorityGain: 0.2,
   /** At a page quality of 0. */
   lowQualityPenalty: 0.6,
+  /** For a host under gov.in or nic.in. */
+  governmentBoost: 1.15,
+  /** For a page that has what the query's intent words ask for: a document, images or videos. */
+  intentBoost: 1.25,
+  /** For the second of `read_languages`, and squared for the later ones. */
+  laterReadLanguageBoost: 0.85,
   /** For a language that is not among `read_languages`. */
-  unreadLanguageBoost: 0.7,
+  unreadLanguageBoost: 0.4,
+  /** Without `read_languages`: for an Indian language, if a query in Roman letters does not reveal its own. */
+  possibleLanguageBoost: 0.9,
+  /** Without `read_languages`: for a language other than the query's. */
+  englishBoost: 0.85,
+  hindiBoost: 0.85,
+  otherLanguageBoost: 0.7,
   tinyImageBoost: 0.4,
   /** For news of this hour. It has halved after `freshnessHalfLifeDays`. */
   freshnessGain: 0.6,
@@ -40,11 +73,24 @@ export const DEFAULT_WEIGHTS = {
   /** Helps the best match of each site into the rerank window, so that one site cannot fill it. */
   siteLeaderBoost: 1.2,
   densestWindowGain: 0.7,
-  adjacencyGain: 0.25,
+  titleAdjacencyGain: 0.4,
+  bodyAdjacencyGain: 0.25,
+  /** Multiplies the share of the title's words that match, to the power of `titleCoverageExponent`. */
   titleCoverageGain: 1,
+  titleCoverageExponent: 1.2,
+  /** Multiplies the square of the query's share in the title, where other short fields count by their shares. */
+  headingGain: 1.5,
+  urlHeadingShare: 0.7,
+  descriptionHeadingShare: 0.4,
+  titleEarlinessGain: 0.2,
   /** A question is mostly answered by a text on its subject, whereas a few key words may occur anywhere. */
   earlinessGainInSentence: 0.9,
   earlinessGainInShortQuery: 0.2,
+  /** The score is multiplied by the share of the key words' weight that the document has, to this power. */
+  coverageExponentInShortQuery: 1,
+  coverageExponentInSentence: 0.2,
+  /** A lighter variant covers only part of its word. */
+  fullCoverageWeight: 0.7,
   /** From a site's third result on, each loses one more `crowdingPenalty` of its score, up to the maximum. */
   crowdingPenalty: 0.05,
   maxCrowdingPenalty: 0.2,

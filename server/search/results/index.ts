@@ -1,6 +1,8 @@
 import type { ImageResult, NewsResult, VideoResult, WebResult } from '@contract/results';
+import { getAnswerType } from '../../language';
 import { mediumById } from '../../storage/media';
 import type { SearchContext } from '../context';
+import type { ExpandedQuery } from '../query/expand';
 import type { ScoredLeaf } from '../query/query-tree';
 import { getItemId, type RankedDocument } from '../ranking/relevance';
 import { readSnippetPages } from '../snippets/snippet-pages';
@@ -14,6 +16,7 @@ export type SearchResult = WebResult | ImageResult | VideoResult | NewsResult;
 
 export function createResults(
   context: SearchContext,
+  query: ExpandedQuery,
   documents: RankedDocument[],
   leaves: ScoredLeaf[],
   matcher: TextMatcher,
@@ -21,8 +24,9 @@ export function createResults(
   const { tab, reader, ledger } = context;
   if (tab === 'web' || tab === 'news') {
     const createResult = tab === 'web' ? createWebResult : createNewsResult;
-    return readSnippetPages(reader.db, documents, matcher.clauses, leaves).map((page) =>
-      createResult(context, page, matcher),
+    const answerType = getAnswerType(query.terms.map(({ text }) => text));
+    return readSnippetPages(reader.db, documents, matcher.clauses, leaves, answerType && { matcher, answerType }).map(
+      (page) => createResult(context, query, page, matcher),
     );
   }
   return documents

@@ -4,6 +4,9 @@ import { findPageNumber } from '../../index/token-offsets';
 import { fileTypeOfPage, wordsOfFileName } from '../../records/file-names';
 import { mediaOfPage } from '../../storage/media';
 import type { SearchContext } from '../context';
+import { isKeyTerm, type ExpandedQuery } from '../query/expand';
+import { isGovernmentHost } from '../ranking/boosts';
+import type { DocumentHits } from '../scoring/hits';
 import { limitQuotation, readOpening } from '../snippets/excerpts';
 import type { SnippetPage } from '../snippets/snippet-pages';
 import type { TextMatcher } from '../snippets/text-matcher';
@@ -11,9 +14,18 @@ import { formatDay, truncateLabel } from './labels';
 
 const ARTICLE_OPENING_LENGTH = 80;
 
+/** Returns the key words, as typed, of which the page has no variant. */
+function findMissingTerms({ terms }: ExpandedQuery, hits: DocumentHits): string[] {
+  const isMatched = (index: number): boolean =>
+    hits.some((fieldHits) => fieldHits.some((hit) => hit.clauseIndex === index));
+  const missingTerms = terms.filter((term, index) => isKeyTerm(term) && !isMatched(index));
+  return missingTerms.length ? [...new Set(missingTerms.map(({ surface }) => surface))] : [];
+}
+
 export function createWebResult(
   { sites, visits }: SearchContext,
-  { page, snippet }: SnippetPage,
+  query: ExpandedQuery,
+  { page, hits, snippet }: SnippetPage,
   matcher: TextMatcher,
 ): WebResult {
   const { url, kind, wordCount, tokenOffsets } = page;
@@ -39,6 +51,8 @@ export function createWebResult(
     category: page.category ?? site.category,
     country: page.country ?? site.country,
     kind,
+    missing_terms: findMissingTerms(query, hits),
+    is_government: isGovernmentHost(site.host),
     file_type: kind === 'document' || fileType ? fileTypeOfPage({ kind, url, fileType }) : undefined,
     file_size: fileSize,
     match_page:
@@ -46,9 +60,14 @@ export function createWebResult(
   };
 }
 
-export function createNewsResult(context: SearchContext, snippetPage: SnippetPage, matcher: TextMatcher): NewsResult {
+export function createNewsResult(
+  context: SearchContext,
+  query: ExpandedQuery,
+  snippetPage: SnippetPage,
+  matcher: TextMatcher,
+): NewsResult {
   const { page } = snippetPage;
-  const { site_data_article, category, ...sharedFields } = createWebResult(context, snippetPage, matcher);
+  const { site_data_article, category, ...sharedFields } = createWebResult(context, query, snippetPage, matcher);
   const imageUrl = mediaOfPage(context.reader.db, page.id).find((medium) => medium.picture)?.picture ?? null;
   return {
     ...sharedFields,

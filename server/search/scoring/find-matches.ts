@@ -47,7 +47,7 @@ export function findMatches(
   // A query that only excludes, or has no words at all, matches nothing.
   const segments = tree.clauses.length || tree.required.length ? reader.segments : [];
   const plan = planScoring(addTermFilters(tree, context, filters), segments, context.leafPostings, context.budget);
-  const rankKeys = new RankKeys(matches, reader.segments, new Boosts(context, snapshot), tree, weights);
+  const rankKeys = new RankKeys(matches, reader.segments, new Boosts(context, query), tree, weights);
   // A home page ranks first whatever its score, so it must not be pruned.
   const homePageSerials = context.tab === 'web' ? findHomePages(reader.db, getNameKey(parsed.text)) : [];
   const pruning = topK && !homePageSerials.length ? { topK, exactCountLimit, rankKeys } : undefined;

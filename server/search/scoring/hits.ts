@@ -39,10 +39,6 @@ export function readHits(leaves: ScoredLeaf[], documents: DocAddress[]): Documen
   return entries.map(({ hits }) => hits);
 }
 
-/** Returns the indexes of the clauses that a document matches. */
-export const getMatchedClauses = (hits: DocumentHits): Set<number> =>
-  new Set(hits.flat().map(({ clauseIndex }) => clauseIndex));
-
 function createEmptyHits(): DocumentHits {
   const hits: DocumentHits = [];
   for (let field = 0; field < FIELD_COUNT; field++) hits.push([]);

@@ -18,17 +18,19 @@ function computeTermScore(payload: number, relativeLength: number, weights: Weig
   const { k1, b } = weights;
   const inTitle = payload & IN_TITLE ? 1 : 0;
   const inAnchors = payload & IN_ANCHORS ? 1 : 0;
+  // A URL usually repeats the title.
+  const inUrlOnly = payload & IN_URL && !inTitle ? 1 : 0;
   const frequency =
     (payload & FREQUENCY_MASK) / (1 - b + b * relativeLength) +
     inTitle +
     inAnchors +
     (payload & IN_DESCRIPTION ? weights.descriptionFrequency : 0) +
-    (payload & IN_URL ? weights.urlFrequency : 0);
+    inUrlOnly * weights.urlFrequency;
   return (
     (frequency * (k1 + 1)) / (frequency + k1) +
     inTitle * weights.titleGain +
     inAnchors * (inTitle ? weights.repeatedAnchorGain : weights.anchorGain) +
-    (payload & IN_URL ? weights.urlGain : 0)
+    inUrlOnly * weights.urlGain
   );
 }
 

@@ -3,8 +3,9 @@ import { findCheckpointRange } from '../../index/token-offsets';
 import type { ResultPage } from '../../storage/result-pages';
 import type { Clause } from '../query/query-tree';
 import { findDensestWindow } from '../ranking/densest-window';
-import type { DocumentHits } from '../scoring/hits';
+import type { DocumentHits, Hit } from '../scoring/hits';
 import { findTokenStart, scanTokens } from '../tokens';
+import { findAnswerSentence, type Question } from './answer-sentence';
 import { joinLines, limitQuotation, MAX_BYTES_PER_UNIT, readOpening, truncateText } from './excerpts';
 
 export interface Snippet {
@@ -19,8 +20,16 @@ const SNIPPET_LENGTH = 200;
 const MAX_LEAD_SHARE = 0.35;
 const UP_TO_LAST_SENTENCE_START = /^.*(?:[।॥۔。！？\n]\s*|[.!?]["”’)]?\s+)/s;
 
-/** Returns the passage of a page's text, or else of its description, that holds the most query weight. */
-export function createSnippet(page: ResultPage, hits: DocumentHits, clauses: Clause[]): Snippet {
+const MAX_ANSWER_PASSAGES = 3;
+const ANSWER_PASSAGE_LENGTH = 500;
+/** Hits this close after the start of an answer passage are in it. */
+const ANSWER_PASSAGE_TOKENS = 30;
+
+/**
+ * Returns the passage of a page's text, or else of its description, that holds the most query weight. For a
+ * `question`, it starts with the sentence that most likely answers it.
+ */
+export function createSnippet(page: ResultPage, hits: DocumentHits, clauses: Clause[], question?: Question): Snippet {
   const { title, description, text, attributes } = page;
   const length = Math.min(SNIPPET_LENGTH, attributes.maxSnippet ?? Infinity);
   // A text often opens with its title, which the result shows already.
@@ -29,6 +38,24 @@ export function createSnippet(page: ResultPage, hits: DocumentHits, clauses: Cla
   const bodyHits = firstToken ? hits[Field.Body].filter(({ position }) => position >= firstToken) : hits[Field.Body];
   const inBody = findDensestWindow(bodyHits, clauses);
   const inDescription = findDensestWindow(hits[Field.Description], clauses);
+
+  if (question && inBody.weight) {
+    const positions = findAnswerPositions(bodyHits, clauses);
+    const passages = positions.map((position) =>
+      readBodyPassage(page, position, bodyStart, firstToken, ANSWER_PASSAGE_LENGTH),
+    );
+    const answer = findAnswerSentence([...passages, truncateText(description ?? '', ANSWER_PASSAGE_LENGTH)], question);
+    if (answer) {
+      const passage =
+        answer.matchOffset < length / 2
+          ? truncateText(answer.text, length)
+          : cutPassage(answer.text, answer.matchOffset, length);
+      return {
+        text: limitQuotation(joinLines(passage), attributes.maxSnippet),
+        bodyPosition: positions.at(answer.passageIndex) ?? inBody.start,
+      };
+    }
+  }
 
   const selectPassage = (): string => {
     if (description && inDescription.weight >= inBody.weight)
@@ -46,6 +73,17 @@ export function createSnippet(page: ResultPage, hits: DocumentHits, clauses: Cla
     text: limitQuotation(joinLines(selectPassage()), attributes.maxSnippet),
     bodyPosition: inBody.weight ? inBody.start : undefined,
   };
+}
+
+/** Returns the starts of the densest windows that lie in different passages, the densest first. */
+function findAnswerPositions(hits: Hit[], clauses: Clause[]): number[] {
+  const positions: number[] = [];
+  for (let remaining = hits; remaining.length && positions.length < MAX_ANSWER_PASSAGES;) {
+    const { start } = findDensestWindow(remaining, clauses);
+    positions.push(start);
+    remaining = remaining.filter(({ position }) => position < start || position >= start + ANSWER_PASSAGE_TOKENS);
+  }
+  return positions;
 }
 
 /** Decodes only the bytes around token `position`. The passage starts no earlier than `bodyStart`, at `firstToken`. */

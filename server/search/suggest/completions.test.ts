@@ -20,7 +20,7 @@ test('completes words that share a page without standing together, and no others
 });
 
 test('related searches come from the titles of the first page', () => {
-  expect(openEngine(PAGES).search('ration').related).toEqual(['ration card', 'ration shops']);
+  expect(openEngine(PAGES).search('ration').related).toEqual(['ration card', 'ration card status', 'ration shops']);
 });
 
 test('a short ending is completed from its context, across scripts and past commoner words', () => {

@@ -1,7 +1,21 @@
-import { completeAmong, completeWord, type Reading, type Variant } from '../../language';
+import {
+  deduplicateVariants,
+  EMPTY_THESAURUS,
+  findWordCompletions,
+  getFirstTerm,
+  getScript,
+  INDIAN_LANGUAGES,
+  LANGUAGE_SCRIPTS,
+  Script,
+  selectWordCompletions,
+  tokenize,
+  type Variant,
+} from '../../language';
 import type { SearchContext } from '../context';
-import { expandQuery, expandWords } from '../query/expand';
-import { parseQuery, type ParsedQuery } from '../query/parse';
+import { analyzeQuery, type AnalyzedQuery } from '../query/analyze';
+import { expandQuery, findVariants, isKeyTerm } from '../query/expand';
+import { getLanguageBoost, isReadableLanguage } from '../query/language-preferences';
+import { parseQuery } from '../query/parse';
 import { listScoredLeaves } from '../query/query-tree';
 import { RERANK_WINDOW } from '../ranking/relevance';
 import { rankMatches } from '../ranking/sort-orders';
@@ -10,65 +24,99 @@ import { FULL_MATCH } from '../scoring/match-list';
 import { createSnapshot } from '../snapshot';
 import { readSnippetPages } from '../snippets/snippet-pages';
 import { TextMatcher } from '../snippets/text-matcher';
-import { scanTokens } from '../tokens';
 import { PhraseCandidates } from './phrase-candidates';
+import { findMatchedRun, PhraseSource } from './phrase-extraction';
 
 const MAX_COMPLETIONS = 8;
 const SOURCE_PAGE_COUNT = 25;
+const VOTES = { inTitle: 3, continuedInTitle: 2, inPassage: 1 };
 
 interface SourcePages {
   matcher: TextMatcher;
-  pages: { title: string; passage: string }[];
+  pages: { title: string; passage: string; language: string | null }[];
 }
 
 /** Searches for the text typed so far and offers phrases of the best pages, so every completion has results. */
 export function findCompletions(context: SearchContext, typed: string): string[] {
-  const parsed = parseQuery(typed);
-  const lastWord = parsed.words.at(-1);
+  const query = analyzeQuery(context, parseQuery(typed));
+  const lastWord = query.parsed.words.at(-1);
   if (!lastWord) return [];
-  const expansions = expandWords(parsed, context.reader.dictionary);
-  if (lastWord.end === typed.length) {
-    const variants = [...completeLastWord(context, parsed), ...expansions.pop()!.variants];
-    expansions.push({
-      variants: [...new Map(variants.map((variant) => [variant.known.text, variant])).values()],
-      importance: 1,
-    });
+  const scripts = INDIAN_LANGUAGES.filter((language) => isReadableLanguage(language, query.languages)).map(
+    (language) => LANGUAGE_SCRIPTS[language] as number,
+  );
+  const variants = findSpellings(context, query, scripts);
+  const lastIndex = query.terms.findIndex(({ text }) => text === lastWord.term);
+  if (lastWord.end === typed.length && lastIndex >= 0) {
+    const completions = completeTerm(context, query, variants, lastIndex, scripts);
+    variants[lastIndex] = deduplicateVariants([...variants[lastIndex], ...completions]);
+    query.terms[lastIndex].stopWordWeight = 1;
   }
+  if (query.terms.some((term, index) => isKeyTerm(term) && !variants[index].length)) return [];
 
-  const { matcher, pages } = findSourcePages(context, parsed, expansions);
-  const candidates = new PhraseCandidates(matcher);
-  for (const { title, passage } of pages) {
-    candidates.addFromText(title, { exact: 3, extended: 2 });
-    candidates.addFromText(passage, { exact: 1, extended: 0 });
+  const { matcher, pages } = findSourcePages(context, query, variants);
+  const candidates = new PhraseCandidates();
+  const prefix = typed.trimStart().toLowerCase();
+  for (const { title, passage, language } of pages) {
+    const boost = language ? getLanguageBoost(language, query.languages, context.weights) : 1;
+    for (const text of new Set([title, passage])) {
+      const match = findMatchedRun(text, matcher);
+      if (!match || match.run.coverage < 1) continue;
+      const factor = boost * match.run.confidence;
+      candidates.add(match.source, match.run, factor * (text === title ? VOTES.inTitle : VOTES.inPassage));
+      if (text === title) candidates.addContinuations(match.source, match.run, factor * VOTES.continuedInTitle);
+    }
   }
-  const completions = candidates.getBest(MAX_COMPLETIONS, { typed });
+  const completions = candidates.getBest(MAX_COMPLETIONS, { prefix });
   if (completions.length) return completions;
 
   // The words share pages but are never adjacent, so only the last one is completed.
-  const lastClauseIndex = matcher.clauses.findIndex(({ text }) => text === lastWord.term);
   for (const text of pages.map(({ title, passage }) => `${title}\n${passage}`)) {
     const token = matcher
       .findTokens(text)
-      .find(({ uses }) => uses.some(({ clauseIndex }) => clauseIndex === lastClauseIndex));
-    if (token) candidates.add(typed.slice(0, lastWord.start) + text.slice(token.start, token.end), 1);
+      .find(({ uses }) => uses.some(({ clauseIndex }) => clauseIndex === lastIndex));
+    if (!token) continue;
+    const source = new PhraseSource(typed.slice(0, lastWord.start) + text.slice(token.start, token.end));
+    candidates.add(source, { first: 0, last: source.tokens.length - 1 }, 1);
   }
-  return candidates.getBest(MAX_COMPLETIONS, { typed });
+  return candidates.getBest(MAX_COMPLETIONS, { prefix });
 }
 
-/** Returns the most frequent terms that start with the last word, and those that occur near the earlier words. */
-function completeLastWord(context: SearchContext, parsed: ParsedQuery): Variant[] {
+/** A completion keeps the visitor's words, so they get no translations or full names, and no script that is not read. */
+function findSpellings({ reader }: SearchContext, query: AnalyzedQuery, scripts: number[]): Variant[][] {
+  return findVariants({ reader, thesaurus: EMPTY_THESAURUS }, query).map((variants, index) =>
+    variants.filter((variant) => {
+      const script = getScript(getFirstTerm(variant).text);
+      const isReadable =
+        script === getScript(query.terms[index].text) || scripts.includes(script) || script === Script.Latin;
+      return isReadable && variant.source !== 'acronym';
+    }),
+  );
+}
+
+/** Returns the most frequent terms that start with term `termIndex`, and those that occur near the other terms. */
+function completeTerm(
+  context: SearchContext,
+  query: AnalyzedQuery,
+  variants: Variant[][],
+  termIndex: number,
+  scripts: number[],
+): Variant[] {
   const { dictionary } = context.reader;
-  const prefix = parsed.words.at(-1)!.term;
-  const { pages } = findSourcePages(context, { ...parsed, words: parsed.words.slice(0, -1) });
-  const nearbyTerms = new Set<string>();
-  for (const { title, passage } of pages)
-    for (const { term } of scanTokens(`${title}\n${passage}`)) nearbyTerms.add(term);
-  return [...completeWord(prefix, dictionary), ...completeAmong(prefix, dictionary.findTerms([...nearbyTerms]))];
+  const prefix = query.terms[termIndex].text;
+  const { pages } = findSourcePages(
+    context,
+    { ...query, terms: query.terms.toSpliced(termIndex, 1) },
+    variants.toSpliced(termIndex, 1),
+  );
+  const nearbyTerms = dictionary.findTerms([
+    ...new Set(pages.flatMap(({ title, passage }) => tokenize(`${title}\n${passage}`))),
+  ]);
+  return [...findWordCompletions(prefix, dictionary, scripts), ...selectWordCompletions(prefix, nearbyTerms, scripts)];
 }
 
-function findSourcePages(context: SearchContext, parsed: ParsedQuery, expansions?: Reading[]): SourcePages {
+function findSourcePages(context: SearchContext, analyzed: AnalyzedQuery, variants: Variant[][]): SourcePages {
   const { reader, visits } = context;
-  const query = expandQuery(context, parsed, createSnapshot(reader, visits.revision), expansions);
+  const query = expandQuery(context, analyzed, createSnapshot(reader, visits.revision), variants);
   query.tree.ranksFullMatchesFirst = true;
   const matchSet = findMatches(context, query, {}, { topK: RERANK_WINDOW, exactCountLimit: RERANK_WINDOW });
   const { matches } = matchSet;
@@ -80,6 +128,7 @@ function findSourcePages(context: SearchContext, parsed: ParsedQuery, expansions
   const pages = readSnippetPages(reader.db, documents, clauses, leaves).map(({ page, snippet }) => ({
     title: page.title,
     passage: snippet.text,
+    language: page.language,
   }));
   return { matcher: new TextMatcher(clauses, leaves), pages };
 }

@@ -1,80 +1,74 @@
-import { importanceOf } from '../../language';
-import type { Hit } from '../scoring/hits';
-import type { TextMatcher } from '../snippets/text-matcher';
-import { scanTokens, type Token } from '../tokens';
+import { getStem, isStopWord } from '../../language';
+import type { PhraseSource, TokenRange } from './phrase-extraction';
 
-const MAX_ADDED_WORDS = 3;
-/** Multiplies the votes of a phrase that ends in mid-phrase, and of one that spans stop words. */
-const UNCERTAIN_PHRASE_SHARE = 0.4;
-
-export interface Votes {
-  /** For the query's words as the text writes them. */
-  exact: number;
-  /** For those words with one more content word. */
-  extended: number;
+interface Candidate {
+  text: string;
+  terms: string[];
+  votes: number;
+  /** The content word that follows it in every text so far. While there is one, it is a fragment of a longer phrase. */
+  nextTerm?: string;
 }
 
-const isContentWord = ({ term }: Token): boolean => importanceOf(term) === 1 && !/^(\d{1,3}|..?)$/.test(term);
+const MAX_ADDED_WORDS = 4;
+/** Multiplies the votes of a phrase for each word after the first that it adds. */
+const ADDED_WORD_FACTOR = 0.8;
 
-/** Collects, as queries to suggest, the ways in which texts write a query's words and continue them. */
+/** Collects phrases of texts as queries to suggest. */
 export class PhraseCandidates {
-  private readonly candidates = new Map<string, { text: string; votes: number }>();
+  private readonly candidates = new Map<string, Candidate>();
 
-  constructor(private readonly matcher: TextMatcher) {}
-
-  /** Votes for the first run in `text` that has all the query's words. */
-  addFromText(text: string, { exact, extended }: Votes): void {
-    const clauseCount = this.matcher.clauses.length;
-    const hits: Hit[] = [];
-    for (const { position, uses } of this.matcher.findTokens(text))
-      for (const { clauseIndex, weight } of uses) hits.push({ position, clauseIndex, weight });
-    if (!clauseCount || hits.length < clauseCount) return;
-    const tokens = scanTokens(text);
-    const continuesPhrase = (index: number): boolean =>
-      index > 0 && index < tokens.length && /^[ -]?$/.test(text.slice(tokens[index - 1].end, tokens[index].start));
-
-    for (let hitIndex = 0; hitIndex + clauseCount <= hits.length; hitIndex++) {
-      const run = hits.slice(hitIndex, hitIndex + clauseCount);
-      const [first, last] = [run[0].position, run[clauseCount - 1].position];
-      if (last - first > clauseCount || new Set(run.map(({ clauseIndex }) => clauseIndex)).size < clauseCount) continue;
-      if (!tokens.slice(first, last).every((_, offset) => continuesPhrase(first + offset + 1))) continue;
-
-      const minWeight = Math.min(...run.map(({ weight }) => weight));
-      const addRange = (from: number, to: number, votes: number): void => {
-        if (votes)
-          this.add(text.slice(tokens[from].start, tokens[to].end), votes * minWeight, tokens.slice(from, to + 1));
-      };
-      if (last - first === clauseCount) return addRange(first, last, exact || extended);
-      addRange(first, last, exact);
-
-      let next = last + 1;
-      while (continuesPhrase(next) && next < last + MAX_ADDED_WORDS && !isContentWord(tokens[next])) next++;
-      if (continuesPhrase(next) && isContentWord(tokens[next])) {
-        const uncertaintyCount =
-          Number(next > last + 1) + Number(continuesPhrase(next + 1) && isContentWord(tokens[next + 1]));
-        addRange(first, next, extended * UNCERTAIN_PHRASE_SHARE ** uncertaintyCount);
-      } else if (!exact && continuesPhrase(first) && isContentWord(tokens[first - 1])) {
-        addRange(first - 1, last, extended * UNCERTAIN_PHRASE_SHARE);
-      }
-      return;
+  /** `nextTerm` is the content word with which the text continues the phrase, if it does. */
+  add({ text, tokens }: PhraseSource, { first, last }: TokenRange, votes: number, nextTerm?: string): void {
+    const terms = tokens.slice(first, last + 1).map(({ term }) => term);
+    const key = terms.join(' ');
+    const candidate = this.candidates.get(key);
+    if (candidate) {
+      candidate.votes += votes;
+      if (candidate.nextTerm !== nextTerm) candidate.nextTerm = undefined;
+    } else {
+      this.candidates.set(key, {
+        text: text.slice(tokens[first].start, tokens[last].end).toLowerCase(),
+        terms,
+        votes,
+        nextTerm,
+      });
     }
   }
 
-  add(text: string, votes: number, tokens = scanTokens(text)): void {
-    const key = tokens.map(({ term }) => term).join(' ');
-    const candidate = this.candidates.get(key);
-    if (candidate) candidate.votes += votes;
-    else this.candidates.set(key, { text: text.toLowerCase(), votes });
+  /** Adds `range` with each further word up to the end of its phrase, or of the one that follows a stop word. */
+  addContinuations(source: PhraseSource, range: TokenRange, votes: number): void {
+    const next = source.findNextContentWord(range.last, 1);
+    if (next === undefined) return;
+    const phraseEnd = source.findPhraseEnd(next, 1);
+    for (let last = next; last <= Math.min(phraseEnd, range.last + MAX_ADDED_WORDS); last++) {
+      const nextTerm = last < phraseEnd ? source.tokens[last + 1].term : undefined;
+      this.add(source, { first: range.first, last }, votes * ADDED_WORD_FACTOR ** (last - range.last - 1), nextTerm);
+    }
   }
 
-  /** Candidates that start with `typed`, letter for letter, count double. */
-  getBest(count: number, { typed = '', minVotes = 0 }): string[] {
-    const prefix = typed.trimStart().toLowerCase();
-    return [...this.candidates.values()]
-      .filter(({ votes }) => votes >= minVotes)
-      .map(({ text, votes }) => ({ text, votes: text.startsWith(prefix) ? 2 * votes : votes }))
-      .sort((first, second) => second.votes - first.votes)
-      .slice(0, count)
-      .map(({ text }) => text);
+  /**
+   * Returns the whole phrases with the most votes. Those that start with `prefix` count double. A phrase is left out
+   * if it repeats a word, or has the same words as a better one or as `excludedTerms`.
+   */
+  getBest(count: number, { prefix = '', excludedTerms = [] as string[] }): string[] {
+    const getStems = (terms: string[]): string[] =>
+      terms
+        .filter((term) => !isStopWord(term))
+        .map(getStem)
+        .sort();
+    const getVotes = ({ text, votes }: Candidate): number => (text.startsWith(prefix) ? 2 * votes : votes);
+    const ranked = [...this.candidates.values()]
+      .filter(({ nextTerm }) => nextTerm === undefined)
+      .sort((first, second) => getVotes(second) - getVotes(first));
+    const seenKeys = new Set(excludedTerms.length ? [getStems(excludedTerms).join(' ')] : []);
+    const best: string[] = [];
+    for (const { text, terms } of ranked) {
+      const stems = getStems(terms);
+      const key = stems.join(' ');
+      if (seenKeys.has(key) || new Set(stems).size < stems.length) continue;
+      seenKeys.add(key);
+      if (best.push(text) === count) break;
+    }
+    return best;
   }
 }

@@ -1,0 +1,38 @@
+import { LANGUAGES, LANGUAGE_SCRIPTS, type Language } from '../languages';
+import type { QueryProfile } from '../query-profile';
+import { getScript } from '../scripts';
+import type { Term, TermDictionary } from '../term-dictionary';
+import { EMPTY_THESAURUS, type Thesaurus } from '../thesaurus/thesaurus';
+
+/** How many variants a query word gets in a language. */
+export const Depth = { None: 0, Shallow: 1, Normal: 2, Deep: 3 } as const;
+
+export interface ExpansionOptions {
+  dictionary: TermDictionary;
+  thesaurus: Thesaurus;
+  profile: QueryProfile;
+  getDepth: (language: Language) => number;
+}
+
+/** Everything on which the expansion of one query word depends. */
+export interface ExpansionContext extends ExpansionOptions {
+  /** By script: the greatest depth among its languages. */
+  scriptDepths: Uint8Array;
+  /** Like `dictionary.memoize`, for a result that also depends on this context. */
+  memoize: TermDictionary['memoize'];
+}
+
+export function createContext({ dictionary, thesaurus, profile, getDepth }: ExpansionOptions): ExpansionContext {
+  const scriptDepths = new Uint8Array(32);
+  let contextKey = `${profile.language ?? ''}${+profile.isSentence}${+(thesaurus === EMPTY_THESAURUS)}`;
+  for (const language of LANGUAGES) {
+    const [script, depth] = [LANGUAGE_SCRIPTS[language], getDepth(language)];
+    scriptDepths[script] = Math.max(scriptDepths[script], depth);
+    contextKey += depth;
+  }
+  const memoize: TermDictionary['memoize'] = (key, compute) => dictionary.memoize(`${contextKey} ${key}`, compute);
+  return { dictionary, thesaurus, profile, getDepth, scriptDepths, memoize };
+}
+
+export const getTermDepth = ({ text }: Term, context: ExpansionContext): number =>
+  context.scriptDepths[getScript(text)];

@@ -1,0 +1,147 @@
+/** Maps query words to thesaurus entries: as typed, through their native spelling, or through a similar word. */
+import { isEverydayEnglish } from '../english';
+import { getStem } from '../forms/stems';
+import { isIndianScript, isRoman } from '../phonetics/keys';
+import { parseLetterNames } from '../phonetics/letter-names';
+import { findPhoneticMatches, getCostWeight } from '../phonetics/matches';
+import { isForeignScript } from '../query-profile';
+import { Script, getScript } from '../scripts';
+import { getPhraseKey } from '../thesaurus/phrases';
+import type { ThesaurusEntry } from '../thesaurus/thesaurus';
+import type { ExpansionContext } from './context';
+import { getInflectionWeight } from './inflections';
+
+export interface Spelling {
+  text: string;
+  weight: number;
+}
+
+export interface WeightedEntry {
+  entry: ThesaurusEntry;
+  weight: number;
+}
+
+const MAX_NATIVE_SPELLINGS = 3;
+const MAX_SPELLING_COST = 60;
+const SPELLING_COST_MARGIN = 22;
+/** The cost advantage of a word that is e times as frequent as another. */
+const FREQUENCY_COST = 5;
+const FOREIGN_SCRIPT_COST = 50;
+/** Most Roman queries that do not reveal their language are Hindi. */
+const NON_DEVANAGARI_COST = 8;
+/** An Indian word in an English query is usually a name or a loan word, which English pages spell the same way. */
+const IN_ENGLISH_QUERY_WEIGHT = 0.85;
+const MAX_AMBIGUOUS_ENGLISH_LENGTH = 4;
+const COGNATE_WEIGHT = 0.85;
+/** For an entry that is not the typed word in the query's language, when such an entry exists. */
+const SECONDARY_ENTRY_WEIGHT = 0.8;
+const OTHER_LANGUAGE_ENTRY_WEIGHT = 0.55;
+const MIN_PREFIX_LENGTH = 4;
+const MAX_SPELLING_COMBINATIONS = 6;
+
+function findThesaurusSpellings(word: string, skeletonCount: number, context: ExpansionContext): Spelling[] {
+  const { thesaurus, profile } = context;
+  const findCandidates = (keys: string[]): ReturnType<typeof thesaurus.findByPhoneticKeys> =>
+    thesaurus.findByPhoneticKeys(keys);
+  const matches = findPhoneticMatches(word, { findCandidates, skeletonCount })
+    .map(({ term: { text, docFrequency }, cost }) => {
+      const script = getScript(text);
+      if (isRoman(word) && isForeignScript(script, profile)) cost += FOREIGN_SCRIPT_COST;
+      const priorCost =
+        (script === Script.Devanagari ? 0 : NON_DEVANAGARI_COST) - FREQUENCY_COST * Math.log(docFrequency);
+      return { text, cost, rankCost: cost + priorCost };
+    })
+    .filter(({ cost }) => cost <= MAX_SPELLING_COST)
+    .sort((a, b) => a.rankCost - b.rankCost);
+  return matches
+    .filter(({ rankCost }) => rankCost <= matches[0].rankCost + SPELLING_COST_MARGIN)
+    .slice(0, MAX_NATIVE_SPELLINGS)
+    .map(({ text, cost, rankCost }) => ({ text, weight: getCostWeight(cost + 2 * (rankCost - matches[0].rankCost)) }));
+}
+
+/** The spellings under which the thesaurus may list `word`: `zameen` is also `जमीन`, and `पीएम` also `pm`. */
+export function listSpellings(word: string, context: ExpansionContext): Spelling[] {
+  const typed = { text: word, weight: 1 };
+  if (!isRoman(word)) {
+    const letters = parseLetterNames(word) ?? '';
+    return letters.length > 1 ? [typed, { text: letters, weight: 1 }] : [typed];
+  }
+  const { language = 'en' } = context.profile;
+  const isEnglish = isEverydayEnglish(word) && (language === 'en' || word.length > MAX_AMBIGUOUS_ENGLISH_LENGTH);
+  if (isEnglish || word.length < 3) return [typed];
+  return context.memoize(`spellings ${word}`, () => {
+    const factor = context.profile.language === 'en' || isEverydayEnglish(word) ? IN_ENGLISH_QUERY_WEIGHT : 1;
+    const spellings = findThesaurusSpellings(word, 8, context);
+    return [typed, ...spellings.map(({ text, weight }) => ({ text, weight: weight * factor }))];
+  });
+}
+
+const sortWords = (text: string): string => text.split(' ').sort().join(' ');
+
+function findEntries({ text, weight }: Spelling, { thesaurus, profile }: ExpansionContext): WeightedEntry[] {
+  const entries = thesaurus.findEntries(getPhraseKey(text.split(' ')));
+  const isInQueryLanguage = ({ language }: ThesaurusEntry): boolean => language === (profile.language ?? 'hi');
+  const hasQueryLanguage = entries.some(isInQueryLanguage);
+  const hasExactEntry = entries.some((entry) => entry.text === text && isInQueryLanguage(entry) === hasQueryLanguage);
+  return entries.map((entry) => {
+    let factor = getInflectionWeight(sortWords(text), sortWords(entry.text));
+    // Without an exact entry, the inflection is merely how the thesaurus spells the word.
+    factor = hasExactEntry && entry.text !== text ? factor * SECONDARY_ENTRY_WEIGHT : factor ** 0.5;
+    if (!hasQueryLanguage || isInQueryLanguage(entry)) return { entry, weight: weight * factor };
+    // The query's language may have been inferred wrongly, so the translations of another language's entry count a little.
+    const related = entry.related.filter(({ relation }) => relation === 'translation');
+    return { entry: { ...entry, related }, weight: weight * factor * OTHER_LANGUAGE_ENTRY_WEIGHT };
+  });
+}
+
+/** The entries of the longest prefix of `word` that has any: the base of unknown suffixes, or a compound's first part. */
+function findPrefixEntries(word: string, { thesaurus }: ExpansionContext): WeightedEntry[] {
+  const stem = getStem(word);
+  for (let length = stem.length - 1; length >= Math.max(MIN_PREFIX_LENGTH, stem.length / 2.5); length--) {
+    const entries = thesaurus.findEntries(stem.slice(0, length));
+    if (entries.length)
+      return entries.map((entry) => ({ entry, weight: COGNATE_WEIGHT * (length / stem.length) ** 0.4 }));
+  }
+  return [];
+}
+
+/** The entries for a word of an Indian script that the thesaurus lacks: those of its prefix and of its cognates. */
+function findSimilarEntries(word: string, context: ExpansionContext): WeightedEntry[] {
+  const cognates = findThesaurusSpellings(word, 2, context);
+  return [
+    ...findPrefixEntries(word, context),
+    ...cognates.flatMap(({ text, weight }) => findEntries({ text, weight: weight * COGNATE_WEIGHT }, context)),
+  ];
+}
+
+/** The likeliest ways to spell all of `words` in one script. */
+function combineSpellings(words: string[], context: ExpansionContext): Spelling[] {
+  return words
+    .map((word) => listSpellings(word, context))
+    .reduce((phrases, spellings) =>
+      phrases
+        .flatMap((phrase) =>
+          spellings
+            .filter(({ text }) => getScript(text) === getScript(phrase.text))
+            .map(({ text, weight }) => ({ text: `${phrase.text} ${text}`, weight: Math.max(weight, phrase.weight) })),
+        )
+        .slice(0, MAX_SPELLING_COMBINATIONS),
+    );
+}
+
+/** The thesaurus entries for one or more adjacent content words of a query. */
+export function findHeadwordEntries(words: string[], context: ExpansionContext): WeightedEntry[] {
+  const spellings = combineSpellings(words, context);
+  const compounds =
+    words.length === 2 ? spellings.map(({ text, weight }) => ({ text: text.replace(' ', ''), weight })) : [];
+  const entries = [
+    ...spellings.flatMap((spelling) => findEntries(spelling, context)),
+    // The stemmer may take the second word for a suffix, so a compound must match exactly.
+    ...compounds.flatMap((compound) =>
+      findEntries(compound, context).filter(({ entry }) => entry.text === compound.text),
+    ),
+  ];
+  const isUnknown =
+    words.length === 1 && isIndianScript(getScript(words[0])) && !entries.some(({ weight }) => weight > 0);
+  return isUnknown ? findSimilarEntries(words[0], context) : entries;
+}

@@ -1,1 +1,0 @@
-export { getStopWordWeight as importanceOf, isQuestionWord } from './stop-words';

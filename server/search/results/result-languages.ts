@@ -1,0 +1,27 @@
+import { decodeIsoCode } from '../../index/doc-value-codes';
+import type { MatchSet } from '../scoring/find-matches';
+
+/** A good result has these shares of the best match's first-stage score and matched weight. */
+const MIN_SCORE_SHARE = 0.5;
+const MIN_MATCHED_WEIGHT_SHARE = 0.8;
+
+/** Returns the languages that have good results, the one with the best result first. */
+export function findResultLanguages({ matches, rankKeys }: MatchSet): string[] {
+  const { scores, matchedWeights, length } = matches;
+  let best = 0;
+  for (let index = 1; index < length; index++) if (scores[index] > scores[best]) best = index;
+  const minScore = scores[best] * MIN_SCORE_SHARE;
+  const minMatchedWeight = matchedWeights[best] * MIN_MATCHED_WEIGHT_SHARE;
+
+  const bestByLanguage = new Map<number, number>();
+  for (let index = 0; index < length; index++) {
+    if (scores[index] < minScore || matchedWeights[index] < minMatchedWeight) continue;
+    const { segment, docId } = rankKeys.getAddress(index);
+    const language = segment.docValues.language[docId];
+    const leader = bestByLanguage.get(language);
+    if (leader === undefined || scores[index] > scores[leader]) bestByLanguage.set(language, index);
+  }
+  return [...bestByLanguage]
+    .sort(([, first], [, second]) => rankKeys.getKey(second) - rankKeys.getKey(first))
+    .flatMap(([language]) => decodeIsoCode(language) ?? []);
+}
