@@ -31,7 +31,8 @@ async function fuzzTarget(name) {
   }, 1000);
   const [status, signal] = await once(child, 'exit');
   clearInterval(watchdog);
-  if (signal) console.error(`${name}: ${signal === 'SIGKILL' ? 'hung' : 'crashed'} on the input in ${inputPath}`);
+  if (signal)
+    console.error(`${name}: ${signal === 'SIGKILL' ? 'hung' : 'crashed'} on the input in line 1 of ${inputPath}`);
   else rmSync(scratchDirectory, { recursive: true });
   return status === 0;
 }

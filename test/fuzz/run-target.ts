@@ -1,4 +1,4 @@
-import { writeFileSync } from 'node:fs';
+import { openSync, writeSync } from 'node:fs';
 import { setImmediate } from 'node:timers/promises';
 import fc from 'fast-check';
 import { OperatorError } from '../../server/operator-error';
@@ -7,7 +7,7 @@ import * as targets from './targets';
 
 // Fuzzes one target in a process of its own. The parent detects a hang by the age of the input file.
 
-const SMALL_LENGTH = 4000;
+const DEFAULT_MAX_LENGTH = 100_000;
 const GROWTH_FACTOR = 8;
 /** Linear time gives a ratio of 8, and quadratic time gives 64. */
 const MAX_TIME_RATIO = 30;
@@ -16,6 +16,7 @@ const MIN_SIGNIFICANT_MS = 50;
 
 const [name, seconds, seed, inputPath, scratchDirectory] = process.argv.slice(2);
 const target: FuzzTarget = targets[name];
+const inputFile = openSync(inputPath, 'w');
 process.chdir(scratchDirectory);
 
 const token = fc.oneof(
@@ -26,8 +27,8 @@ const token = fc.oneof(
 const joinTokens = (minLength, maxLength) => fc.array(token, { minLength, maxLength }).map((tokens) => tokens.join(''));
 const pattern = fc.record({
   template: fc.constantFrom(...(target.templates ?? ['%s'])),
-  prefix: joinTokens(0, 6),
-  unit: joinTokens(1, 3),
+  prefix: joinTokens(0, 10),
+  unit: fc.oneof(token, joinTokens(2, 4)),
   suffix: joinTokens(0, 6),
 });
 
@@ -38,7 +39,7 @@ const expandPattern = ({ template, prefix, unit, suffix }, repeatCount) =>
 async function runInput(input) {
   // The timer of the time limit fires only if the event loop turns.
   await setImmediate();
-  writeFileSync(inputPath, JSON.stringify(input));
+  writeSync(inputFile, `${JSON.stringify(input)}\n`, 0);
   const start = process.cpuUsage();
   try {
     await target.checkInput(input);
@@ -51,7 +52,7 @@ async function runInput(input) {
 
 /** Throws if three measurements in a row show that time grows faster than the input. */
 async function checkGrowth(inputPattern) {
-  const repeatCount = Math.ceil(SMALL_LENGTH / inputPattern.unit.length);
+  const repeatCount = Math.ceil((target.maxLength ?? DEFAULT_MAX_LENGTH) / GROWTH_FACTOR / inputPattern.unit.length);
   let largeMs;
   for (let attempt = 0; attempt < 3; attempt++) {
     largeMs = await runInput(expandPattern(inputPattern, GROWTH_FACTOR * repeatCount));

@@ -3,6 +3,8 @@ export interface FuzzTarget {
   tokens: string[];
   /** Well-formed inputs in which `%s` marks where generated text goes. By default, the text is the whole input. */
   templates?: string[];
+  /** About how long the inputs of the growth check are. */
+  maxLength?: number;
   /** Throws if the parser fails unexpectedly or breaks an invariant. An `OperatorError` is an expected refusal. */
   checkInput(input: string): unknown;
 }

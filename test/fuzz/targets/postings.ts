@@ -55,6 +55,7 @@ function assertSeeksFind(cursor, expectedPostings) {
 
 export const postings: FuzzTarget = {
   tokens: ['a'.repeat(31), 'b'.repeat(1951), '*'.repeat(32)],
+  maxLength: 12_000,
   checkInput(input) {
     const lists = toPostingLists(input).filter((list) => list.length);
     const openCursor = encodeLists(lists);

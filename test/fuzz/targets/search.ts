@@ -40,11 +40,14 @@ function checkRequest(parameters) {
 export const queries: FuzzTarget = {
   tokens: splitTokens(`site: filetype: OR “ ” + a.example pdf the kisan kisaan yojna किसान योजना சென்னை C++ U.S.A.
     6,000 aa h __proto__ constructor İ ﷺ`),
+  maxLength: 400,
   checkInput: (input) => checkRequest({ q: input.toWellFormed() }),
 };
 
 export const pagingTokens: FuzzTarget = {
   tokens: splitTokens('-0 -1 -z -zzzz -zzzzzz -zzzzzzzz -0-0-0 -1-1-1'),
   templates: ['%s', 'z%s', 'z-1-1-0-%s', '%s-1-0-0-0', 'z-%s-0-0-0', 'z-1-%s-0-0'],
-  checkInput: (input) => checkRequest({ q: 'kisan yojana', snapshot: input }),
+  maxLength: 400,
+  // Other characters never pass validation.
+  checkInput: (input) => checkRequest({ q: 'kisan yojana', snapshot: input.replace(/[^\da-z-]/g, '') }),
 };

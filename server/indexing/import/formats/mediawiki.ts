@@ -1,4 +1,3 @@
-import { DomUtils, parseDocument } from 'htmlparser2';
 import { extractArticle } from '../../../extract/wikitext/article';
 import { getArticleUrl, type WikiSite } from '../../../extract/wikitext/wiki-site';
 import { OperatorError } from '../../../operator-error';
@@ -7,8 +6,7 @@ import { readLanguage } from '../../../records/choices';
 import type { ByteReader } from '../input/byte-reader';
 import { matchesFilter, type PageFilter } from '../page-filter';
 import { rejectRecord, skipRecord, type ParsedRecord, type RawRecord } from './record';
-
-type XmlNode = Parameters<typeof DomUtils.getElementsByTagName>[1];
+import { findElement, parseXmlElements, readElementText } from './xml-elements';
 
 /** A revision has at most 2 MB, so only a page with its history can exceed this. */
 const MAX_PAGE_BYTES = 30_000_000;
@@ -18,27 +16,25 @@ const PAGE_START = Buffer.from('<page>');
 const PAGE_END = Buffer.from('</page>');
 const DUMP_END = Buffer.from('</mediawiki>');
 
-const readElementText = (name: string, parent: XmlNode): string =>
-  DomUtils.textContent(DomUtils.getElementsByTagName(name, parent, true, 1));
-
 /** Reads the `<siteinfo>` element at the start of a dump. */
 export function parseSiteInfo(xml: string): WikiSite {
-  const document = parseDocument(xml.split('<page>', 1)[0], { xmlMode: true });
-  const mainPageUrl = cleanAddress(readElementText('base', document));
+  const elements = parseXmlElements(xml.split('<page>', 1)[0]);
+  const mainPageUrl = cleanAddress(readElementText(elements, 'base'));
   if (!mainPageUrl) throw new OperatorError("The MediaWiki dump has no <base> element that gives the wiki's URL.");
-  const [root] = DomUtils.getElementsByTagName('mediawiki', document, true, 1);
+  const namespaces = elements.filter(({ name }) => name === 'namespace');
   return {
-    name: readElementText('sitename', document).slice(0, MAX_TITLE_LENGTH) || undefined,
-    language: readLanguage(root?.attribs['xml:lang'] ?? ''),
-    articleUrlPrefix: /^.*?(?:\/wiki\/|[?&]title=)|^.*\//.exec(mainPageUrl)![0],
-    isCaseSensitive: readElementText('case', document) === 'case-sensitive',
-    namespaces: new Map(
-      DomUtils.getElementsByTagName('namespace', document).map((namespace) => [
-        DomUtils.textContent(namespace).toLowerCase(),
-        Number(namespace.attribs.key),
-      ]),
-    ),
+    name: readElementText(elements, 'sitename').slice(0, MAX_TITLE_LENGTH) || undefined,
+    language: readLanguage(findElement(elements, 'mediawiki')?.attributes['xml:lang'] ?? ''),
+    articleUrlPrefix: getArticleUrlPrefix(mainPageUrl),
+    isCaseSensitive: readElementText(elements, 'case') === 'case-sensitive',
+    namespaces: new Map(namespaces.map(({ text, attributes }) => [text.toLowerCase(), Number(attributes.key)])),
   };
+}
+
+/** A wiki that serves its main page at `/` does not reveal its article path, so the usual one is assumed. */
+function getArticleUrlPrefix(mainPageUrl: string): string {
+  if (mainPageUrl === new URL('/', mainPageUrl).href) return `${mainPageUrl}wiki/`;
+  return /^.*?(?:\/wiki\/|[?&]title=)|^.*\//.exec(mainPageUrl)![0];
 }
 
 /** Yields each `<page>` element. XML escapes `<` in text, so these tags cannot occur inside a page. */
@@ -63,23 +59,27 @@ export async function* splitWikiPages(input: ByteReader): AsyncGenerator<RawReco
 /** Reads the latest revision of an article or a redirect in the main namespace. */
 export function parseWikiPage(bytes: Buffer, site: WikiSite, filter: PageFilter): ParsedRecord {
   if (bytes.includes('<ns>') && !bytes.includes('<ns>0</ns>')) return skipRecord('not-a-page');
-  const page = parseDocument(bytes.toString(), { xmlMode: true });
-  const title = readElementText('title', page).trim();
+  const elements = parseXmlElements(bytes.toString());
+  const title = readElementText(elements, 'title').trim();
   const url = title && title.length <= MAX_TITLE_LENGTH && getArticleUrl(site, title);
   if (!url) return rejectRecord('the page has no valid <title>');
   if (!matchesFilter(filter, { url, language: site.language })) return skipRecord('filtered');
 
-  const [latest] = DomUtils.getElementsByTagName('revision', page)
-    .map((revision) => ({ revision, capturedAt: Date.parse(readElementText('timestamp', revision)) }))
+  const [latest] = elements
+    .filter(({ name }) => name === 'revision')
+    .map(({ children }) => ({
+      wikitext: readElementText(children, 'text'),
+      capturedAt: Date.parse(readElementText(children, 'timestamp')),
+    }))
     .sort((a, b) => b.capturedAt - a.capturedAt);
   if (!latest?.capturedAt) return rejectRecord('the page has no <revision> with a <timestamp>');
-  const { revision, capturedAt } = latest;
+  const { wikitext, capturedAt } = latest;
 
-  const [redirect] = DomUtils.getElementsByTagName('redirect', page, true, 1);
+  const redirect = findElement(elements, 'redirect');
   if (redirect) {
-    const targetUrl = redirect.attribs.title && getArticleUrl(site, redirect.attribs.title);
+    const targetUrl = redirect.attributes.title && getArticleUrl(site, redirect.attributes.title);
     if (!targetUrl) return skipRecord('no-content');
     return { type: 'redirect', redirect: { url, name: title, targetUrl, capturedAt } };
   }
-  return { type: 'page', page: { ...extractArticle(site, url, title, readElementText('text', revision)), capturedAt } };
+  return { type: 'page', page: { ...extractArticle(site, url, title, wikitext), capturedAt } };
 }

@@ -1,0 +1,44 @@
+import { Parser } from 'htmlparser2';
+import { OperatorError } from '../../../operator-error';
+
+export interface XmlElement {
+  name: string;
+  attributes: Partial<Record<string, string>>;
+  /** Without the text of child elements. */
+  text: string;
+  children: XmlElement[];
+}
+
+/** A MediaWiki dump nests five levels. The parser's time is quadratic in the depth. */
+const MAX_DEPTH = 16;
+
+/** Lists all elements of an XML fragment in document order. Unclosed elements end with the fragment. */
+export function parseXmlElements(xml: string): XmlElement[] {
+  const elements: XmlElement[] = [];
+  const openElements: XmlElement[] = [];
+  const parser = new Parser(
+    {
+      onopentag(name, attributes) {
+        if (openElements.length === MAX_DEPTH) throw new OperatorError(`the XML nests deeper than ${MAX_DEPTH} levels`);
+        const element = { name, attributes, text: '', children: [] };
+        openElements.at(-1)?.children.push(element);
+        openElements.push(element);
+        elements.push(element);
+      },
+      ontext(text) {
+        const element = openElements.at(-1);
+        if (element) element.text += text;
+      },
+      onclosetag: () => openElements.pop(),
+    },
+    { xmlMode: true },
+  );
+  parser.end(xml);
+  return elements;
+}
+
+export const findElement = (elements: XmlElement[], name: string): XmlElement | undefined =>
+  elements.find((element) => element.name === name);
+
+export const readElementText = (elements: XmlElement[], name: string): string =>
+  findElement(elements, name)?.text ?? '';
