@@ -68,7 +68,7 @@ async function importFiles(paths: string[], filter: PageFilter): Promise<void> {
       progress.update(`${report.describeStoredPages()}, tidying the index`, report.totalBytes);
       // Rewriting the whole index pays only when the import brought much of it.
       const shouldCompact = report.writtenPageCount > totalPages(db) / 2;
-      while (!signal.aborted && (writer.tidy() || (shouldCompact && writer.compact()))) await setImmediate();
+      while (!signal.aborted && ((shouldCompact && writer.compact()) || writer.tidy())) await setImmediate();
     });
   } finally {
     db.close();

@@ -4,7 +4,8 @@ import { ExpansionCache } from './expansion-cache';
 import type { SegmentDictionary } from './segment-dictionary';
 import type { SegmentReader } from './segment-reader';
 import { findPrefixRange } from './string-sort';
-import { CharBuffer, NOT_FOUND } from './string-table';
+import { CharBuffer } from './string-list';
+import { NOT_FOUND } from './string-table';
 import { TopKThreshold } from './top-k-threshold';
 import type { KeyKind } from './vocabulary';
 

@@ -5,10 +5,10 @@ import { PostingsWriter } from './postings-writer';
 import { encodeResidentStream } from './resident-data';
 import { buildDictionary } from './segment-dictionary';
 import { sortByText } from './string-sort';
-import type { Vocabulary } from './vocabulary';
+import { EMPTY_ID, type Vocabulary } from './vocabulary';
 
 /** A token that only takes up a position. It separates two texts of one field, so that no exact phrase spans them. */
-export const POSITION_GAP = -1;
+export const POSITION_GAP = EMPTY_ID;
 
 /** An analysed document. */
 export interface TokenStream {

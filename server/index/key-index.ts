@@ -1,7 +1,7 @@
 import { convertCountsToStarts, IntList } from './arrays';
-import { selectStrings, sortByText } from './string-sort';
-import { NOT_FOUND, StringTable, type StringTableData } from './string-table';
-import type { TermKeys } from './vocabulary';
+import { sortByText } from './string-sort';
+import type { StringTableData } from './string-table';
+import { EMPTY_ID, type TermKeys } from './vocabulary';
 
 /** Groups the terms of a segment by stem or by phonetic key. */
 export interface KeyIndexData {
@@ -19,7 +19,7 @@ export function buildKeyIndex({ table, keyIds }: TermKeys, termIds: Int32Array):
   const usedKeyIds = new IntList();
   for (let ordinal = 0; ordinal < termIds.length; ordinal++) {
     const keyId = keyIds.values[termIds[ordinal]];
-    if (keyId !== NOT_FOUND && cursors[keyId]++ === 0) usedKeyIds.push(keyId);
+    if (keyId !== EMPTY_ID && cursors[keyId]++ === 0) usedKeyIds.push(keyId);
   }
 
   const sortedKeyIds = sortByText(table, usedKeyIds.getView());
@@ -27,19 +27,18 @@ export function buildKeyIndex({ table, keyIds }: TermKeys, termIds: Int32Array):
   const ordinals = new Int32Array(starts[sortedKeyIds.length]);
   for (let ordinal = 0; ordinal < termIds.length; ordinal++) {
     const keyId = keyIds.values[termIds[ordinal]];
-    if (keyId !== NOT_FOUND) ordinals[cursors[keyId]++] = ordinal;
+    if (keyId !== EMPTY_ID) ordinals[cursors[keyId]++] = ordinal;
   }
-  return { keys: selectStrings(table, sortedKeyIds).toData(), starts, ordinals };
+  return { keys: table.select(sortedKeyIds).toData(), starts, ordinals };
 }
 
 /** The inverse of `buildKeyIndex`. `termCount` is the size of the vocabulary that `target` belongs to. */
 export function copyKeys(source: KeyIndexData, termIds: Int32Array, target: TermKeys, termCount: number): void {
   const { starts, ordinals } = source;
-  const keys = new StringTable(source.keys);
-  while (target.keyIds.length < termCount) target.keyIds.push(NOT_FOUND);
-  for (let id = 0; id < keys.size; id++) {
-    const keyId = target.table.internFrom(keys, id);
+  const keyIds = target.table.internAll(source.keys);
+  while (target.keyIds.length < termCount) target.keyIds.push(EMPTY_ID);
+  for (let id = 0; id < keyIds.length; id++) {
     for (let index = starts[id]; index < starts[id + 1]; index++)
-      target.keyIds.values[termIds[ordinals[index]]] = keyId;
+      target.keyIds.values[termIds[ordinals[index]]] = keyIds[id];
   }
 }

@@ -1,6 +1,5 @@
 import { buildKeyIndex, type KeyIndexData } from './key-index';
 import type { PostingsDirectory } from './postings-writer';
-import { selectStrings } from './string-sort';
 import { StringTable, type StringTableData } from './string-table';
 import type { KeyKind, Vocabulary } from './vocabulary';
 
@@ -18,7 +17,7 @@ export function buildDictionary(
 ): DictionaryData {
   return {
     ...directory,
-    terms: selectStrings(terms, sortedTermIds).toData(),
+    terms: terms.select(sortedTermIds).toData(),
     keyIndexes: {
       stem: buildKeyIndex(keys.stem, sortedTermIds),
       phonetic: buildKeyIndex(keys.phonetic, sortedTermIds),

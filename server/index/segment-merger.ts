@@ -37,7 +37,7 @@ export function* mergeSegments(segments: SegmentReader[]): Generator<Block[], { 
   for (const segment of segments) {
     const { terms, data } = segment.dictionary;
     const docIdMap = segment.docValues.serial.map((_, docId) => (segment.isDeleted(docId) ? DROPPED : docCount++));
-    const termIds = vocabulary.addTerms(terms);
+    const termIds = vocabulary.terms.internAll(data.terms);
     // A later segment overwrites the keys of an earlier one, so those of the latest analysis version win.
     for (const kind of KEY_KINDS)
       copyKeys(data.keyIndexes[kind], termIds, vocabulary.keys[kind], vocabulary.terms.size);

@@ -9,7 +9,8 @@ import type { DocValues, SegmentStatistics } from './doc-values';
 import { PostingsCursor } from './postings-cursor';
 import type { DocValuesData, ResidentData } from './resident-data';
 import { SegmentDictionary, type DictionaryData } from './segment-dictionary';
-import { CharBuffer, NOT_FOUND } from './string-table';
+import { CharBuffer } from './string-list';
+import { NOT_FOUND } from './string-table';
 
 /** Identifies a document within one refresh of an `IndexReader`. */
 export interface DocAddress {

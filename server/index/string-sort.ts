@@ -1,58 +1,99 @@
-import { StringTable } from './string-table';
+import { IntList } from './arrays';
+import type { StringList } from './string-list';
+import type { StringTable } from './string-table';
 
+/** Sorts before every code unit. */
 const END_OF_STRING = -1;
+const MAX_INSERTION_SORT_LENGTH = 8;
 
-/**
- * Sorts `ids` in place by the code units of their strings, with three-way radix quicksort (Bentley and Sedgewick):
- * partition by the code unit at `depth`, and go one deeper only within the part that equals the pivot.
- */
-export function sortByText({ chars, offsets }: StringTable, ids: Int32Array): Int32Array {
-  // The code unit of `ids[index]` at the current depth. Caching it makes the partitioning sequential in memory.
-  const codes = new Int32Array(ids.length);
-
-  function swap(first: number, second: number): void {
-    const id = ids[first];
-    const code = codes[first];
-    ids[first] = ids[second];
-    codes[first] = codes[second];
-    ids[second] = id;
-    codes[second] = code;
+/** Compares two strings that are equal before `depth`. */
+function compareStrings({ chars, offsets }: StringList, firstId: number, secondId: number, depth: number): number {
+  const firstLength = offsets[firstId + 1] - offsets[firstId];
+  const secondLength = offsets[secondId + 1] - offsets[secondId];
+  for (; depth < firstLength && depth < secondLength; depth++) {
+    const difference = chars[offsets[firstId] + depth] - chars[offsets[secondId] + depth];
+    if (difference) return difference;
   }
-
-  function sortAtDepth(start: number, end: number, depth: number): void {
-    if (end - start < 2) return;
-    for (let index = start; index < end; index++) {
-      const offset = offsets[ids[index]] + depth;
-      codes[index] = offset < offsets[ids[index] + 1] ? chars[offset] : END_OF_STRING;
-    }
-    partition(start, end, depth);
-  }
-
-  function partition(start: number, end: number, depth: number): void {
-    while (end - start > 1) {
-      const pivot = codes[start + Math.floor(Math.random() * (end - start))];
-      let equalStart = start;
-      let equalEnd = end;
-      for (let index = start; index < equalEnd;) {
-        if (codes[index] < pivot) swap(equalStart++, index++);
-        else if (codes[index] > pivot) swap(index, --equalEnd);
-        else index++;
-      }
-      partition(start, equalStart, depth);
-      if (pivot !== END_OF_STRING) sortAtDepth(equalStart, equalEnd, depth + 1);
-      start = equalEnd;
-    }
-  }
-
-  sortAtDepth(0, ids.length, 0);
-  return ids;
+  return firstLength - secondLength;
 }
 
-/** Returns a table in which string `ids[index]` of `source` has the ID `index`. */
-export function selectStrings(source: StringTable, ids: Int32Array): StringTable {
-  const table = StringTable.create(ids.length);
-  for (let index = 0; index < ids.length; index++) table.internFrom(source, ids[index]);
-  return table;
+function insertSorted(list: IntList, value: number): void {
+  list.push(value);
+  const { values } = list;
+  let index = list.length - 1;
+  for (; index > 0 && values[index - 1] > value; index--) values[index] = values[index - 1];
+  values[index] = value;
+}
+
+/** A most-significant-digit radix sort of distinct strings. */
+class RadixSorter {
+  /** The code unit of `ids[index]` at the current depth, plus 1. */
+  private readonly codes: Int32Array;
+  private readonly scratch: Int32Array;
+  /** By code: the size of its group, and then the group's next index. All are 0 between calls. */
+  private readonly cursors = new Int32Array(2 ** 16 + 1);
+  private readonly distinctCodes = new IntList();
+  /** Triples of start, end and depth: ranges of `ids` that are equal before that depth, and not yet sorted. */
+  private readonly pending: number[];
+
+  constructor(
+    private readonly strings: StringList,
+    private readonly ids: Int32Array,
+  ) {
+    this.codes = new Int32Array(ids.length);
+    this.scratch = new Int32Array(ids.length);
+    this.pending = [0, ids.length, 0];
+  }
+
+  sort(): void {
+    const { pending } = this;
+    while (pending.length) {
+      const depth = pending.pop()!;
+      const end = pending.pop()!;
+      const start = pending.pop()!;
+      if (end - start <= MAX_INSERTION_SORT_LENGTH) this.sortByInsertion(start, end, depth);
+      else this.distribute(start, end, depth);
+    }
+  }
+
+  private sortByInsertion(start: number, end: number, depth: number): void {
+    const { ids, strings } = this;
+    for (let next = start + 1; next < end; next++) {
+      const id = ids[next];
+      let index = next;
+      for (; index > start && compareStrings(strings, ids[index - 1], id, depth) > 0; index--)
+        ids[index] = ids[index - 1];
+      ids[index] = id;
+    }
+  }
+
+  /** Sorts a range by the code unit at `depth`, and queues each group of several strings. */
+  private distribute(start: number, end: number, depth: number): void {
+    const { ids, codes, scratch, cursors, distinctCodes, strings } = this;
+    const { chars, offsets } = strings;
+    distinctCodes.length = 0;
+    for (let index = start; index < end; index++) {
+      const id = (scratch[index] = ids[index]);
+      const offset = offsets[id] + depth;
+      codes[index] = (offset < offsets[id + 1] ? chars[offset] : END_OF_STRING) + 1;
+    }
+    for (let index = start; index < end; index++)
+      if (cursors[codes[index]]++ === 0) insertSorted(distinctCodes, codes[index]);
+    for (let index = 0, groupStart = start; index < distinctCodes.length; index++) {
+      const count = cursors[distinctCodes.values[index]];
+      if (count > 1) this.pending.push(groupStart, groupStart + count, depth + 1);
+      cursors[distinctCodes.values[index]] = groupStart;
+      groupStart += count;
+    }
+    for (let index = start; index < end; index++) ids[cursors[codes[index]]++] = scratch[index];
+    for (let index = 0; index < distinctCodes.length; index++) cursors[distinctCodes.values[index]] = 0;
+  }
+}
+
+/** Sorts `ids` in place by the code units of their strings, which must be distinct. */
+export function sortByText(strings: StringList, ids: Int32Array): Int32Array {
+  new RadixSorter(strings, ids).sort();
+  return ids;
 }
 
 /** Returns the half-open range of the IDs whose strings start with `prefix`. `sorted` must be in code unit order. */

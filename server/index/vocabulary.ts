@@ -1,6 +1,7 @@
 import { getPhoneticKey, getStem } from '../language';
 import { IntList } from './arrays';
-import { CharBuffer, NOT_FOUND, StringTable } from './string-table';
+import { StringListBuilder } from './string-list';
+import { StringTable } from './string-table';
 
 /** The keys, besides its text, by which a term can be looked up. */
 export const KEY_KINDS = ['stem', 'phonetic'] as const;
@@ -10,34 +11,30 @@ const KEY_FUNCTIONS: Record<KeyKind, (term: string) => string> = { stem: getStem
 
 export interface TermKeys {
   table: StringTable;
-  /** By term ID: the ID of the term's key in `table`, or `NOT_FOUND` if the term has none. */
+  /** By term ID: the ID of the term's key in `table`, or `EMPTY_ID` if the term has none. */
   keyIds: IntList;
 }
 
-const createTermKeys = (): TermKeys => ({ table: StringTable.create(), keyIds: new IntList() });
+/** The ID of the empty string in each table of a vocabulary. */
+export const EMPTY_ID = 0;
+
+const createTable = (): StringTable => StringTable.create({ chars: new Uint16Array(0), offsets: new Int32Array(2) });
+
+const createTermKeys = (): TermKeys => ({ table: createTable(), keyIds: new IntList() });
 
 /** The unsorted, growing term dictionary from which segments are built. Reusing it saves computing keys again. */
 export class Vocabulary {
-  readonly terms = StringTable.create();
+  readonly terms = createTable();
   readonly keys: Record<KeyKind, TermKeys> = { stem: createTermKeys(), phonetic: createTermKeys() };
-
-  /** Interns the strings of `source`. Returns their term IDs, indexed by their IDs in `source`. */
-  addTerms(source: StringTable): Int32Array {
-    const termIds = new Int32Array(source.size);
-    for (let id = 0; id < source.size; id++) termIds[id] = this.terms.internFrom(source, id);
-    return termIds;
-  }
 
   /** Computes the keys of the terms that were added since the last call. */
   computeMissingKeys(): void {
-    const key = new CharBuffer();
-    for (let termId = this.keys.stem.keyIds.length; termId < this.terms.size; termId++) {
-      const text = this.terms.getText(termId);
-      for (const kind of KEY_KINDS) {
-        const { table, keyIds } = this.keys[kind];
-        key.assign(KEY_FUNCTIONS[kind](text));
-        keyIds.push(key.length ? table.intern(key.chars, 0, key.length) : NOT_FOUND);
-      }
+    for (const kind of KEY_KINDS) {
+      const { table, keyIds } = this.keys[kind];
+      const newKeys = new StringListBuilder();
+      for (let termId = keyIds.length; termId < this.terms.size; termId++)
+        newKeys.append(KEY_FUNCTIONS[kind](this.terms.getText(termId)));
+      for (const keyId of table.internAll(newKeys.getView())) keyIds.push(keyId);
     }
   }
 }

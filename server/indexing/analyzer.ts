@@ -1,7 +1,6 @@
 import { toBytes } from '../index/array-codec';
 import { IntList } from '../index/arrays';
-import { POSITION_GAP } from '../index/inverter';
-import { CharBuffer } from '../index/string-table';
+import { StringListBuilder } from '../index/string-list';
 import { Vocabulary } from '../index/vocabulary';
 import { scanWords, getScript } from '../language';
 import { hashOf } from '../storage/hash';
@@ -15,9 +14,8 @@ export class Analyzer {
   vocabulary = new Vocabulary();
   /** By token of the current document: its UTF-16 offset in the text that it came from. */
   readonly tokenStarts = new IntList();
-  /** The folded tokens of the current document, and where each ends. A gap is a token of length 0. */
-  private readonly tokenChars = new CharBuffer();
-  private readonly tokenEnds = new IntList();
+  /** The folded tokens of the current document. A position gap is an empty token. */
+  private readonly tokens = new StringListBuilder();
   private readonly tokenCountByScript = new Int32Array(SCRIPT_COUNT);
   private fieldEnds: number[] = [];
 
@@ -27,32 +25,34 @@ export class Analyzer {
   }
 
   beginDocument(): void {
-    this.tokenChars.length = this.tokenEnds.length = this.tokenStarts.length = 0;
+    this.tokens.clear();
+    this.tokenStarts.length = 0;
     this.tokenCountByScript.fill(0);
     this.fieldEnds = [];
   }
 
   /** Tokenises the distinct `texts` as the next field. Returns the field's length, gaps included. */
   addTextField(texts: (string | undefined)[]): number {
-    const fieldStart = this.tokenEnds.length;
+    const fieldStart = this.tokens.size;
     for (const text of texts.length > 1 ? new Set(texts) : texts) {
       if (!text) continue;
-      if (this.tokenEnds.length > fieldStart) this.appendToken('', 0);
+      if (this.tokens.size > fieldStart) this.appendToken('', 0);
       scanWords(text, this.appendWord);
     }
-    this.fieldEnds.push(this.tokenEnds.length);
-    return this.tokenEnds.length - fieldStart;
+    this.fieldEnds.push(this.tokens.size);
+    return this.tokens.size - fieldStart;
   }
 
   /** Adds ready-made terms as the next field. */
   addTermField(terms: string[]): void {
     for (const term of terms) this.appendToken(term, 0);
-    this.fieldEnds.push(this.tokenEnds.length);
+    this.fieldEnds.push(this.tokens.size);
   }
 
   /** Returns a cryptographic hash, cut to 52 bits, of the first `tokenCount` tokens and their boundaries. */
   hashTokens(tokenCount: number): number {
-    return hashOf(toBytes(this.tokenChars.chars.subarray(0, this.tokenEnds.values[tokenCount - 1])));
+    const { chars, offsets } = this.tokens.getView(tokenCount);
+    return (hashOf(toBytes(chars)) + hashOf(toBytes(offsets))) % 2 ** 52;
   }
 
   /** Returns the script of most tokens in the text fields. */
@@ -61,13 +61,7 @@ export class Analyzer {
   }
 
   finishDocument(): { termIds: Int32Array; fieldEnds: number[] } {
-    const { terms } = this.vocabulary;
-    const { chars } = this.tokenChars;
-    const ends = this.tokenEnds.values;
-    const termIds = new Int32Array(this.tokenEnds.length);
-    for (let index = 0, start = 0; index < termIds.length; start = ends[index++] + 1)
-      termIds[index] = start === ends[index] ? POSITION_GAP : terms.intern(chars, start, ends[index]);
-    return { termIds, fieldEnds: this.fieldEnds };
+    return { termIds: this.vocabulary.terms.internAll(this.tokens.getView()), fieldEnds: this.fieldEnds };
   }
 
   private readonly appendWord = (word: string, start: number): void => {
@@ -76,9 +70,7 @@ export class Analyzer {
   };
 
   private appendToken(term: string, start: number): void {
-    this.tokenChars.append(term);
-    this.tokenEnds.push(this.tokenChars.length);
-    this.tokenChars.append(' ');
+    this.tokens.append(term);
     this.tokenStarts.push(start);
   }
 }

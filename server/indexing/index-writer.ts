@@ -1,6 +1,5 @@
 import { Field, FORMAT_VERSION } from '../index/format';
 import { POSITION_GAP, type TokenStream } from '../index/inverter';
-import { StringTable } from '../index/string-table';
 import { ANALYSIS_VERSION } from '../language';
 import { OperatorError } from '../operator-error';
 import type { Database } from '../storage/database';
@@ -90,11 +89,11 @@ export class IndexWriter {
   }
 
   private openAnalyzedBatch({ terms, documents }: AnalyzedBatch): AddDocument {
-    const termIds = this.analyzer.vocabulary.addTerms(new StringTable(terms));
+    const termIds = this.analyzer.vocabulary.terms.internAll(terms);
     return (document) => {
       const { collection, documentIndex, reputation } = document;
       const { tokens, values, clusterKey } = documents[collection][documentIndex];
-      const ownTermIds = tokens.termIds.map((id) => (id === POSITION_GAP ? POSITION_GAP : termIds[id]));
+      const ownTermIds = tokens.termIds.map((id) => termIds[id]);
       const withAnchors = this.appendAnchors({ termIds: ownTermIds, fieldEnds: tokens.fieldEnds }, reputation.anchors);
       const assigned = this.registerDocument(document, reserveSerials(this.db, 1), clusterKey, reputation.digest);
       this.documentBuffers[collection].add({ tokens: withAnchors, values, clusterKey }, assigned);

@@ -112,10 +112,7 @@ export class PageWriter {
       });
     } else if (listExpiredPages(this.db, 1).length) {
       this.write(() => listExpiredPages(this.db, PAGES_PER_STEP).forEach((url) => this.hidePage(url, 'expired')));
-    } else if (this.index.isOutdated || countStalePages(this.db, 1)) {
-      const batch = readStaleBatch(this.db, 0, STALE_STEP_LIMITS);
-      this.commitStaleBatch(batch, preparePages(batch.records));
-    } else if (this.merges.runStep(mergeWhenIdle)) {
+    } else if (this.reindexStalePages() || this.merges.runStep(mergeWhenIdle)) {
       return true;
     } else if (hasSpareRoom(this.db)) {
       releaseRoom(this.db);
@@ -141,7 +138,7 @@ export class PageWriter {
   /** One step of merging the index into as few segments as can be. Returns false once it is done. */
   compact(): boolean {
     this.mergeDebt = undefined;
-    return this.merges.runStep(mergeFully);
+    return this.reindexStalePages() || this.merges.runStep(mergeFully);
   }
 
   private openBatch(batch: PreparedPages): BatchWriter {
@@ -171,6 +168,14 @@ export class PageWriter {
     deleteDocuments(this.db, id);
     removeLinks(this.db, id, linksOfPage(this.db, id));
     deletePage(this.db, id);
+  }
+
+  /** Handles a few stale pages on this thread. Returns false if there are none. */
+  private reindexStalePages(): boolean {
+    if (!this.index.isOutdated && !countStalePages(this.db, 1)) return false;
+    const batch = readStaleBatch(this.db, 0, STALE_STEP_LIMITS);
+    this.commitStaleBatch(batch, preparePages(batch.records));
+    return true;
   }
 
   private commitStaleBatch(batch: StaleBatch, prepared: PreparedPages): void {

@@ -1,6 +1,6 @@
 import { toDocValues, type DocValues } from '../index/doc-values';
 import { invertDocuments } from '../index/inverter';
-import type { StringTableData } from '../index/string-table';
+import type { StringList } from '../index/string-list';
 import { siteHost } from '../records/address';
 import { pickAttributes } from '../records/page-attributes';
 import type { LinkRecord, PageRecord } from '../records/page-record';
@@ -36,7 +36,7 @@ export interface PreparedPage {
 /** Analysed documents, which the writer inverts together with the others of its transaction. */
 export interface AnalyzedBatch {
   /** The strings of the documents' term IDs. */
-  terms: StringTableData;
+  terms: StringList;
   documents: Record<Collection, AnalyzedDocument[]>;
 }
 
@@ -61,7 +61,8 @@ export function preparePages(records: PageRecord[]): PreparedPages {
   const analyzer = new Analyzer();
   const documents = mapCollections((): AnalyzedDocument[] => []);
   const pages = records.map((record) => preparePage(analyzer, record, NO_REPUTATION, documents));
-  return { pages, index: { terms: analyzer.vocabulary.terms.toData(), documents } };
+  const { chars, offsets } = analyzer.vocabulary.terms.toData();
+  return { pages, index: { terms: { chars, offsets }, documents } };
 }
 
 /**

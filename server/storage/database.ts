@@ -39,9 +39,9 @@ export function sql<Row = unknown>(db: Database, text: string): Sqlite.Statement
 
 const pragmaValue = (db: Database, name: string): number => db.pragma(name, { simple: true }) as number;
 
-/** Whether a twentieth of the file, and at least 8 MB, is unused. */
+/** Whether a hundredth of the file, and at least 8 MB, is unused. */
 export const hasSpareRoom = (db: Database): boolean =>
-  pragmaValue(db, 'freelist_count') > Math.max(1000, pragmaValue(db, 'page_count') / 20);
+  pragmaValue(db, 'freelist_count') > Math.max(1000, pragmaValue(db, 'page_count') / 100);
 
 /** Gives 40 MB at most back to the file system. */
 export const releaseRoom = (db: Database): void => void db.exec('PRAGMA incremental_vacuum(5000)');

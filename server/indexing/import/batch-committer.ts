@@ -1,12 +1,12 @@
+import { Piscina } from 'piscina';
 import type { Database } from '../../storage/database';
 import { saveImportPosition, type ImportPosition } from '../../storage/import-positions';
 import type { PageWriter } from '../page-writer';
-import type { ImportPool } from './import-pool';
 import type { PreparedBatch } from './import.worker';
 import { storeBatch, type RecordOutcome } from './store-batch';
 
 /** Enough that the index is written in large runs, and a few seconds of the write lock. */
-const COMMIT_WEIGHT = 40_000_000;
+const COMMIT_WEIGHT = 25_000_000;
 /** Bounds the work that a kill loses when pages arrive slowly. */
 const COMMIT_INTERVAL_MS = 5000;
 /** The write-ahead log starts over only if it was emptied before the transaction began. */
@@ -20,11 +20,16 @@ export class BatchCommitter {
   private commitCount = 0;
   private checkpoint?: Promise<unknown>;
   private readonly autoCheckpointPages: number;
+  /** Not one of the import's workers, where a checkpoint would wait for seconds behind batches. */
+  private readonly checkpointThread = new Piscina<string, void>({
+    filename: new URL('./checkpoint.worker.js', import.meta.url).href,
+    maxThreads: 1,
+    idleTimeout: Infinity,
+  });
 
   constructor(
     private readonly db: Database,
     private readonly writer: PageWriter,
-    private readonly pool: ImportPool,
     private readonly onCommit: (outcomes: RecordOutcome[]) => void,
   ) {
     this.autoCheckpointPages = db.pragma('wal_autocheckpoint', { simple: true }) as number;
@@ -61,12 +66,13 @@ export class BatchCommitter {
     const result = this.writer.write(work);
     await this.checkpoint;
     // As with SQLite's own checkpoints, a failure loses nothing.
-    this.checkpoint = this.pool.runTask('checkpoint', this.db.name).catch(() => undefined);
+    this.checkpoint = this.checkpointThread.run(this.db.name).catch(() => undefined);
     return result;
   }
 
   async close(): Promise<void> {
     this.db.pragma(`wal_autocheckpoint = ${this.autoCheckpointPages}`);
     await this.checkpoint;
+    await this.checkpointThread.destroy();
   }
 }

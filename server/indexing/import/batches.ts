@@ -7,11 +7,12 @@ export interface RecordBatch {
   recordOffset: number;
   /** For each record, its length in `bytes`, or the reason why it has none. */
   entries: (number | RejectedRecord)[];
-  bytes: Uint8Array;
+  /** Has a buffer of its own, which can be transferred. */
+  bytes: Uint8Array<ArrayBuffer>;
 }
 
-/** Each size is a few hundred milliseconds of a worker's time. */
-const BATCH_BYTES: Record<ImportFormat['name'], number> = { 'json-lines': 12e6, warc: 4e6, mediawiki: 3e6 };
+/** A batch of page records becomes a segment, and a larger one has fewer distinct terms for each page. */
+const BATCH_BYTES: Record<ImportFormat['name'], number> = { 'json-lines': 20e6, warc: 4e6, mediawiki: 3e6 };
 const MAX_BATCH_RECORDS = 50_000;
 
 /** Groups `records` into batches, without the first `skipCount`. */
@@ -25,7 +26,9 @@ export async function* groupIntoBatches(
   let byteCount = 0;
   const takeBatch = (): RecordBatch => {
     const entries = group.map((record) => (Buffer.isBuffer(record) ? record.length : record));
-    const bytes = Buffer.concat(group.filter((record) => Buffer.isBuffer(record)));
+    const bytes = Buffer.allocUnsafeSlow(byteCount);
+    let offset = 0;
+    for (const record of group) if (Buffer.isBuffer(record)) offset += record.copy(bytes, offset);
     const batch = { format, recordOffset, entries, bytes };
     recordOffset += group.length;
     group = [];

@@ -5,7 +5,8 @@ import type * as worker from './import.worker';
 type Tasks = typeof worker;
 
 /** Workers need queued tasks for the time in which the main thread is blocked by a commit. */
-export const MAX_PENDING_TASKS = Math.max(8, 2 * availableParallelism());
+const TASKS_PER_WORKER = 2;
+export const MAX_PENDING_TASKS = TASKS_PER_WORKER * availableParallelism();
 
 /** One worker thread for each core, to decompress, parse and analyse. */
 export class ImportPool {
@@ -20,7 +21,8 @@ export class ImportPool {
       idleTimeout: Infinity,
       // Only the main thread can write, so it must never wait for a core.
       niceIncrement: 9,
-      concurrentTasksPerWorker: MAX_PENDING_TASKS,
+      // The pool starts another thread only when every thread has this many tasks.
+      concurrentTasksPerWorker: TASKS_PER_WORKER,
     });
   }
 
@@ -28,8 +30,9 @@ export class ImportPool {
   runTask<Name extends keyof Tasks>(
     name: Name,
     input: Parameters<Tasks[Name]>[0],
+    transferList: ArrayBuffer[] = [],
   ): Promise<Awaited<ReturnType<Tasks[Name]>>> {
-    const task = this.pool.run(input, { name });
+    const task = this.pool.run(input, { name, transferList });
     task.catch(() => undefined);
     return task;
   }

@@ -21,7 +21,6 @@ import { parseWarcRecord } from './formats/warc';
 import { toBuffer } from './input/byte-reader';
 import { matchesFilter, type PageFilter } from './page-filter';
 
-export { checkpoint } from '../../storage/database';
 export { decodeBzip2Block } from './input/bzip2';
 
 export interface ImportWorkerData {
@@ -50,7 +49,7 @@ export interface PreparedBatch {
   remainder?: RecordBatch;
 }
 
-const MAX_BATCH_WEIGHT = 10_000_000;
+const MAX_BATCH_WEIGHT = 20_000_000;
 /** Lighter batches are inverted together by the writer, because each segment has the overhead of a dictionary. */
 const MIN_SEGMENT_WEIGHT = 3_000_000;
 

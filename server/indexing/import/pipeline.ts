@@ -50,7 +50,7 @@ export class ImportPipeline {
   constructor(private readonly options: ImportOptions) {
     const { db, writer, listener, dataDir, filter } = options;
     this.pool = new ImportPool({ dataDir, filter });
-    this.committer = new BatchCommitter(db, writer, this.pool, (outcomes) => listener.onProgress(outcomes));
+    this.committer = new BatchCommitter(db, writer, (outcomes) => listener.onProgress(outcomes));
   }
 
   async importInputs(inputs: ImportInput[]): Promise<void> {
@@ -99,7 +99,7 @@ export class ImportPipeline {
   }
 
   private submitBatch(input: ImportInput, batch: RecordBatch): PendingStep {
-    return { input, format: batch.format, task: this.pool.runTask('prepareBatch', batch) };
+    return { input, format: batch.format, task: this.pool.runTask('prepareBatch', batch, [batch.bytes.buffer]) };
   }
 
   private async finishNextStep(): Promise<void> {

@@ -1,0 +1,1 @@
+export { checkpoint as default } from '../../storage/database';
