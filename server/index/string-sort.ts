@@ -69,24 +69,44 @@ class RadixSorter {
 
   /** Sorts a range by the code unit at `depth`, and queues each group of several strings. */
   private distribute(start: number, end: number, depth: number): void {
-    const { ids, codes, scratch, cursors, distinctCodes, strings } = this;
-    const { chars, offsets } = strings;
-    distinctCodes.length = 0;
+    // One loop to a method: V8 compiles a long first loop before it has seen the later ones, and then keeps deoptimising.
+    this.readCodes(start, end, depth);
+    this.countCodes(start, end);
+    this.allocateGroups(start, depth);
+    this.scatterIds(start, end);
+    const { cursors, distinctCodes } = this;
+    while (distinctCodes.length) cursors[distinctCodes.values[--distinctCodes.length]] = 0;
+  }
+
+  private readCodes(start: number, end: number, depth: number): void {
+    const { ids, codes, scratch } = this;
+    const { chars, offsets } = this.strings;
     for (let index = start; index < end; index++) {
       const id = (scratch[index] = ids[index]);
       const offset = offsets[id] + depth;
       codes[index] = (offset < offsets[id + 1] ? chars[offset] : END_OF_STRING) + 1;
     }
+  }
+
+  private countCodes(start: number, end: number): void {
+    const { codes, cursors, distinctCodes } = this;
     for (let index = start; index < end; index++)
       if (cursors[codes[index]]++ === 0) insertSorted(distinctCodes, codes[index]);
+  }
+
+  private allocateGroups(start: number, depth: number): void {
+    const { cursors, distinctCodes } = this;
     for (let index = 0, groupStart = start; index < distinctCodes.length; index++) {
       const count = cursors[distinctCodes.values[index]];
       if (count > 1) this.pending.push(groupStart, groupStart + count, depth + 1);
       cursors[distinctCodes.values[index]] = groupStart;
       groupStart += count;
     }
+  }
+
+  private scatterIds(start: number, end: number): void {
+    const { ids, codes, scratch, cursors } = this;
     for (let index = start; index < end; index++) ids[cursors[codes[index]]++] = scratch[index];
-    for (let index = 0; index < distinctCodes.length; index++) cursors[distinctCodes.values[index]] = 0;
   }
 }
 
