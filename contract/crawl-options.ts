@@ -29,6 +29,8 @@ export const MAX_PATH_RULES = 50;
 export const MAX_PATH_RULE_LENGTH = 300;
 export const DEFAULT_PAGE_LIMIT = 10_000;
 export const MAX_PAGE_LIMIT = 10_000_000;
+export const MIN_SITE_WEIGHT = 0.1;
+export const MAX_SITE_WEIGHT = 5;
 export const DEFAULT_SITE_LIMIT = 1000;
 export const MAX_SITE_LIMIT = 100_000;
 

@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { NEWS_MODES } from './crawl-options';
+import { MAX_SITE_WEIGHT, MIN_SITE_WEIGHT, NEWS_MODES } from './crawl-options';
 import { listingRequest } from './listing';
 import { CATEGORIES } from './options';
 
@@ -35,6 +35,7 @@ export const site = publicSite.extend({
   country: z.string().nullable(),
   page_limit: z.number(),
   revisit_hours: z.number(),
+  weight: z.number(),
   include_paths: z.array(z.string()),
   exclude_paths: z.array(z.string()),
   sitemap_url: z.string().nullable(),
@@ -51,6 +52,12 @@ export const newSite = z.object({
   country: z.string().trim().max(60).nullish().describe('Two letters, such as IN.'),
   page_limit: z.number().int().min(1).max(10_000_000).optional().describe('10,000 by default.'),
   revisit_hours: z.number().min(0.25).max(8760).optional().describe('168, a week, by default.'),
+  weight: z
+    .number()
+    .min(MIN_SITE_WEIGHT)
+    .max(MAX_SITE_WEIGHT)
+    .optional()
+    .describe("Multiplies the relevance scores of the site's results. 1 by default."),
   include_paths: z.array(z.string()).optional().describe('Patterns as in robots.txt. If any, only these are crawled.'),
   exclude_paths: z.array(z.string()).optional().describe('Patterns as in robots.txt. These are never crawled.'),
   sitemap_url: z.string().trim().nullish().describe('Read in addition to the sitemaps that the site names.'),

@@ -5,6 +5,7 @@ import { CATEGORIES, LANGUAGES, TAB_ENDPOINTS, type Tab } from '@contract/option
 import { imageResult, newsResult, resultsSummary, suggestions, videoResult, webResult } from '@contract/results';
 import { searchRequest, suggestionRequest } from '@contract/search-request';
 import { isIndexReady } from '../index/readiness';
+import { readOperatorSynonyms } from '../records/synonym-list';
 import { createImageResult } from '../search/results/media-results';
 import { SearchPool, type SearchTask } from '../search/search-pool';
 import { startSegmentLoader } from '../search/sharing/shared-segments';
@@ -25,12 +26,13 @@ const REBUILD_RETRY_SECONDS = 10;
 const language = z.object({ code: z.string(), name: z.string(), native: z.string() });
 
 export function searchRoutes(context: AppContext): Router {
+  const synonyms = readOperatorSynonyms(context.settings.dataDir);
   context.onClose(
     startSegmentLoader(context.settings.dataDir, (error) =>
       context.log.error({ err: error }, 'the segment loader failed'),
     ),
   );
-  const pool = new SearchPool(context.settings.dataDir, context.log);
+  const pool = new SearchPool({ dataDir: context.settings.dataDir, synonyms }, context.log);
   context.onClose(() => pool.close());
   const countSearch = searchCounter(context);
   const readAddress = visitorAddressReader(context.settings);

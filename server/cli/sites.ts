@@ -1,8 +1,9 @@
 import { readFile, stat } from 'node:fs/promises';
 import { Command } from 'commander';
+import { MAX_SITE_WEIGHT, MIN_SITE_WEIGHT } from '@contract/crawl-options';
 import { addDomainRule } from '../crawl/domain-rules';
 import { OperatorError } from '../operator-error';
-import { siteHost } from '../records/address';
+import { siteHost, typedAddress } from '../records/address';
 import type { SiteList } from '../records/site-list';
 import { readSettings } from '../settings';
 import { openCatalogue } from '../storage/database';
@@ -21,7 +22,31 @@ export function sitesCommand(): Command {
       'one address or domain rule to a line, or CSV with columns such as url, title, category, country and page_limit',
     )
     .action(importSites);
-  return new Command('sites').description('manage the sites to crawl').addCommand(importList);
+  const weigh = new Command('weight')
+    .description("move a site's results up or down")
+    .argument('<host>', 'the host of a listed site')
+    .argument('<weight>', `multiplies its scores: from ${MIN_SITE_WEIGHT} to ${MAX_SITE_WEIGHT}, where 1 is neutral`)
+    .action(setSiteWeight);
+  return new Command('sites').description('manage the sites to crawl').addCommand(importList).addCommand(weigh);
+}
+
+function setSiteWeight(host: string, weightText: string): void {
+  const weight = Number(weightText);
+  if (!(weight >= MIN_SITE_WEIGHT && weight <= MAX_SITE_WEIGHT)) {
+    throw new OperatorError(
+      `The weight must be a number from ${MIN_SITE_WEIGHT} to ${MAX_SITE_WEIGHT}, not "${weightText}".`,
+    );
+  }
+  const url = typedAddress(host);
+  const db = openCatalogue(readSettings().dataDir);
+  const updateWeight = db.transaction(() => {
+    const site = url ? siteByHost(db, siteHost(url)) : undefined;
+    return site && updateSite(db, site, { weight });
+  });
+  const site = updateWeight.immediate();
+  db.close();
+  if (!site) throw new OperatorError(`No listed site has the host ${host}.`);
+  console.log(`The weight of ${site.host} is now ${weight}.`);
 }
 
 /** Stores all of the sites or none, and says how many were new. A known site keeps the settings that the list omits. */

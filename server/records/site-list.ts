@@ -53,6 +53,7 @@ function readSharedSettings(fields: Fields): InheritedSettings {
       'revisit_hours',
       fields.amount('revisit_hours', 'a number of hours, such as 24 or 0.5'),
     ),
+    weight: checkRange(fields, 'weight', fields.amount('weight', 'a factor, such as 0.5 or 2')),
     includePaths: readPaths('include_paths'),
     excludePaths: readPaths('exclude_paths'),
     newsMode: fields.parsed('news_mode', findNewsMode, `one of ${NEWS_MODES.join(', ')}`),

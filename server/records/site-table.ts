@@ -15,6 +15,7 @@ const HEADINGS = {
   country: 'countrycode',
   page_limit: 'maxpages',
   revisit_hours: '',
+  weight: '',
   include_paths: '',
   exclude_paths: '',
   sitemap_url: '',

@@ -1,8 +1,11 @@
+import { existsSync, readFileSync } from 'node:fs';
+import { join } from 'node:path';
 import { decodeBuffer } from 'encoding-sniffer';
 import { OperatorError } from '../operator-error';
 import { fieldName } from './fields';
 
-const MAX_FILE_BYTES = 2_000_000;
+const FILE_NAMES = ['synonyms.txt', 'synonyms.csv'];
+const MAX_FILE_BYTES = 1_000_000;
 const MAX_GROUP_SIZE = 20;
 const MAX_PHRASE_LENGTH = 100;
 const DELIMITER = /[,;\t|،]|=>?/;
@@ -41,3 +44,15 @@ export function parseSynonymList(file: Buffer): string[][] {
 
 const createSinglePhraseError = (lineNumber: number): OperatorError =>
   new OperatorError(`Line ${lineNumber} has only one phrase. Put commas between synonyms, or start a note with #.`);
+
+/** Reads the operator's synonyms from the data directory, if it has any. */
+export function readOperatorSynonyms(dataDir: string): string[][] {
+  const paths = FILE_NAMES.map((name) => join(dataDir, name)).filter(existsSync);
+  return paths.flatMap((path) => {
+    try {
+      return parseSynonymList(readFileSync(path));
+    } catch (error) {
+      throw new OperatorError(`${path}: ${(error as Error).message}`);
+    }
+  });
+}

@@ -6,6 +6,12 @@ import type { Logger } from '../log';
 import type { Encoding } from '../reply-bytes';
 import { SearchScheduler, type Requester } from './search-scheduler';
 
+export interface SearchWorkerData {
+  dataDir: string;
+  /** The operator's groups of synonyms. */
+  synonyms: string[][];
+}
+
 export type SearchTask = { tab: Tab; request: SearchRequest } | { typed: string; readLanguages?: string[] };
 
 /** A thrown database error would lose its message and stack between threads, so a worker returns these instead. */
@@ -20,10 +26,10 @@ export class SearchPool {
   private readonly threads: Piscina<[SearchTask, Encoding], Uint8Array<ArrayBuffer> | SearchFailure>;
   private readonly scheduler = new SearchScheduler(THREAD_COUNT, QUEUE_CAPACITY);
 
-  constructor(dataDir: string, log: Logger) {
+  constructor(workerData: SearchWorkerData, log: Logger) {
     this.threads = new Piscina({
       filename: new URL('./search.worker.js', import.meta.url).href,
-      workerData: dataDir,
+      workerData,
       minThreads: THREAD_COUNT,
       maxThreads: THREAD_COUNT,
       recordTiming: false,

@@ -2,11 +2,11 @@ import { workerData } from 'piscina';
 import type { Success } from '@contract/envelope';
 import { replyBytes, type Encoding } from '../reply-bytes';
 import { openCatalogue, openLedger, type Database } from '../storage/database';
-import type { SearchFailure, SearchTask } from './search-pool';
+import type { SearchFailure, SearchTask, SearchWorkerData } from './search-pool';
 import { Searcher } from './searcher';
 import { createSharedLoader } from './sharing/shared-segments';
 
-const dataDir = workerData as string;
+const { dataDir, synonyms } = workerData as SearchWorkerData;
 let catalogue: Database | undefined;
 let searcher: Searcher | undefined;
 
@@ -18,7 +18,7 @@ function getSearcher(): Searcher {
   catalogue.pragma('cache_size = -2000');
   // A mapped page is read in half the time. SQLite maps at most the first 2 GB.
   catalogue.pragma(`mmap_size = ${2 ** 31}`);
-  searcher = new Searcher(catalogue, openLedger(dataDir), { loadResidentData: createSharedLoader(dataDir) });
+  searcher = new Searcher(catalogue, openLedger(dataDir), { synonyms, loadResidentData: createSharedLoader(dataDir) });
   return searcher;
 }
 

@@ -13,6 +13,8 @@ export interface SiteSettings {
   country: string | null;
   pageLimit: number;
   revisitHours: number;
+  /** Multiplies the relevance scores of the site's results. */
+  weight: number;
   /** Path patterns in the syntax of robots.txt. If there are any, only matching URLs are crawled. */
   includePaths: string[];
   excludePaths: string[];
@@ -43,7 +45,7 @@ export function selectSites(db: Database, condition: string, ...values: unknown[
     db,
     `SELECT id, host, url, title, category, country, page_limit AS pageLimit, revisit_hours AS revisitHours,
        include_paths AS includePaths, exclude_paths AS excludePaths, sitemap_url AS sitemapUrl, news_mode AS newsMode,
-       render, documents_only AS documentsOnly, rule_id AS ruleId, pages, images, videos, news
+       render, weight, documents_only AS documentsOnly, rule_id AS ruleId, pages, images, videos, news
      FROM sites WHERE NOT deleted AND ${condition}`,
   )
     .all(...values)
@@ -106,7 +108,7 @@ export function updateSite(db: Database, site: Site, changes: Partial<SiteSettin
   sql(
     db,
     `UPDATE sites SET host = :host, url = :url, title = :title, category = :category, country = :country,
-       page_limit = :pageLimit, revisit_hours = :revisitHours, include_paths = :includePaths,
+       page_limit = :pageLimit, revisit_hours = :revisitHours, weight = :weight, include_paths = :includePaths,
        exclude_paths = :excludePaths, sitemap_url = :sitemapUrl, news_mode = :newsMode, render = :render
      WHERE id = :id`,
   ).run({

@@ -19,5 +19,6 @@
   <app-entry-field texts="admin.editor.includePaths" [control]="fields.controls.include_paths" />
   <app-entry-field texts="admin.editor.excludePaths" [control]="fields.controls.exclude_paths" />
   <app-entry-field texts="admin.editor.sitemap" type="url" [control]="fields.controls.sitemap_url" />
+  <app-entry-field texts="admin.editor.weight" type="number" [control]="fields.controls.weight" />
   <button appDialogCancel type="button" class="button">{{ 'admin.cancel' | translate }}</button>
 </app-api-form>

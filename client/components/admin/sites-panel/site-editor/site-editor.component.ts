@@ -9,6 +9,8 @@ import {
   MAX_PAGE_LIMIT,
   MAX_PATH_RULE_LENGTH,
   MAX_PATH_RULES,
+  MAX_SITE_WEIGHT,
+  MIN_SITE_WEIGHT,
   NEWS_MODES,
 } from '@contract/crawl-options';
 import { CATEGORIES, COUNTRIES } from '@contract/options';
@@ -46,6 +48,10 @@ export class SiteEditorComponent {
     country: [this.site.country ?? null],
     page_limit: [this.site.page_limit ?? DEFAULT_PAGE_LIMIT, createCountValidators(MAX_PAGE_LIMIT)],
     revisit_hours: [this.site.revisit_hours ?? 168, [Validators.required, Validators.min(0.25), Validators.max(8760)]],
+    weight: [
+      this.site.weight ?? 1,
+      [Validators.required, Validators.min(MIN_SITE_WEIGHT), Validators.max(MAX_SITE_WEIGHT)],
+    ],
     include_paths: [this.site.include_paths?.join(' ') ?? '', Validators.pattern(PATH_LIST)],
     exclude_paths: [this.site.exclude_paths?.join(' ') ?? '', Validators.pattern(PATH_LIST)],
     sitemap_url: [this.site.sitemap_url ?? ''],
