@@ -38,7 +38,7 @@ a {
   display: flex;
   flex-wrap: wrap;
   grid-area: buttons;
-  gap: 8px;
+  gap: 8px 6px;
 }
 
 .quiet {
