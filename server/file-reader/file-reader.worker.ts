@@ -21,5 +21,7 @@ async function handleRequest(request: ReadRequest): Promise<void> {
 
 process.on('message', (request: ReadRequest) => void handleRequest(request));
 process.on('disconnect', () => process.exit());
+// The parent may have been killed while this module was loading.
+if (!process.connected) process.exit();
 // A signal to the whole process group is the parent's to handle. Exiting first would count as a crash on this file.
 for (const signal of ['SIGINT', 'SIGTERM']) process.on(signal, () => undefined);
