@@ -5,6 +5,7 @@ import type { Database } from '../storage/database';
 import type { CommitBatcher } from './commit-batcher';
 import type { Politeness } from './fetching/politeness';
 import type { ReaderPool } from './parsing/reader-pool';
+import type { BrowserPool } from './rendering/browser-pool';
 
 /** The resources shared by all sites that one process crawls. */
 export interface CrawlContext {
@@ -17,4 +18,5 @@ export interface CrawlContext {
   outbound: Outbound;
   politeness: Politeness;
   readers: ReaderPool;
+  browsers: BrowserPool;
 }

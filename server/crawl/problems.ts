@@ -74,6 +74,18 @@ export const PROBLEMS = {
     reason: 'Most of its pages went missing at once.',
     advice: 'They are kept for 30 days in case this is an outage.',
   },
+  browserMissing: {
+    reason: 'Its scripts cannot be run, because Chromium is not installed.',
+    advice: 'Install Chromium or Chrome, or set CHROME_BIN to its path.',
+  },
+  browserFailed: {
+    reason: 'Its scripts cannot be run, because Chromium does not start.',
+    advice: 'The log has the details.',
+  },
+  renderingFailed: {
+    reason: 'Its scripts did not finish, or could not load their data.',
+    advice: ADVICE.checkInBrowser,
+  },
   lowDisk: { reason: 'Paused because the disk is nearly full.', advice: 'Free some space, and the crawl goes on.' },
   internal: { reason: 'Doorbeen itself failed.', advice: 'The log has the details.' },
 } satisfies Record<string, Problem>;

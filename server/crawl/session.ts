@@ -8,6 +8,7 @@ import { Discovery } from './frontier/discovery';
 import { FeedSections } from './frontier/feed-sections';
 import { HostLinkCounter } from './frontier/host-links';
 import { ImageSizeProbe } from './images/size-probe';
+import { ResourceLoader } from './rendering/resource-loader';
 import { SiteScope } from './scope';
 
 const ITEMS_PER_COMMIT = 500;
@@ -19,6 +20,7 @@ export class CrawlSession {
   readonly signal: AbortSignal;
   readonly scope: SiteScope;
   readonly fetcher: SiteFetcher;
+  readonly resourceLoader: ResourceLoader;
   readonly discovery: Discovery;
   readonly feedSections: FeedSections;
   readonly hostLinks: HostLinkCounter;
@@ -40,6 +42,7 @@ export class CrawlSession {
     setMaxListeners(0, this.signal);
     this.scope = new SiteScope(site);
     this.fetcher = new SiteFetcher(context.outbound, context.politeness, this.signal);
+    this.resourceLoader = new ResourceLoader(this.fetcher, context.outbound);
     this.discovery = new Discovery(this.db, this.scope);
     this.feedSections = new FeedSections(this.db, site.id);
     this.hostLinks = new HostLinkCounter(this.db, this.scope);

@@ -42,10 +42,15 @@ export class GuardedConnector {
     this.resolver.close();
   }
 
+  isListedHost(origin: URL): boolean {
+    const { hostname, port } = getEndpoint(origin);
+    return this.isListed(hostname, String(port));
+  }
+
   /** Rejects if the host is unknown, or is private and not listed. */
   async resolveAllowedAddresses(origin: URL): Promise<string[]> {
-    const { hostname, port } = getEndpoint(origin);
-    const isListed = this.isListed(hostname, String(port));
+    const { hostname } = getEndpoint(origin);
+    const isListed = this.isListedHost(origin);
     const addresses = await this.resolver.resolveHost(hostname, isListed);
     if (!isListed && !addresses.every(isPublicAddress)) {
       throw new OutboundError('private-address', `${hostname} is on a private network`);

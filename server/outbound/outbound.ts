@@ -70,6 +70,11 @@ export class Outbound {
     });
   }
 
+  /** Whether the URL's host is one of `privateHosts`. */
+  isListedHost(url: string): boolean {
+    return this.connector.isListedHost(new URL(url));
+  }
+
   /** The lowest IP address of the URL's host, which is the same for hosts on one server. Undefined if it has none. */
   async resolveAddress(url: string): Promise<string | undefined> {
     const addresses = await this.connector.resolveAllowedAddresses(new URL(url)).catch(() => []);

@@ -8,6 +8,7 @@ import { MAX_BYTES, MAX_NOTICE_LENGTH, TIMEOUT_MS } from '../limits';
 import type { ParsedPage } from '../parsing/parse-document';
 import type { UrlList } from '../parsing/url-list';
 import { EXTRACTION_PROBLEMS, PROBLEMS } from '../problems';
+import { renderPage, shouldRender } from '../rendering/render-page';
 import { isDocumentLink } from '../scope';
 import type { CrawlSession } from '../session';
 import { VisitCookies } from './cookies';
@@ -108,7 +109,7 @@ async function fetchThroughRefreshes(
       mayFollow,
       cookies,
     });
-    return parseResponse(session, target, response);
+    return parseResponse(session, target, response, cookies);
   };
 
   let result = await fetchAndParse(firstUrl);
@@ -153,6 +154,7 @@ async function parseResponse(
   session: CrawlSession,
   target: FetchTarget,
   response: FinalResponse,
+  cookies: VisitCookies,
 ): Promise<FetchResult> {
   const { status, headers, body, location, truncated, movedPermanently } = response;
   const url = cleanAddress(response.url)!;
@@ -178,11 +180,20 @@ async function parseResponse(
     newsMode: session.site.newsMode,
     feedProximity: session.feedSections.getProximity(url),
   };
-  const { page, urlList, failureReason } = await session.context.readers.run('parseDocument', document, session.signal);
+  const {
+    page: fetchedPage,
+    urlList,
+    failureReason,
+  } = await session.context.readers.run('parseDocument', document, session.signal);
   if (failureReason) return createFailure('unreadable', EXTRACTION_PROBLEMS[failureReason]);
   if (urlList) return { kind: 'url-list', url, validators, urlList };
   if (target.role !== 'page') return createFailure('skipped', PROBLEMS.notAUrlList);
-  if (!page) return createFailure('skipped', PROBLEMS.notAPage);
+  if (!fetchedPage) return createFailure('skipped', PROBLEMS.notAPage);
+  const isRendered = shouldRender(session, fetchedPage);
+  const page = isRendered ? await renderPage(session, { response, document, page: fetchedPage, cookies }) : fetchedPage;
+  if (!page) return createFailure('failed', PROBLEMS.renderingFailed);
+  // The data that scripts load can change while the HTML does not.
+  if (isRendered) validators.etag = validators.lastModified = null;
   if (page.notice) {
     return createFailure(
       page.noindex && page.notice === 'maintenance' ? 'denied' : NOTICE_OUTCOMES[page.notice],

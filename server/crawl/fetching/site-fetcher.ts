@@ -21,7 +21,7 @@ export class RobotsUnavailable extends Error {
   }
 }
 
-export interface SiteRequest extends Pick<FetchOptions, 'maxBytes' | 'timeoutMs' | 'signal'> {
+export interface SiteRequest extends Pick<FetchOptions, 'maxBytes' | 'timeoutMs' | 'signal' | 'body'> {
   getHeaders?(url: string): FetchOptions['headers'];
   /** A redirect that may not be followed is returned as the response. */
   mayFollow?(url: string): boolean;
@@ -112,20 +112,29 @@ export class SiteFetcher {
       }
       movedPermanently = movedPermanently !== false && (status === 301 || status === 308);
       url = location;
+      request = { ...request, body: undefined };
     }
     throw new OutboundError('redirect-loop', 'its redirects never end');
   }
 
   /** Repeats a request that timed out while this thread was blocked, as by another process's write lock. */
   private async sendRequest(url: string, request: SiteRequest, cookie: string | undefined): Promise<Reply> {
-    const { maxBytes, timeoutMs, signal = this.signal } = request;
+    const { maxBytes, timeoutMs, body, signal = this.signal } = request;
     for (let attempt = 1; ; attempt++) {
       let utilizationAtStart = performance.eventLoopUtilization();
       try {
         return await this.politeness.scheduleRequest(url, signal, () => {
           utilizationAtStart = performance.eventLoopUtilization();
           const headers = { cookie, ...request.getHeaders?.(url) };
-          return this.outbound.fetch(url, { maxBytes, timeoutMs, signal, headers, redirect: 'manual', truncate: true });
+          return this.outbound.fetch(url, {
+            maxBytes,
+            timeoutMs,
+            signal,
+            headers,
+            body,
+            redirect: 'manual',
+            truncate: true,
+          });
         });
       } catch (error) {
         const timedOut = error instanceof OutboundError && error.reason === 'time-out';

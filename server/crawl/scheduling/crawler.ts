@@ -11,6 +11,7 @@ import type { CrawlContext } from '../context';
 import { Politeness } from '../fetching/politeness';
 import { MAX_CONCURRENT_SITES, TIME_SLICE_MS } from '../limits';
 import { ReaderPool } from '../parsing/reader-pool';
+import { BrowserPool } from '../rendering/browser-pool';
 import { CrawlSession } from '../session';
 import { createLeaseOwner, isAvailableTo, LEASE_MS, tryAcquireLease } from './leases';
 import { runSiteJob } from './site-job';
@@ -54,6 +55,7 @@ export class Crawler {
       outbound,
       politeness: new Politeness(settings.crawlDelayMs, (url) => outbound.resolveAddress(url)),
       readers: new ReaderPool(),
+      browsers: new BrowserPool(log),
     };
   }
 
@@ -87,7 +89,7 @@ export class Crawler {
   async close(): Promise<void> {
     this.running.forEach(({ session }) => session.abort());
     await Promise.all([...this.running.values()].map(({ finished }) => finished));
-    await Promise.all([this.context.outbound.close(), this.context.readers.close()]);
+    await Promise.all([this.context.outbound.close(), this.context.readers.close(), this.context.browsers.close()]);
   }
 
   private abortObsoleteJobs(waitingSiteCount: number): void {
