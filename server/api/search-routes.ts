@@ -2,6 +2,7 @@ import type { Context } from 'hono';
 import { HTTPException } from 'hono/http-exception';
 import { z } from 'zod';
 import { CATEGORIES, LANGUAGES, TAB_ENDPOINTS, type Tab } from '@contract/options';
+import { overview, overviewRequest } from '@contract/overview';
 import { imageResult, newsResult, resultsSummary, suggestions, videoResult, webResult } from '@contract/results';
 import { searchRequest, suggestionRequest } from '@contract/search-request';
 import { isIndexReady } from '../index/readiness';
@@ -87,6 +88,16 @@ export function searchRoutes(context: AppContext): Router {
         const { q, read_languages } = c.req.valid('query');
         return runSearchTask(c, { typed: q, readLanguages: read_languages });
       },
+    )
+    .openapi(
+      {
+        method: 'get',
+        path: '/api/overview',
+        summary: 'Describe what the index covers',
+        request: { query: overviewRequest },
+        responses: jsonReplies(overview, 'Counts and example searches.'),
+      },
+      (c) => runSearchTask(c, { overviewLanguage: c.req.valid('query').language }),
     )
     .openapi(
       {

@@ -12,7 +12,8 @@ export interface SearchWorkerData {
   synonyms: string[][];
 }
 
-export type SearchTask = { tab: Tab; request: SearchRequest } | { typed: string; readLanguages?: string[] };
+export type SearchTask =
+  { tab: Tab; request: SearchRequest } | { typed: string; readLanguages?: string[] } | { overviewLanguage: string };
 
 /** A thrown database error would lose its message and stack between threads, so a worker returns these instead. */
 export type SearchFailure = Pick<NodeJS.ErrnoException, 'name' | 'code' | 'message' | 'stack'>;

@@ -22,12 +22,15 @@ function getSearcher(): Searcher {
   return searcher;
 }
 
+function answerTask(searcher: Searcher, task: SearchTask): unknown {
+  if ('tab' in task) return searcher.search(task.tab, task.request);
+  if ('typed' in task) return searcher.suggest(task.typed, task.readLanguages);
+  return searcher.getOverview(task.overviewLanguage);
+}
+
 export default function runTask([task, encoding]: [SearchTask, Encoding]): Uint8Array | SearchFailure {
   try {
-    const data =
-      'typed' in task
-        ? getSearcher().suggest(task.typed, task.readLanguages)
-        : getSearcher().search(task.tab, task.request);
+    const data = answerTask(getSearcher(), task);
     return replyBytes(JSON.stringify({ success: true, data } satisfies Success<unknown>), encoding);
   } catch (error) {
     const { name, code, message, stack } = error as NodeJS.ErrnoException;

@@ -1,4 +1,5 @@
 import type { Tab } from '@contract/options';
+import type { Overview } from '@contract/overview';
 import type { ResultsPage, Suggestions } from '@contract/results';
 import type { SearchRequest } from '@contract/search-request';
 import { isHarmfulSuggestion } from '@contract/sensitive-text/policy';
@@ -23,6 +24,7 @@ import { WorkBudget } from './scoring/work-budget';
 import { SiteDirectory } from './site-directory';
 import { StageTimer, type StageListener } from './stage-timer';
 import { findCompletions } from './suggest/completions';
+import { createOverview } from './suggest/overview';
 import { VisitCounts } from './visit-counts';
 
 export interface SearcherOptions {
@@ -81,6 +83,10 @@ export class Searcher {
   suggest(typed: string, readLanguages?: string[]): Suggestions {
     const completions = this.withContext('web', readLanguages, (context) => findCompletions(context, typed));
     return { query: typed, suggestions: completions.filter((text) => !isHarmfulSuggestion(text)) };
+  }
+
+  getOverview(language: string): Overview {
+    return createOverview(this.catalogue, language);
   }
 
   /** Runs `work` in one read transaction, with one work budget. */
