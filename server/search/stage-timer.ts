@@ -1,7 +1,6 @@
-export const SEARCH_STAGES = ['refresh', 'expand', 'score', 'correct', 'rank', 'results', 'related'] as const;
+export const SEARCH_STAGES = ['refresh', 'expand', 'correct', 'score', 'rank', 'results', 'related'] as const;
 export type SearchStage = (typeof SEARCH_STAGES)[number];
 
-/** A corrected query reports `expand` and `score` twice. */
 export type StageListener = (stage: SearchStage, milliseconds: number) => void;
 
 /** Reports the duration of each stage of one search, if there is a listener. */

@@ -4,7 +4,7 @@ import { join } from 'node:path';
 import { onTestFinished } from 'vitest';
 import { searchRequest } from '@contract/search-request';
 import { PageWriter } from '../../server/indexing/page-writer';
-import { preparePages } from '../../server/indexing/prepare';
+import { BulkPreparer, preparePages } from '../../server/indexing/prepare';
 import { parseRecordLine } from '../../server/records/record-line';
 import { Searcher } from '../../server/search/searcher';
 import { openCatalogue, openLedger } from '../../server/storage/database';
@@ -22,16 +22,29 @@ export function openEngine(pages = []) {
   const writer = new PageWriter(db);
   const searcher = new Searcher(reader, ledger);
   let made = 0;
-  const store = (records) => {
-    const lines = records.map((record) => JSON.stringify({ url: `https://s${++made}.example/page`, ...record }));
-    return writer.write(() => writer.store(preparePages(lines.map(parseRecordLine))));
-  };
+  const parseRecords = (records) =>
+    records.map((record) => parseRecordLine(JSON.stringify({ url: `https://s${++made}.example/page`, ...record })));
+  const store = (records) => writer.write(() => writer.store(preparePages(parseRecords(records))));
+  /** Stores the records as an import does, in a prebuilt segment. */
+  const storeInBulk = (records) =>
+    writer.write(() => writer.store(new BulkPreparer().preparePages(parseRecords(records))));
   const search = (q, { tab = 'web', ...parameters } = {}) =>
     searcher.search(tab, schemas[tab].parse({ q, ...parameters }));
   const titles = (q, parameters) =>
     search(q, parameters).results.map((result) => result.site_data_title ?? result.site_videos_title ?? result.title);
   store(pages);
-  return { db, ledger, writer, store, search, titles, suggest: (typed) => searcher.suggest(typed).suggestions };
+  return {
+    directory: folder,
+    searcher,
+    storeInBulk,
+    db,
+    ledger,
+    writer,
+    store,
+    search,
+    titles,
+    suggest: (typed) => searcher.suggest(typed).suggestions,
+  };
 }
 
 /** Words that no test searches for. */

@@ -73,3 +73,13 @@ test('popularity goes by visits, then by linking sites, and leaves relevance alo
   expect(titles('flag', { sort_by: 'popularity' })).toEqual(['opened', 'linked', 'plain']);
   expect(titles('flag')).toEqual(before);
 });
+
+test('by popularity, a snapshot holds the order while other visitors open results', () => {
+  const { search, ledger } = openEngine(pages(45, (index) => ({ title: `Note ${index}`, text: 'flag' })));
+  countVisit(ledger, 7);
+  const first = search('flag', { sort_by: 'popularity', per_page: 100 });
+  countVisit(ledger, ids(first).at(-1));
+  countVisit(ledger, ids(first).at(-1));
+  const later = [1, 2, 3].map((page) => search('flag', { sort_by: 'popularity', page, snapshot: first.snapshot }));
+  expect(later.flatMap(ids)).toEqual(ids(first));
+});

@@ -1,5 +1,5 @@
 import fc from 'fast-check';
-import { expect, test } from 'vitest';
+import { expect, onTestFinished, test, vi } from 'vitest';
 import { CONTENT_TYPES } from '@contract/options';
 import { openEngine } from '../../../test/support/engine';
 import { siteByHost, updateSite } from '../../storage/sites';
@@ -53,4 +53,68 @@ test("a page takes its site's category and country unless it has its own", () =>
   expect(
     [{ category: 'Travel' }, { country: 'gb' }, { country: 'US' }].map((filter) => titles('river', filter)),
   ).toEqual([['Plain'], ['Plain'], ['Own']]);
+});
+
+test('the language filter accepts several languages', () => {
+  const { titles } = openEngine(['hi', 'ta', 'en'].map((language) => ({ title: language, language, text: 'river' })));
+  expect(titles('river', { language: 'ta,hi' }).sort()).toEqual(['hi', 'ta']);
+});
+
+test('exclude_sites hides exactly the given hosts, however they are spelt', () => {
+  const hosts = ['www.nic.in', 'uidai.nic.in', 'किसान.भारत', 'dev.example:8080', 'dev.example'];
+  const { titles } = openEngine(hosts.map((host) => ({ url: `https://${host}/a`, title: host, text: 'river' })));
+  expect(titles('river', { exclude_sites: 'nic.in,किसान.भारत,dev.example:8080' }).sort()).toEqual([
+    'dev.example',
+    'uidai.nic.in',
+  ]);
+});
+
+test('filetype: goes by the stored file type before the URL', () => {
+  const { titles } = openEngine([
+    { url: 'https://one.example/get?id=1', title: 'Sheet', text: 'budget', kind: 'document', file_type: 'xlsx' },
+    { url: 'https://one.example/a.pdf', title: 'Report', text: 'budget', kind: 'document' },
+  ]);
+  expect({ xlsx: titles('budget filetype:xlsx'), pdf: titles('filetype:pdf') }).toEqual({
+    xlsx: ['Sheet'],
+    pdf: ['Report'],
+  });
+});
+
+test.each([
+  [{ size: 'small' }, ['icon']],
+  [{ size: 'medium' }, ['tower']],
+  [{ size: 'large' }, ['panorama']],
+  [{ orientation: 'square' }, ['icon']],
+  [{ orientation: 'tall' }, ['tower']],
+  [{ orientation: 'wide' }, ['panorama']],
+  [{ file_type: 'jpg' }, ['panorama', 'tower']],
+  [{ page_id: 2 }, ['tower', 'unmeasured']],
+  [{ language: 'hi' }, ['tower', 'unmeasured']],
+  [{ date_from: '2025-01-01' }, ['icon', 'panorama']],
+])('the image filter %j leaves %j', (filter, expected) => {
+  const createImage = (alt, extension, width, height) => ({ url: `${alt}.${extension}`, alt, width, height });
+  const { titles } = openEngine([
+    {
+      title: 'Fort',
+      language: 'en',
+      published: '2025-03-09',
+      images: [createImage('icon', 'png', 399, 380), createImage('panorama', 'JPEG', 1200, 500)],
+    },
+    {
+      title: 'Fort',
+      language: 'hi',
+      images: [createImage('tower', 'jpg', 300, 400), createImage('unmeasured', 'webp')],
+    },
+  ]);
+  expect(titles('fort', { tab: 'images', ...filter }).sort()).toEqual(expected);
+});
+
+test('a page leaves every tab at its unavailable_after time, before maintenance hides it', () => {
+  vi.useFakeTimers({ toFake: ['Date'], now: new Date('2026-01-01') });
+  onTestFinished(() => vi.useRealTimers());
+  const { search } = openEngine([{ title: 'Tender', unavailable_after: '2026-02-01', images: ['plan.jpg'] }]);
+  const countResults = () => ({ web: search('tender').total, images: search('tender', { tab: 'images' }).total });
+  expect(countResults()).toEqual({ web: 1, images: 1 });
+  vi.setSystemTime(new Date('2026-02-02'));
+  expect(countResults()).toEqual({ web: 0, images: 0 });
 });
