@@ -1,5 +1,17 @@
 import { PAGE_SIZES } from './limits';
-import { CATEGORIES, CONTENT_TYPES, COUNTRIES, LANGUAGES, SORT_ORDERS, TAB_ENDPOINTS, type Tab } from './options';
+import {
+  CATEGORIES,
+  CONTENT_TYPES,
+  COUNTRIES,
+  IMAGE_FILE_TYPES,
+  IMAGE_ORIENTATIONS,
+  IMAGE_SIZES,
+  LANGUAGES,
+  SORT_ORDERS,
+  TAB_ENDPOINTS,
+  type Tab,
+} from './options';
+import type { PreferenceParams } from './search-preferences';
 
 export const TAB_PATHS: Record<Tab, string> = { web: '/search', images: '/images', news: '/news', videos: '/videos' };
 
@@ -10,13 +22,24 @@ export const FILTER_CHOICES = {
   country: COUNTRIES,
   content_type: CONTENT_TYPES.filter((type) => type !== 'all'),
   sort_by: SORT_ORDERS.filter((order) => order !== 'relevance'),
+  size: IMAGE_SIZES,
+  orientation: IMAGE_ORIENTATIONS,
+  // The image proxy refuses SVG, so those tiles would all be unavailable.
+  file_type: IMAGE_FILE_TYPES.filter((type) => type !== 'svg'),
 };
-const DATE_FILTERS = ['date_from', 'date_to'] as const;
 
 export type ChoiceFilter = keyof typeof FILTER_CHOICES;
-export type FilterName = ChoiceFilter | (typeof DATE_FILTERS)[number];
-/** Named as in the page's address and in the API. Dates are YYYY-MM-DD. */
+export type FilterName = ChoiceFilter | 'page_id' | 'date_from' | 'date_to';
+/** Named as in the page's address and in the API. Dates are YYYY-MM-DD, and `language` is comma-separated. */
 export type Filters = Partial<Record<FilterName, string>>;
+
+const FILTER_NAMES = [...Object.keys(FILTER_CHOICES), 'page_id', 'date_from', 'date_to'] as FilterName[];
+const TAB_FILTERS: Record<Tab, FilterName[]> = {
+  web: ['category', 'language', 'country', 'content_type', 'sort_by', 'date_from', 'date_to'],
+  images: ['language', 'size', 'orientation', 'file_type', 'page_id', 'date_from', 'date_to'],
+  videos: ['language', 'sort_by'],
+  news: ['language', 'sort_by'],
+};
 
 /** What a results page's address asks for. */
 export interface Search {
@@ -33,6 +56,8 @@ export interface PageRequest {
   snapshot?: string;
   /** Overrides `page` with the page that holds the result with this ID. */
   around?: number;
+  /** Later pages repeat those of the first, so that they continue the same list. */
+  preferences?: PreferenceParams;
 }
 
 /** `undefined` unless the address is a results page's. */
@@ -43,7 +68,7 @@ export function readSearch({ pathname, searchParams }: URL): Search | undefined 
   return {
     tab,
     query: searchParams.get('q')?.trim() ?? '',
-    filters: tab === 'web' ? knownFilters(Object.fromEntries(searchParams)) : {},
+    filters: normalizeFilters(Object.fromEntries(searchParams), TAB_FILTERS[tab]),
     exact: searchParams.get('exact') === 'true',
   };
 }
@@ -53,36 +78,46 @@ export function getSearchParams({ query, exact, filters }: Search): Record<strin
   return { ...(query && { q: query }), ...(exact && { exact: 'true' }), ...filters };
 }
 
-/** Drops empty, default and unknown values, and puts the rest in one order and spelling. */
-export function knownFilters(given: Filters): Filters {
-  const filters: Filters = {};
-  for (const name of Object.keys(FILTER_CHOICES) as ChoiceFilter[]) {
-    const wanted = given[name]?.toLowerCase().replace(/^gb$/, 'uk');
-    const choice = FILTER_CHOICES[name].find((known) => known.toLowerCase() === wanted);
-    if (choice) filters[name] = choice;
+/** Drops empty, default and unknown values, and normalises the order and spelling of the rest. */
+export function normalizeFilters(filters: Filters, names: readonly FilterName[] = FILTER_NAMES): Filters {
+  const normalized: Filters = {};
+  for (const name of FILTER_NAMES.filter((name) => names.includes(name))) {
+    const value = normalizeFilterValue(name, filters[name] ?? '');
+    if (value) normalized[name] = value;
   }
-  for (const name of DATE_FILTERS) {
-    const day = given[name];
-    if (day && new Date(day).toJSON() === `${day}T00:00:00.000Z`) filters[name] = day;
-  }
-  return filters;
+  return normalized;
 }
 
-export function pageCall({ search: { tab, query, filters, exact }, page, snapshot, around }: PageRequest): string {
+function normalizeFilterValue(name: FilterName, value: string): string | undefined {
+  switch (name) {
+    case 'date_from':
+    case 'date_to':
+      return new Date(value).toJSON() === `${value}T00:00:00.000Z` ? value : undefined;
+    case 'page_id':
+      return /^[1-9]\d{0,14}$/.test(value) ? value : undefined;
+    case 'language': {
+      const codes = value.toLowerCase().split(/\s*,\s*/);
+      return FILTER_CHOICES.language.filter((code) => codes.includes(code)).join();
+    }
+    default: {
+      const lowerCaseValue = value.toLowerCase().replace(/^gb$/, 'uk');
+      return FILTER_CHOICES[name].find((choice) => choice.toLowerCase() === lowerCaseValue);
+    }
+  }
+}
+
+export function pageCall({ search, page, snapshot, around, preferences }: PageRequest): string {
+  const { tab, query, filters, exact } = search;
   const params = new URLSearchParams({
     q: query,
     page: String(page),
     per_page: String(PAGE_SIZES[tab]),
-    ...(tab === 'web' && { content_type: 'all', sort_by: 'relevance', ...filters }),
+    ...(tab === 'web' && { content_type: 'all', sort_by: 'relevance' }),
+    ...filters,
+    ...preferences,
     ...(exact && { exact: 'true' }),
     ...(snapshot && { snapshot }),
     ...(around && { around: String(around) }),
   });
   return `${TAB_ENDPOINTS[tab]}?${params.toString()}`;
-}
-
-/** The call that the app makes first at this address. The server has the browser start it while the app loads. */
-export function firstPageCall(address: URL): string | undefined {
-  const search = readSearch(address);
-  return search?.query ? pageCall({ search, page: 1 }) : undefined;
 }

@@ -1,5 +1,6 @@
 import type { Tab } from '@contract/options';
 import type { Marks } from '@contract/results';
+import type { PreferenceParams } from '@contract/search-preferences';
 
 /** Dates are the publisher's calendar day, YYYY-MM-DD. */
 interface CommonFields {
@@ -109,6 +110,8 @@ export interface HitPage {
   /** The pages that can be asked for. A very long list has fewer than its total needs. */
   pages: number;
   snapshot: string;
+  /** Those with which the page was requested. */
+  preferences?: PreferenceParams;
   tookMs: number;
   findings: Findings;
 }

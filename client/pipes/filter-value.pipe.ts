@@ -11,8 +11,17 @@ export class FilterValuePipe implements PipeTransform {
 
   transform(value: string, filter: FilterName): string {
     if (filter === 'date_from' || filter === 'date_to') return new DayPipe().transform(value);
-    const language = filter === 'language' && listedLanguage(value);
-    if (!language) return this.translate.instant(`filters.${filter}.${value}`) as string;
+    if (filter === 'file_type') return value.toUpperCase();
+    if (filter === 'language')
+      return value
+        .split(',')
+        .map((code) => this.formatLanguage(code))
+        .join(', ');
+    return this.translate.instant(`filters.${filter}.${value}`) as string;
+  }
+
+  private formatLanguage(code: string): string {
+    const language = listedLanguage(code)!;
     return language.code === 'en' ? language.name : `${language.name} (${language.native})`;
   }
 }

@@ -1,4 +1,4 @@
-import { inject, Injectable, REQUEST, signal } from '@angular/core';
+import { computed, inject, Injectable, REQUEST, signal } from '@angular/core';
 import {
   formatPreferencesCookie,
   parsePreferences,
@@ -7,6 +7,7 @@ import {
   serializePreferences,
   type Preferences,
 } from '@contract/preferences';
+import { getPreferenceParams } from '@contract/search-preferences';
 import { equals } from '@ngx-translate/core';
 import { BrowserStorage } from './browser-storage.service';
 
@@ -23,6 +24,7 @@ export class PreferencesService {
   readonly browserLanguages: readonly string[] = this.request
     ? (this.request.headers.get('Accept-Language') ?? '').split(',').map((range) => range.split(';')[0].trim())
     : navigator.languages;
+  readonly searchParams = computed(() => getPreferenceParams(this.current(), this.browserLanguages));
 
   constructor() {
     if (this.request) return;

@@ -5,12 +5,14 @@ import { pageCall, type PageRequest } from '@contract/search-address';
 import type { HitPage } from '@models/hit.model';
 import { catchError, map, of, shareReplay, switchMap, type Observable } from 'rxjs';
 import { ApiClient } from './api-client.service';
+import { PreferencesService } from './preferences.service';
 import { toHitPage, type RecordOf } from './to-hits';
 
 /** Fetches any tab's pages. A page that was prefetched, or is still on its way, is not asked for again. */
 @Injectable({ providedIn: 'root' })
 export class ResultPages {
   private readonly api = inject(ApiClient);
+  private readonly preferences = inject(PreferencesService);
   private readonly prefetched = new WeakMap<PageRequest, Observable<HitPage | undefined>>();
 
   fetch(request: PageRequest): Observable<HitPage> {
@@ -29,8 +31,9 @@ export class ResultPages {
   }
 
   private call(request: PageRequest, policy: 'search' | 'prefetch'): Observable<HitPage> {
+    const preferences = request.preferences ?? this.preferences.searchParams();
     return this.api
-      .get<ResultsPage<RecordOf[Tab]>>(pageCall(request), {}, policy)
-      .pipe(map((reply) => toHitPage(request.search.tab, reply)));
+      .get<ResultsPage<RecordOf[Tab]>>(pageCall({ ...request, preferences }), {}, policy)
+      .pipe(map((response) => ({ ...toHitPage(request.search.tab, response), preferences })));
   }
 }

@@ -115,8 +115,8 @@ export abstract class ResultSelection<Item extends Hit> {
   }
 
   private fetchPage(position: { page: number; around?: number }): Observable<HitPage> {
-    const { search, snapshot } = this.listing();
-    return this.pages.fetch({ search: search!, snapshot, ...position });
+    const { search, snapshot, preferences } = this.listing();
+    return this.pages.fetch({ search: search!, snapshot, preferences, ...position });
   }
 
   private insertPage(page: HitPage): void {

@@ -11,7 +11,7 @@
     [(text)]="text"
     (searched)="search($event)"
   />
-  @if (results.search()?.tab === 'web') {
+  @if (hasFilterSheet()) {
     <app-filter-toggle [typed]="text().trim()" />
   }
   <div class="utilities">
@@ -24,15 +24,27 @@
     </app-choices-menu>
     <app-choices-menu class="roomy" of="theme" />
     <app-choices-menu class="roomy" of="language" />
+    <button type="button" class="settings-icon roomy" aria-haspopup="dialog" (click)="settings.openSheet()">
+      <app-icon name="settings" /><span class="muted">{{ 'filters.settings.open' | translate }}</span>
+    </button>
     <app-choices-menu #compactMenu class="tight" of="all">
       @if (compactMenu.open()) {
+        <button type="button" class="settings-item" aria-haspopup="dialog" (click)="settings.openSheet()">
+          <app-icon name="settings" />{{ 'filters.settings.title' | translate }}
+        </button>
         <app-recent-searches />
       }
     </app-choices-menu>
   </div>
   <app-tab-bar [active]="results.search()?.tab" [query]="text().trim()" />
-  <app-status-strip />
+  @if (results.query()) {
+    <app-status-strip />
+  }
   @if (busy()) {
     <div class="progress"></div>
   }
 </header>
+
+@defer (when isSettingsLoaded()) {
+  <app-settings-dialog />
+}

@@ -1,13 +1,28 @@
 @use 'mixins';
 
 :host {
-  position: relative;
+  --bar-height: 94px;
+  --strip-height: 34px;
+  --masthead-height: calc(var(--bar-height) + var(--strip-height));
+
+  position: sticky;
+  top: 0;
   z-index: 10;
   display: block;
 
-  @include mixins.masthead-stays {
-    position: sticky;
-    top: 0;
+  @media (prefers-reduced-motion: no-preference) {
+    transition: top 0.2s;
+  }
+}
+
+:host(.without-query) {
+  --masthead-height: var(--bar-height);
+}
+
+// It waits just above the viewport. A transform would also move the filter sheet, which is a fixed descendant.
+:host(:not(.revealed)) {
+  @include mixins.masthead-scrolls {
+    top: calc(-1 * var(--masthead-height));
   }
 }
 
@@ -16,7 +31,7 @@ header {
   grid-template:
     'brand box filters utilities' 54px
     'brand tabs tabs utilities' 40px
-    'brand strip strip strip' minmax(34px, auto);
+    'brand strip strip strip' auto;
   grid-template-columns: 148px minmax(0, 762px) max-content minmax(max-content, 1fr);
   background: var(--surface);
 }
@@ -38,21 +53,52 @@ header {
 
 app-query-box {
   grid-area: box;
-  margin: 12px 0 0 24px;
+  margin-top: 12px;
+  margin-inline-start: 24px;
 }
 
 app-filter-toggle {
   grid-area: filters;
-  padding: 12px 0 0 12px;
+  padding-top: 12px;
+  padding-inline-start: 12px;
 }
 
 .utilities {
   display: flex;
   grid-area: utilities;
-  gap: 12px;
+  gap: 4px;
   align-items: center;
   justify-content: flex-end;
-  padding: 0 18px 0 12px;
+  padding-inline: 12px 18px;
+}
+
+.settings-icon,
+.settings-item {
+  display: flex;
+  align-items: center;
+
+  @include mixins.hover {
+    background: var(--tint);
+  }
+}
+
+.settings-icon {
+  --icon-size: 26px;
+
+  flex-direction: column;
+  gap: 3px;
+  padding: 4px 8px;
+}
+
+.settings-item {
+  --icon-size: 18px;
+
+  gap: 12px;
+  width: 100%;
+  min-height: var(--control);
+  padding: 0 16px;
+  outline-offset: -2px;
+  text-align: start;
 }
 
 [of='history'],
@@ -68,6 +114,7 @@ app-tab-bar {
 
 app-status-strip {
   grid-area: strip;
+  min-height: var(--strip-height);
   contain: inline-size;
 }
 
@@ -83,6 +130,10 @@ app-status-strip {
   background: var(--saffron);
   transform-origin: left;
 
+  :host-context([dir='rtl']) & {
+    transform-origin: right;
+  }
+
   @media (prefers-reduced-motion: no-preference) {
     animation: advance 10s cubic-bezier(0, 0.9, 0.2, 0.9);
   }
@@ -90,7 +141,7 @@ app-status-strip {
 
 @keyframes advance {
   from {
-    scale: 0 1;
+    transform: scaleX(0);
   }
 }
 
@@ -110,9 +161,14 @@ app-status-strip {
 }
 
 @include mixins.phone {
+  :host {
+    --bar-height: 92px;
+    --strip-height: 45px;
+  }
+
   header {
     grid-template:
-      'brand box box utilities' 50px
+      'brand box box utilities' 48px
       'tabs tabs tabs tabs' 44px
       'filters filters strip strip' auto;
     grid-template-columns: 56px auto minmax(0, 1fr) 48px;
@@ -131,21 +187,28 @@ app-status-strip {
   }
 
   app-query-box {
-    margin: 3px 0 0 12px;
+    margin-top: 2px;
+    margin-inline-start: 12px;
   }
 
   .utilities {
-    padding: 3px 2px 0;
+    padding: 2px 2px 0;
   }
 
   app-filter-toggle {
     @include mixins.band;
 
-    padding: 4px 0 4px 12px;
+    padding-top: 0;
+    padding-inline: 8px;
     border-top: 1px solid var(--line);
   }
 
-  header:not(:has(app-filter-toggle)) app-status-strip {
+  :host(.without-sheet) app-status-strip {
     grid-column: 1 / -1;
+    padding-inline-start: var(--gutter);
+  }
+
+  :host(.without-query) app-filter-toggle {
+    display: none;
   }
 }

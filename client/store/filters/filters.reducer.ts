@@ -1,4 +1,4 @@
-import { knownFilters, type Filters } from '@contract/search-address';
+import { normalizeFilters, type Filters } from '@contract/search-address';
 import { createFeatureSelector, createReducer, createSelector, on } from '@ngrx/store';
 import { searchActions } from '../search';
 import { filterActions } from './filters.action';
@@ -15,10 +15,13 @@ export const filtersReducer = createReducer(
   settled(),
   on(searchActions.started, (_, { search }) => settled(search.filters)),
   on(searchActions.restored, (_, { listing }) => settled(listing.search?.filters)),
-  on(filterActions.edited, (state, { changes }) => ({ ...state, draft: knownFilters({ ...state.draft, ...changes }) })),
+  on(filterActions.edited, (state, { changes }) => ({
+    ...state,
+    draft: normalizeFilters({ ...state.draft, ...changes }),
+  })),
   on(filterActions.discarded, ({ applied }) => settled(applied)),
   on(filterActions.applied, ({ draft }) => settled(draft)),
-  on(filterActions.dropped, ({ applied }, { name }) => settled(knownFilters({ ...applied, [name]: undefined }))),
+  on(filterActions.dropped, ({ applied }, { name }) => settled(normalizeFilters({ ...applied, [name]: undefined }))),
   on(filterActions.reset, () => settled()),
 );
 

@@ -1,6 +1,7 @@
 import { PAGE_SIZES } from '@contract/limits';
 import type { Tab } from '@contract/options';
 import type { PageRequest, Search } from '@contract/search-address';
+import type { PreferenceParams } from '@contract/search-preferences';
 import type { ClientError } from '@models/client-error.model';
 import type { Findings, Hit, HitPage } from '@models/hit.model';
 import { createFeatureSelector, createReducer, on } from '@ngrx/store';
@@ -21,6 +22,8 @@ export interface Listing {
   currentPage: number;
   /** The paging token of the latest response. */
   snapshot?: string;
+  /** The visitor's preferences at the time of the first page. */
+  preferences?: PreferenceParams;
   findings?: Findings;
   /** How long the first page took. */
   elapsedMs?: number;
@@ -110,7 +113,8 @@ function addPage(state: SearchSlice, reply: HitPage, at: number): SearchSlice {
       total: reply.total,
       currentPage: page,
       snapshot: reply.snapshot,
-      next: ended ? undefined : { search, page: page + 1, snapshot: reply.snapshot },
+      preferences: reply.preferences,
+      next: ended ? undefined : { search, page: page + 1, snapshot: reply.snapshot, preferences: reply.preferences },
       cutShort: ended && hasResultsBeyond(reply, page * PAGE_SIZES[search.tab]),
       request: undefined,
     },
@@ -134,7 +138,7 @@ function insertPage(listing: Listing, page: HitPage): Partial<Listing> {
     offset,
     currentPage,
     total: page.total,
-    next: ended ? undefined : { search, page: currentPage + 1, snapshot: page.snapshot },
+    next: ended ? undefined : { search, page: currentPage + 1, snapshot: page.snapshot, preferences: page.preferences },
     cutShort: ended && hasResultsBeyond(page, currentPage * pageSize),
     request: undefined,
     failed: false,

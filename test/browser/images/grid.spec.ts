@@ -73,7 +73,7 @@ test('loads more by scrolling, and no tile moves when early ones are dropped', a
   await expect(tiles(page)).toHaveCount(200);
 
   await page.unrouteAll();
-  await button(page, 'Back to the first').click();
+  await page.getByRole('link', { name: 'Back to the first' }).click();
   await expect(page.getByText('100 of 312 images loaded')).toBeVisible();
 });
 

@@ -131,3 +131,12 @@ test('the sheet works by keyboard alone, and holds the focus', async ({ page }) 
   await expect(titles(page)).toHaveText([/2025/, /नोंदणी/, /explained/, /Crop loans/]);
   await expect(button(page, 'Filters 1')).toBeFocused();
 });
+
+test('the language filter takes several languages', async ({ page }) => {
+  await search(page, 'kisan');
+  await openFilters(page);
+  await choose(page, 'Language', 'Hindi (हिन्दी)', 'Marathi (मराठी)');
+  await apply(page);
+  await expect(strip(page)).toHaveText(['Language: Hindi (हिन्दी), Marathi (मराठी)']);
+  await expect(cards(page)).toHaveCount(2);
+});

@@ -33,9 +33,11 @@ export async function openFilters(page: Page) {
   await expect(button(page, 'Close')).toBeFocused();
 }
 
-export async function choose(page: Page, field: string, option: string) {
+export async function choose(page: Page, field: string, ...options: string[]) {
   await sheet(page).getByRole('combobox', { name: field }).click();
-  await page.getByRole('option', { name: option, exact: true }).click();
+  for (const option of options) await page.getByRole('option', { name: option, exact: true }).click();
+  // The list of languages stays open for further choices.
+  if (field === 'Language') await page.keyboard.press('Escape');
   await expect(page.getByRole('listbox')).toBeHidden();
 }
 

@@ -2,7 +2,7 @@
 @use 'mixins';
 
 .control {
-  padding-right: 7px;
+  padding-inline-end: 7px;
 
   @include mat.select-overrides(
     (

@@ -20,9 +20,13 @@ export class ChoiceFieldComponent {
   readonly name = input.required<ChoiceFilter>();
 
   protected readonly choices = computed(() => FILTER_CHOICES[this.name()]);
-  protected readonly value = computed(() => this.draft()[this.name()] ?? '');
+  protected readonly isMultiple = computed(() => this.name() === 'language');
+  protected readonly value = computed(() => {
+    const value = this.draft()[this.name()];
+    return this.isMultiple() ? (value?.split(',') ?? []) : (value ?? '');
+  });
 
-  protected choose(value: string): void {
-    this.store.dispatch(filterActions.edited({ changes: { [this.name()]: value } }));
+  protected choose(value: string | string[]): void {
+    this.store.dispatch(filterActions.edited({ changes: { [this.name()]: [value].flat().join() } }));
   }
 }

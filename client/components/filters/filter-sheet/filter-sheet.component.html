@@ -19,21 +19,33 @@
     </div>
 
     <div class="sections">
-      <section class="panel">
-        <h3 class="section-head">{{ 'filters.section.subject' | translate }}</h3>
-        <div class="fields">
-          <app-choice-field name="category" />
-          <app-choice-field name="language" />
-          <app-choice-field name="country" />
-        </div>
-      </section>
-      <section class="panel">
-        <h3 class="section-head">{{ 'filters.section.type' | translate }}</h3>
-        <div class="fields">
-          <app-choice-field name="content_type" />
-          <app-choice-field name="sort_by" />
-        </div>
-      </section>
+      @if (results.search()?.tab === 'images') {
+        <section class="panel">
+          <h3 class="section-head">{{ 'filters.section.image' | translate }}</h3>
+          <div class="fields two-columns">
+            <app-choice-field name="size" />
+            <app-choice-field name="orientation" />
+            <app-choice-field name="file_type" />
+            <app-choice-field name="language" />
+          </div>
+        </section>
+      } @else {
+        <section class="panel">
+          <h3 class="section-head">{{ 'filters.section.subject' | translate }}</h3>
+          <div class="fields">
+            <app-choice-field name="category" />
+            <app-choice-field name="language" />
+            <app-choice-field name="country" />
+          </div>
+        </section>
+        <section class="panel">
+          <h3 class="section-head">{{ 'filters.section.type' | translate }}</h3>
+          <div class="fields">
+            <app-choice-field name="content_type" />
+            <app-choice-field name="sort_by" />
+          </div>
+        </section>
+      }
       <section class="panel">
         <h3 class="section-head">{{ 'filters.section.dates' | translate }}</h3>
         <app-period-fields class="fields" />

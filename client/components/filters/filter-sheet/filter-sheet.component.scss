@@ -2,19 +2,19 @@
 
 .scrim {
   position: fixed;
-  inset: mixins.$masthead-height 0 0;
+  inset: var(--masthead-height) 0 0;
   background: var(--scrim);
 }
 
 .sheet {
   position: fixed;
-  top: mixins.$masthead-height;
-  left: clamp(0px, 100% - 900px, 148px);
+  top: var(--masthead-height);
+  inset-inline-start: clamp(0px, 100% - 900px, 148px);
   z-index: 2;
   display: grid;
   grid-template: minmax(0, 1fr) / minmax(0, 1fr);
   width: min(900px, 100%);
-  max-height: calc(100% - mixins.$masthead-height);
+  max-height: calc(100% - var(--masthead-height));
   background: var(--surface);
   box-shadow: var(--shadow);
 }
@@ -32,7 +32,8 @@ form {
 }
 
 .head {
-  padding: 8px 18px 8px 24px;
+  padding-block: 8px;
+  padding-inline: 24px 18px;
 
   h2 {
     font-size: 20px;
@@ -40,7 +41,7 @@ form {
   }
 
   app-icon-button {
-    margin-left: auto;
+    margin-inline-start: auto;
   }
 }
 
@@ -61,6 +62,10 @@ form {
   padding: 15px 16px 20px;
 }
 
+.two-columns {
+  grid-template-columns: repeat(2, minmax(0, 1fr));
+}
+
 .foot {
   @include mixins.band;
 
@@ -68,7 +73,7 @@ form {
   border-top: 1px solid var(--line);
 
   p {
-    margin: 0 8px 0 auto;
+    margin-inline: auto 8px;
   }
 }
 
@@ -86,7 +91,8 @@ form {
   .head {
     @include mixins.band;
 
-    padding: 3px 4px 2px 16px;
+    padding-block: 3px 2px;
+    padding-inline: 16px 4px;
     border-bottom: 1px solid var(--line);
 
     h2 {
@@ -111,16 +117,16 @@ form {
 
   .foot {
     gap: 8px;
-    padding: 10px 12px 10px 16px;
+    padding-inline: 16px 12px;
 
     p {
-      margin: 0 auto 0 0;
+      margin-inline: 0 auto;
     }
   }
 
   .quiet {
     position: absolute;
     top: 3px;
-    right: 56px;
+    inset-inline-end: 56px;
   }
 }

@@ -17,6 +17,7 @@ import type { ImageHit } from '@models/hit.model';
 import { TranslatePipe } from '@ngx-translate/core';
 import { CountPipe } from '@pipes/count.pipe';
 import { DayPipe } from '@pipes/day.pipe';
+import { getDocumentDirection } from '@services/inline-direction';
 import { keepDialogOpen } from '@services/keep-dialog-open';
 import { suppressDoubleTap } from '@services/suppress-double-tap';
 import { ImageSelection } from '../image-selection.service';
@@ -86,7 +87,7 @@ export class LightboxComponent {
   }
 
   private open(): MatDialogRef<unknown> {
-    const direction = document.dir === 'rtl' ? 'rtl' : 'ltr';
+    const direction = getDocumentDirection();
     const dialog = this.dialogs.open(this.content(), { ...FULL_SCREEN, direction, scrollStrategy: new PageLock() });
     dialog
       .afterClosed()

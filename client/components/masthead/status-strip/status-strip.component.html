@@ -4,7 +4,9 @@
       @let label = 'filters.label.' + filter.name | translate;
       <li>
         <span
-          ><b>{{ label }}:</b> {{ filter.value | filterValue: filter.name }}</span
+          ><b>{{ label }}:</b>&ngsp;<bdi>{{
+            filter.name === 'page_id' ? pageTitle() : (filter.value | filterValue: filter.name)
+          }}</bdi></span
         >
         <app-icon-button
           icon="close"
@@ -15,6 +17,18 @@
     }
   </ul>
   <button type="button" (click)="removeFilter($event)">{{ 'filters.reset' | translate }}</button>
+}
+@if (results.search(); as search) {
+  <app-quick-filters
+    [search]="search"
+    [resultLanguages]="results.findings()?.languages"
+    (chosen)="revealAppliedFilters($event)"
+  />
+}
+@if (hiddenSites().length; as count) {
+  <button type="button" aria-haspopup="dialog" (click)="settings.openSheet()">
+    {{ 'filters.settings.hiddenSites' | translate }}: {{ count }}
+  </button>
 }
 <p role="status">
   @if (results.loaded()) {

@@ -15,8 +15,7 @@
   @include mixins.phone {
     --control: 44px;
 
-    min-height: 34px;
-    padding-left: 12px;
+    padding-inline-start: 0;
     font-size: 13px;
     scrollbar-width: none;
   }
@@ -31,10 +30,18 @@ li {
 
 li,
 button {
-  margin-right: 18px;
+  margin-inline-end: 18px;
+}
 
+li {
   @include mixins.phone {
-    margin-right: 0;
+    margin-inline-end: 0;
+  }
+
+  span {
+    @include mixins.one-line;
+
+    max-width: min(360px, 55vw);
   }
 }
 
@@ -44,10 +51,4 @@ button {
   font-weight: 500;
   text-decoration: underline;
   text-underline-offset: 3px;
-}
-
-p {
-  flex: auto;
-  padding-left: 16px;
-  text-align: right;
 }

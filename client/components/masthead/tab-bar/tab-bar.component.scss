@@ -3,7 +3,9 @@
 nav {
   display: flex;
   height: 100%;
-  margin-left: 24px;
+  margin-inline-start: 24px;
+  overflow: auto hidden;
+  scrollbar-width: none;
 }
 
 a {
@@ -42,8 +44,8 @@ a {
   }
 
   a {
-    flex: auto;
-    padding: 0;
+    flex: 1 0 auto;
+    padding: 0 6px;
   }
 
   .kind {

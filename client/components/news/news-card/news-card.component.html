@@ -6,7 +6,7 @@
   } @else {
     <div class="picture"><app-icon name="article" /></div>
   }
-  <div>
+  <div class="headline">
     <p class="facts">
       <b
         ><bdi>{{ hit.source }}</bdi></b
@@ -22,7 +22,7 @@
         <span class="visually-hidden">{{ 'shell.newTab' | translate }}</span>
       </a>
     </h2>
-    <p class="muted address">{{ hit.address | shorten: 35 }}</p>
+    <p class="muted address" dir="ltr">{{ hit.address | shorten: 35 }}</p>
   </div>
   <div class="summary">
     <p class="description" [appLang]="hit.language">

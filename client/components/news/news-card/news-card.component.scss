@@ -39,6 +39,9 @@ h2 {
 
 .address {
   @include mixins.one-line;
+
+  width: fit-content;
+  max-width: 100%;
 }
 
 .description {
@@ -50,6 +53,12 @@ h2 {
   article {
     grid-template-columns: 72px minmax(0, 1fr);
     gap: 4px 12px;
+    padding-top: 10px;
+  }
+
+  .headline {
+    display: flex;
+    flex-direction: column;
   }
 
   .picture {
@@ -62,6 +71,7 @@ h2 {
   }
 
   h2 {
+    order: -1;
     font-size: 17px;
     line-height: 28px;
   }

@@ -1,4 +1,5 @@
 import { ChangeDetectionStrategy, Component } from '@angular/core';
+import { ListStartComponent } from '@components/shared/list-start/list-start.component';
 import { LoadMoreComponent } from '@components/shared/load-more/load-more.component';
 import { ResultsFrameComponent } from '@components/shared/results-frame/results-frame.component';
 import { useTexts } from '@services/texts.service';
@@ -8,9 +9,10 @@ import { NewsCardComponent } from '../news-card/news-card.component';
 
 @Component({
   selector: 'app-news-page',
-  imports: [LoadMoreComponent, NewsCardComponent, ResultsFrameComponent],
+  imports: [ListStartComponent, LoadMoreComponent, NewsCardComponent, ResultsFrameComponent],
   template: `
     <app-results-frame area="news" icon="article" [quiet]="true">
+      <app-list-start />
       <ol class="plain-list">
         @for (story of results.items(); track story.id) {
           <li><app-news-card [story]="story" /></li>

@@ -1,5 +1,6 @@
 :host {
   --icon-size: 20px;
+  --control: 44px;
 
   display: flex;
   gap: 10px;

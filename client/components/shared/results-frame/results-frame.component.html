@@ -18,7 +18,11 @@
       <h2>{{ (findings.indexEmpty ? 'results.noIndexTitle' : area() + '.emptyTitle') | translate }}</h2>
       <p>{{ (findings.indexEmpty ? 'results.noIndex' : area() + '.empty') | translate }}</p>
       <div class="button-row">
-        <ng-content select="[remedy]" />
+        @if (filterCount() && !findings.indexEmpty) {
+          <button type="button" class="button primary" (click)="resetFilters()">
+            {{ 'results.withoutFilters' | translate }}
+          </button>
+        }
         <button type="button" class="button" (click)="results.retry()">{{ 'results.tryAgain' | translate }}</button>
       </div>
     </div>

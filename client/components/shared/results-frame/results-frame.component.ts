@@ -1,6 +1,8 @@
-import { ChangeDetectionStrategy, Component, input } from '@angular/core';
+import { ChangeDetectionStrategy, Component, inject, input } from '@angular/core';
 import type { Tab } from '@contract/options';
+import { Store } from '@ngrx/store';
 import { TranslatePipe } from '@ngx-translate/core';
+import { filterActions, selectAppliedCount } from '@store/filters';
 import { injectResults } from '@store/search';
 import { IconComponent } from '../icon/icon.component';
 import { ResultsHeadComponent } from './results-head/results-head.component';
@@ -18,10 +20,17 @@ import { SpellingNoteComponent } from './spelling-note/spelling-note.component';
   changeDetection: ChangeDetectionStrategy.OnPush,
 })
 export class ResultsFrameComponent {
+  private readonly store = inject(Store);
+
   readonly area = input.required<Tab>();
   readonly icon = input.required<string>();
   /** The tab shows no error banner. */
   readonly quiet = input(false);
 
   protected readonly results = injectResults();
+  protected readonly filterCount = this.store.selectSignal(selectAppliedCount);
+
+  protected resetFilters(): void {
+    this.store.dispatch(filterActions.reset());
+  }
 }

@@ -38,7 +38,7 @@ img {
   left: 50%;
   padding: 4px 12px;
   opacity: 0.85;
-  translate: -50% -50%;
+  transform: translate(-50%, -50%);
 
   article:hover & {
     background: var(--saffron);

@@ -4,7 +4,8 @@ article {
   position: relative;
   display: flex;
   flex-direction: column;
-  padding: 14px var(--inset) 14px 80px;
+  padding: 14px var(--inset);
+  padding-inline-start: 80px;
   border-bottom: 1px solid var(--divider);
   overflow-wrap: anywhere;
 
@@ -20,7 +21,7 @@ article {
 .initial {
   position: absolute;
   top: 18px;
-  left: var(--inset);
+  inset-inline-start: var(--inset);
   width: 44px;
   overflow: hidden;
   background: var(--tint);
@@ -39,10 +40,36 @@ article {
   align-items: flex-start;
   justify-content: space-between;
   order: -1;
+  margin-inline-end: 28px;
 
   b {
     color: var(--text);
   }
+}
+
+.government app-icon {
+  --icon-size: 14px;
+
+  margin-inline-end: 4px;
+  color: var(--link);
+  vertical-align: -2px;
+}
+
+app-site-menu {
+  position: absolute;
+  top: 5px;
+  inset-inline-end: 4px;
+}
+
+.hidden-notice {
+  display: flex;
+  gap: 12px;
+  align-items: center;
+  justify-content: space-between;
+  padding: 4px var(--inset);
+  border-bottom: 1px solid var(--divider);
+  background: var(--canvas);
+  overflow-wrap: anywhere;
 }
 
 .tag {
@@ -83,7 +110,7 @@ h2 {
 
 @include mixins.phone {
   article {
-    padding: 12px var(--inset);
+    padding: 10px var(--inset) 12px;
   }
 
   .initial,
@@ -91,7 +118,17 @@ h2 {
     display: none;
   }
 
+  .about {
+    order: 0;
+  }
+
+  app-site-menu {
+    top: 2px;
+    inset-inline-end: 0;
+  }
+
   h2 {
+    padding-inline-end: 24px;
     font-size: 17px;
     line-height: 28px;
   }

@@ -1,12 +1,8 @@
 @let error = results.error();
 
 <app-results-frame area="web" icon="search" [class.failed]="error && !results.loaded()">
-  @if (filterCount() && !results.findings()?.indexEmpty) {
-    <button remedy type="button" class="button primary" (click)="dropFilters()">
-      {{ 'web.withoutFilters' | translate }}
-    </button>
-  }
   @if (results.items().length) {
+    <app-list-start />
     <ol class="plain-list">
       @for (hit of results.items(); track hit.id) {
         <li><app-result-card [hit]="hit" /></li>

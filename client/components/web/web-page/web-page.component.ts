@@ -1,12 +1,14 @@
-import { ChangeDetectionStrategy, Component, inject } from '@angular/core';
+import { afterRenderEffect, ChangeDetectionStrategy, Component, inject, untracked } from '@angular/core';
 import { ErrorBannerComponent } from '@components/errors/error-banner/error-banner.component';
+import { ListStartComponent } from '@components/shared/list-start/list-start.component';
 import { LoadMoreComponent } from '@components/shared/load-more/load-more.component';
 import { ResultsFrameComponent } from '@components/shared/results-frame/results-frame.component';
-import { Store } from '@ngrx/store';
+import { PAGE_SIZES } from '@contract/limits';
 import { TranslatePipe } from '@ngx-translate/core';
+import { HiddenSites } from '@services/hidden-sites.service';
 import { moveFocus } from '@services/move-focus';
+import { injectRefreshOutdatedResults } from '@services/refresh-outdated-results';
 import { useTexts } from '@services/texts.service';
-import { filterActions, selectAppliedCount } from '@store/filters';
 import { injectResults } from '@store/search';
 import web from '../../../texts/web.en.json';
 import { OtherSearchesComponent } from '../other-searches/other-searches.component';
@@ -16,6 +18,7 @@ import { ResultCardComponent } from '../result-card/result-card.component';
   selector: 'app-web-page',
   imports: [
     ErrorBannerComponent,
+    ListStartComponent,
     LoadMoreComponent,
     OtherSearchesComponent,
     ResultCardComponent,
@@ -27,21 +30,25 @@ import { ResultCardComponent } from '../result-card/result-card.component';
   changeDetection: ChangeDetectionStrategy.OnPush,
 })
 export class WebPageComponent {
-  private readonly store = inject(Store);
+  private readonly hiddenSites = inject(HiddenSites);
+  private readonly refreshOutdatedResults = injectRefreshOutdatedResults();
 
   protected readonly results = injectResults('web');
-  protected readonly filterCount = this.store.selectSignal(selectAppliedCount);
 
   constructor() {
+    // A list that continues with only a newly hidden site would otherwise be paged to its end, showing nothing.
+    afterRenderEffect(() => {
+      const latestPage = this.results.items().slice(-PAGE_SIZES.web);
+      untracked(() => {
+        if (latestPage.length && latestPage.every(({ siteHost }) => this.hiddenSites.isHidden(siteHost)))
+          this.refreshOutdatedResults();
+      });
+    });
     useTexts({ web });
   }
 
   /** The banner is about to be removed, and a keyboard user should stay at the end of the list. */
   protected focusLastResult(): void {
     moveFocus('main li:last-child h2 a', { preventScroll: true });
-  }
-
-  protected dropFilters(): void {
-    this.store.dispatch(filterActions.reset());
   }
 }

@@ -1,8 +1,8 @@
 :host {
   position: absolute;
   inset: 0;
-  transition: translate var(--motion);
-  will-change: translate;
+  transition: transform var(--motion);
+  will-change: transform;
 }
 
 .viewport {

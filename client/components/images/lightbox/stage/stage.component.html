@@ -11,7 +11,7 @@
 >
   @for (slide of slides(); track slide.hit.id) {
     <app-slide
-      [style.translate]="'calc(' + slide.offset * inlineDirection + ' * (100% + 16px) + ' + shift() + 'px)'"
+      [style.transform]="'translateX(calc(' + slide.offset * inlineDirection + ' * (100% + 16px) + ' + shift() + 'px))'"
       [hit]="slide.hit"
       [current]="slide.offset === 0"
       [preload]="settledId() === selection.current()?.id"

@@ -5,7 +5,7 @@
     </p>
     <p>
       {{ 'results.searchExactly' | translate }}
-      <a dir="auto" [routerLink]="[]" [queryParams]="{ exact: true }" queryParamsHandling="merge">{{
+      <a dir="auto" [routerLink]="[]" [queryParams]="{ exact: true, page: null }" queryParamsHandling="merge">{{
         results.query()
       }}</a>
     </p>
@@ -14,7 +14,9 @@
   <div>
     <p class="offer">
       {{ 'results.didYouMean' | translate }}
-      <a dir="auto" [routerLink]="[]" [queryParams]="{ q, exact: null }" queryParamsHandling="merge">{{ q }}</a>
+      <a dir="auto" [routerLink]="[]" [queryParams]="{ q, exact: null, page: null }" queryParamsHandling="merge">{{
+        q
+      }}</a>
     </p>
   </div>
 }
