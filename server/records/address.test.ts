@@ -13,6 +13,8 @@ test.each([
   ['https://a.example/order.cfm?CFID=12&id=3&CFTOKEN=9f', 'https://a.example/order.cfm?id=3'],
   ['https://a.example/Home.aspx?AspxAutoDetectCookieSupport=1', 'https://a.example/Home.aspx'],
   ['https://a.example/faces/home?_afrLoop=1&_afrWindowMode=0&_adf.ctrl-state=x', 'https://a.example/faces/home'],
+  ['https://a.example/(S(a));jsessionid=1/form', 'https://a.example/form'],
+  ['https://a.example/app/..;jsessionid=1/form', 'https://a.example/form'],
   ['https://a.example/%e0%a4%95', 'https://a.example/%E0%A4%95'],
   ['https://a.example/क', 'https://a.example/%E0%A4%95'],
   ['javascript:alert(1)', undefined],

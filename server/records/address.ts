@@ -26,8 +26,9 @@ const TRACKING_PARAMETER =
 /** Session IDs, and the cookie and window handshakes of ASP.NET, Oracle ADF and shared hosts. */
 const SESSION_PARAMETER =
   /^(?:phpsessid|jsessionid|aspsessionid\w*|cftoken|aspxautodetectcookiesupport|_afr\w+|_adf\.ctrl-state|adf-window-id|ckattempt|cookiecheck)(?:=|$)/i;
-// Java's `;jsessionid=…` and ASP.NET's `/(S(…))`.
-const SESSION_IN_PATH = /;jsessionid=[^/;]*|\/\((?:[A-Z]\(\w+\))+\)(?=\/)/gi;
+const JAVA_SESSION = /;jsessionid=[^/;]*/gi;
+/** A path segment such as `/(S(…))`. */
+const ASP_NET_SESSION = /\/\((?:[A-Z]\(\w+\))+\)(?=\/)/gi;
 
 /** The one spelling of an address: no fragment, tracking parameter or session id, and escapes in capitals. */
 export function cleanAddress(text: string, base?: string | URL): string | undefined {
@@ -41,7 +42,9 @@ export function cleanAddress(text: string, base?: string | URL): string | undefi
     !SESSION_PARAMETER.test(parameter) &&
     !(hasColdFusionSession && /^cfid=/i.test(parameter));
   const query = parameters.filter((parameter) => parameter && isSignificant(parameter)).join('&');
-  const address = url.origin + url.pathname.replace(SESSION_IN_PATH, '') + (query && `?${query}`);
+  // Assigning the path resolves a dot segment that the session ID had masked, as in `/..;jsessionid=1/`.
+  if (url.pathname.includes(';')) url.pathname = url.pathname.replace(JAVA_SESSION, '');
+  const address = url.origin + url.pathname.replace(ASP_NET_SESSION, '') + (query && `?${query}`);
   return address.replace(/%(?:[a-f][\da-fA-F]|[\dA-F][a-f])/g, (escape) => escape.toUpperCase());
 }
 
