@@ -43,6 +43,7 @@ export const html: FuzzTarget = {
     '<script type="application/ld+json">{"@type":"NewsArticle","author":%s,"image":%s}</script>',
     '<script type="application/ld+json">{"@type":"VideoObject","contentUrl":"a.mp4","duration":"%s"}</script>',
   ],
+  maxLength: 50_000,
   checkInput: (input) => extractHtml(input),
 };
 

@@ -37,23 +37,27 @@ function getArticleUrlPrefix(mainPageUrl: string): string {
   return /^.*?(?:\/wiki\/|[?&]title=)|^.*\//.exec(mainPageUrl)![0];
 }
 
-/** Yields each `<page>` element. XML escapes `<` in text, so these tags cannot occur inside a page. */
+/** Yields the content of each `<page>` element. XML escapes `<` in text, so these tags cannot occur inside a page. */
 export async function* splitWikiPages(input: ByteReader): AsyncGenerator<RawRecord> {
-  for (;;) {
-    const start = await input.findOffset(PAGE_START, MAX_PAGE_BYTES);
-    const gap = input.consume(start < 0 ? MAX_PAGE_BYTES : start);
-    if (!(await input.skipTo(PAGE_START))) {
-      if (!input.hasDamage && !gap.includes(DUMP_END)) yield rejectRecord('the dump is cut short');
-      return;
-    }
-    const end = await input.findOffset(PAGE_END, MAX_PAGE_BYTES);
-    const bytes = await input.peek(end < 0 ? MAX_PAGE_BYTES : end + PAGE_END.length);
-    const nextStart = bytes.indexOf(PAGE_START, 1);
-    input.consume(nextStart < 0 ? bytes.length : nextStart);
-    if (nextStart >= 0) yield rejectRecord('the <page> element is not closed');
-    else if (end >= 0) yield bytes;
-    else if (bytes.length === MAX_PAGE_BYTES) yield skipRecord('too-large');
+  let lastSection: Buffer | undefined;
+  while ((await input.peek(1)).length) {
+    // Any other section is the dump's header, or the rest of a page that was too large or lost in a gap.
+    const isPage = (await input.peek(PAGE_START.length)).equals(PAGE_START);
+    if (isPage) input.consume(PAGE_START.length);
+    const nextStart = await input.findOffset(PAGE_START, MAX_PAGE_BYTES);
+    lastSection = input.consume(nextStart < 0 ? MAX_PAGE_BYTES : nextStart);
+    if (isPage) yield* splitSection(lastSection, nextStart < 0);
   }
+  if (lastSection && !lastSection.includes(DUMP_END) && !input.hasDamage) yield rejectRecord('the dump is cut short');
+}
+
+/** `section` is what follows a `<page>` tag, up to the next one. */
+function splitSection(section: Buffer, isLast: boolean): RawRecord[] {
+  const end = section.indexOf(PAGE_END);
+  if (end < 0 && section.length === MAX_PAGE_BYTES) return [skipRecord('too-large')];
+  if (end < 0) return isLast ? [] : [rejectRecord('the page has no closing tag')];
+  const page = section.subarray(0, end);
+  return section.includes(PAGE_END, end + 1) ? [page, rejectRecord('the page has no opening tag')] : [page];
 }
 
 /** Reads the latest revision of an article or a redirect in the main namespace. */

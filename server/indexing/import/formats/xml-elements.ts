@@ -1,5 +1,4 @@
 import { Parser } from 'htmlparser2';
-import { OperatorError } from '../../../operator-error';
 
 export interface XmlElement {
   name: string;
@@ -9,9 +8,6 @@ export interface XmlElement {
   children: XmlElement[];
 }
 
-/** A MediaWiki dump nests five levels. The parser's time is quadratic in the depth. */
-const MAX_DEPTH = 16;
-
 /** Lists all elements of an XML fragment in document order. Unclosed elements end with the fragment. */
 export function parseXmlElements(xml: string): XmlElement[] {
   const elements: XmlElement[] = [];
@@ -19,7 +15,6 @@ export function parseXmlElements(xml: string): XmlElement[] {
   const parser = new Parser(
     {
       onopentag(name, attributes) {
-        if (openElements.length === MAX_DEPTH) throw new OperatorError(`the XML nests deeper than ${MAX_DEPTH} levels`);
         const element = { name, attributes, text: '', children: [] };
         openElements.at(-1)?.children.push(element);
         openElements.push(element);
