@@ -80,12 +80,14 @@ async function duringImport(doorbeen: Instance, random: Random) {
   const duration = performance.now() - started;
 
   const second = inventedRecords(IMPORTED_PAGES / 2, IMPORTED_PAGES * 1.5, 1);
-  const command = doorbeen.launch(['import', doorbeen.recordsFile(second)]);
+  const args = ['import', doorbeen.recordsFile(second)];
+  const command = doorbeen.launch(args);
   await until(() => isBeingWritten(doorbeen) || hasEnded(command));
   await sleep((random() * duration) / 4);
   const interrupted = await killAndCheck(doorbeen, command);
 
-  await doorbeen.import(second);
+  // The file is unchanged, so this run resumes from the committed position.
+  await mustRunDoorbeen(args, doorbeen.settings);
   const { stdout } = await mustRunDoorbeen(['export'], doorbeen.settings);
   const texts = (records) => new Map(records.map(({ url, text }) => [url, text]));
   assert.deepEqual(
@@ -117,20 +119,23 @@ async function duringMigration(doorbeen: Instance, random: Random) {
   return interrupted;
 }
 
-/** An upgrade that changes text analysis makes the server index every page again. */
+/** An upgrade that changes text analysis or the index format makes the server index every page again. */
 async function duringReindexing(doorbeen: Instance, random: Random) {
   const count = (query) => withCatalogue(doorbeen.dataDir, (db) => db.prepare(query).pluck().get() as number);
   await doorbeen.import(inventedRecords(0, IMPORTED_PAGES));
-  withCatalogue(doorbeen.dataDir, (db) => db.exec('UPDATE analysis SET version = 0'));
+  const versionColumn = random() < 0.5 ? 'analysis_version' : 'format_version';
+  withCatalogue(doorbeen.dataDir, (db) => db.exec(`UPDATE index_state SET ${versionColumn} = 0`));
 
   const { server } = await doorbeen.serve();
   const left = random() * IMPORTED_PAGES;
-  await until(() => count('SELECT version FROM analysis') && count('SELECT count(*) FROM stale_pages') <= left);
+  await until(
+    () => count(`SELECT ${versionColumn} FROM index_state`) && count('SELECT count(*) FROM stale_pages') <= left,
+  );
   await sleep(random() * 20);
   const interrupted = await killAndCheck(doorbeen, server!);
 
   await doorbeen.serve();
-  await until(async () => (await doorbeen.call('/api/search?q=monsoon')).body.data.total === IMPORTED_PAGES);
+  await until(async () => (await doorbeen.call('/api/search?q=monsoon')).body.data?.total === IMPORTED_PAGES);
   return interrupted;
 }
 
