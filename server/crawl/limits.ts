@@ -12,7 +12,7 @@ export const MAX_REDIRECTS = 8;
 export const MAX_NOTICE_LENGTH = 1500;
 
 /** For one document in a worker. */
-export const READING = { timeoutMs: 30 * SECOND, heapMb: 512 };
+export const PARSING = { timeoutMs: 30 * SECOND, heapMb: 512 };
 
 export const MAX_CRAWL_DELAY_MS = HOUR;
 /** A longer `Retry-After` postpones the site instead of holding its host's queue. */

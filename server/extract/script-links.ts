@@ -4,7 +4,6 @@ import { ancestors, named, type Element, type Tree } from './html/tree';
 const NAVIGATION =
   /(?:window\.open\s*\(|location(?:\.(?:assign|replace)\s*\(|(?:\.href)?\s*=))\s*(["'])([^"'\\\n]{1,2000})\1(?!\s*\+)/g;
 const CONFIRM_DISTANCE = 300;
-const HANDLER_ATTRIBUTES = ['onclick', 'ondblclick', 'onmousedown', 'onchange'];
 /** A `change` handler that navigates to the selected value as it is. */
 const JUMP_HANDLER = /jumpmenu|(?:open\(|location(?:\.href)? ?= ?)\(?this\./i;
 const URL_LIKE = /^(?:https?:\/\/|\.{0,2}\/[^/])|\.(?:[sx]?html?|aspx?|php|jsp|pdf)(?:[?#]|$)/i;
@@ -31,10 +30,11 @@ function isJumpMenuOption(option: Element, value: string): boolean {
 export function findScriptLinks(tree: Tree): ScriptLink[] {
   const links: ScriptLink[] = [];
   for (const element of tree.elements) {
-    const { attributes } = element;
-    let code = attributes.href && /^\s*javascript:/i.test(attributes.href) ? attributes.href : '';
-    for (const name of HANDLER_ATTRIBUTES) if (attributes[name]) code += `\n${attributes[name]}`;
-    if (code) for (const target of findNavigationTargets(code)) links.push({ element, target });
+    const { href, onclick, ondblclick, onmousedown, onchange } = element.attributes;
+    const scriptUrl = href && /^\s*javascript:/i.test(href) ? href : undefined;
+    if (!(scriptUrl || onclick || ondblclick || onmousedown || onchange)) continue;
+    const code = [scriptUrl, onclick, ondblclick, onmousedown, onchange].join('\n');
+    for (const target of findNavigationTargets(code)) links.push({ element, target });
   }
   for (const element of named(tree, 'option')) {
     const target = element.attributes.value?.trim();

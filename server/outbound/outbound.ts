@@ -7,6 +7,7 @@ import { GuardedConnector } from './connector';
 import { withDeadline } from './deadline';
 import { OutboundError, toOutboundError } from './failure';
 import { HttpClient } from './http-client';
+import { followRedirects } from './redirects';
 
 /** The name by which robots.txt and robots tags address us. */
 export const ROBOT_NAME = 'DoorbeenBot';
@@ -61,7 +62,7 @@ export class Outbound {
       // Node reports an abort only once the request has a socket, which a dead host can delay for seconds.
       const aborted = new Promise<never>((_, reject) => signal.addEventListener('abort', reject));
       try {
-        return await Promise.race([this.followRedirects(url, options, signal), aborted]);
+        return await Promise.race([this.fetchChain(url, options, signal), aborted]);
       } catch (error) {
         options.signal?.throwIfAborted();
         if (!signal.aborted) throw toOutboundError(error);
@@ -86,13 +87,11 @@ export class Outbound {
     return Promise.resolve();
   }
 
-  private async followRedirects(url: string, options: FetchOptions, signal: AbortSignal): Promise<Reply> {
-    for (let redirectCount = 0; redirectCount <= MAX_REDIRECTS; redirectCount++) {
-      const response = await this.fetchOnce(url, redirectCount ? { ...options, body: undefined } : options, signal);
-      if (!response.location || options.redirect === 'manual') return response;
-      url = response.location;
-    }
-    throw new OutboundError('redirect-loop', `more than ${MAX_REDIRECTS} redirects`);
+  private fetchChain(url: string, options: FetchOptions, signal: AbortSignal): Promise<Reply> {
+    return followRedirects(url, MAX_REDIRECTS, async (hopUrl, redirectCount) => {
+      const response = await this.fetchOnce(hopUrl, redirectCount ? { ...options, body: undefined } : options, signal);
+      return { response, nextUrl: options.redirect === 'manual' ? undefined : response.location };
+    });
   }
 
   private async fetchOnce(href: string, options: FetchOptions, signal: AbortSignal): Promise<Reply> {

@@ -99,7 +99,8 @@ export function setRefreshTime(db: Database, siteId: number, time: number): void
 export function countCycleOutcomes(db: Database, siteId: number): Partial<Record<Outcome, number>> {
   const rows = sql<[Outcome, number]>(
     db,
-    `SELECT outcome, count(*) FROM frontier WHERE site_id = ? AND role = 'page' AND checked_at >= ? GROUP BY outcome`,
+    `SELECT reported_outcome, count(*) FROM frontier
+     WHERE site_id = ? AND reported_outcome != 'waiting' AND role = 'page' AND checked_at >= ? GROUP BY 1`,
   )
     .raw()
     .all(siteId, getCycle(db, siteId).startedAt);

@@ -25,13 +25,22 @@ const ICON_AREA = 100 * 100;
 const USE_COUNT = 'SELECT count(*) FROM crawled_image_uses WHERE image_id = id';
 const IS_USED = 'EXISTS (SELECT 1 FROM crawled_image_uses WHERE image_id = id)';
 
-export const findCrawledImage = (db: Database, siteId: number, url: string): CrawledImage | undefined =>
-  sql<CrawledImage>(
+export function findCrawledImage(db: Database, siteId: number, url: string): CrawledImage | undefined {
+  const row = sql<unknown[]>(
     db,
-    `SELECT verdict, width, height, fingerprint, checked_at IS NULL AS needsProbe, site_wide AS siteWide,
-       iif(site_wide, (SELECT min(entry_id) FROM crawled_image_uses WHERE image_id = id), NULL) AS firstEntryId
+    `SELECT verdict, width, height, fingerprint, checked_at IS NULL, site_wide,
+       iif(site_wide, (SELECT min(entry_id) FROM crawled_image_uses WHERE image_id = id), NULL)
      FROM crawled_images WHERE site_id = ? AND url = ?`,
-  ).get(siteId, url);
+  )
+    .raw()
+    .get(siteId, url);
+  if (!row) return undefined;
+  const [verdict, width, height, fingerprint, needsProbe, siteWide, firstEntryId] = row;
+  return { verdict, width, height, fingerprint, needsProbe, siteWide, firstEntryId } as CrawledImage;
+}
+
+export const isProbeDue = (db: Database, siteId: number, url: string): boolean =>
+  !sql(db, 'SELECT checked_at FROM crawled_images WHERE site_id = ? AND url = ?').pluck().get(siteId, url);
 
 export function saveMeasurement(db: Database, siteId: number, url: string, measurement: Measurement): void {
   const size = measurement.verdict === 'measured' ? measurement : undefined;
@@ -56,13 +65,17 @@ export function saveProbeFailure(db: Database, siteId: number, url: string): voi
 /** Replaces the set of images that a page uses. */
 export function setImageUses(db: Database, siteId: number, entryId: number, urls: string[]): void {
   sql(db, 'DELETE FROM crawled_image_uses WHERE entry_id = ?').run(entryId);
-  for (const url of urls) {
-    sql(db, 'INSERT OR IGNORE INTO crawled_images (site_id, url) VALUES (?, ?)').run(siteId, url);
-    sql(
-      db,
-      'INSERT OR IGNORE INTO crawled_image_uses SELECT id, ? FROM crawled_images WHERE site_id = ? AND url = ?',
-    ).run(entryId, siteId, url);
-  }
+  if (!urls.length) return;
+  const urlsJson = JSON.stringify(urls);
+  sql(db, 'INSERT OR IGNORE INTO crawled_images (site_id, url) SELECT ?, value FROM json_each(?)').run(
+    siteId,
+    urlsJson,
+  );
+  sql(
+    db,
+    `INSERT OR IGNORE INTO crawled_image_uses
+     SELECT id, ? FROM crawled_images WHERE site_id = ? AND url IN (SELECT value FROM json_each(?))`,
+  ).run(entryId, siteId, urlsJson);
 }
 
 export function setMediaCandidates(db: Database, entryId: number, media: PageMedia | undefined): void {

@@ -1,4 +1,5 @@
 import { sql, type Database } from './database';
+import { getSiteCapacity } from './sites';
 
 export type CrawlState = 'idle' | 'queued' | 'crawling' | 'done' | 'failed' | 'stopped';
 
@@ -48,13 +49,13 @@ export function getCrawlStatus(db: Database, siteId: number): CrawlStatus {
     `SELECT iif(${IS_CRAWLING}, 'crawling', ifnull(state, 'idle')) AS state,
        ifnull(fetched, 0) AS fetched, ifnull(stored, 0) AS stored, ifnull(failed, 0) AS failed,
        iif(cycle_open,
-         (SELECT count(*) FROM frontier WHERE site_id = :siteId AND waiting AND needs_capacity = 0) + min(
-           (SELECT count(*) FROM frontier WHERE site_id = :siteId AND waiting AND needs_capacity = 1),
-           max(page_limit - pages - external_pages, 0)),
+         (SELECT count(*) FROM frontier WHERE site_id = :siteId AND waiting AND needs_capacity = 0) + (
+           SELECT count(*) FROM (
+             SELECT 1 FROM frontier WHERE site_id = :siteId AND waiting AND needs_capacity = 1 LIMIT :capacity)),
          0) AS waiting,
        started_at AS startedAt, finished_at AS finishedAt, next_cycle_at AS nextAt, problem
      FROM (SELECT :siteId AS id) LEFT JOIN sites USING (id) LEFT JOIN crawls ON site_id = id`,
-  ).get({ siteId, now: Date.now() })!;
+  ).get({ siteId, now: Date.now(), capacity: Math.max(getSiteCapacity(db, siteId), 0) })!;
 }
 
 /** How many sites are in each state. States without sites are omitted. */

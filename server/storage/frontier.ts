@@ -62,32 +62,44 @@ const FIELDS: (keyof Entry)[] = [
   'wordingDigest', 'canonicalKey', 'targetKey', 'missingSince', 'hidden', 'external', 'mediaDue',
 ];
 const COLUMNS = new Map<string, string>(FIELDS.map((field) => [field, field.replace(/[A-Z]/g, '_$&').toLowerCase()]));
-const SELECT_ENTRIES = `SELECT ${FIELDS.map((field) => `${COLUMNS.get(field)} AS ${field}`).join()} FROM frontier`;
+const SELECT_ENTRIES = `SELECT ${[...COLUMNS.values()].join()} FROM frontier`;
 
-/** The site's entries that meet `condition`, which may end in ORDER BY and LIMIT clauses. */
-export function selectEntries(db: Database, siteId: number, condition: string, ...values: unknown[]): Entry[] {
-  return sql<Omit<Entry, 'hints'> & { hints: string }>(db, `${SELECT_ENTRIES} WHERE site_id = ? AND ${condition}`)
-    .all(siteId, ...values)
-    .map((row) => ({
-      ...row,
-      hints: JSON.parse(row.hints) as Hints,
-      urgent: Boolean(row.urgent),
-      waiting: Boolean(row.waiting),
-      hidden: Boolean(row.hidden),
-      external: Boolean(row.external),
-      mediaDue: Boolean(row.mediaDue),
-    }));
+/** `row` has the values of `FIELDS`. The driver's own row objects cost several times as much as its arrays. */
+// prettier-ignore
+function toEntry(row: unknown[]): Entry {
+  const [
+    id, key, url, role, depth, trapScore, hints, urgent, indexedAt, waiting, attempts, outcome,
+    reason, checkedAt, unchangedCount, skipCycles, retryAt, etag, lastModified, robotsHeader, digest,
+    wordingDigest, canonicalKey, targetKey, missingSince, hidden, external, mediaDue,
+  ] = row;
+  return {
+    id, key, url, role, depth, trapScore, indexedAt, attempts, outcome, reason, checkedAt, unchangedCount, skipCycles,
+    retryAt, etag, lastModified, robotsHeader, digest, wordingDigest, canonicalKey, targetKey, missingSince,
+    hints: JSON.parse(hints as string) as Hints,
+    urgent: !!urgent, waiting: !!waiting, hidden: !!hidden, external: !!external, mediaDue: !!mediaDue,
+  } as Entry;
 }
 
-export const findEntry = (db: Database, siteId: number, url: string): Entry | undefined =>
-  selectEntries(db, siteId, 'key = ?', getUrlKey(url))[0];
+/** The site's entries that meet `condition`, which may end in ORDER BY and LIMIT clauses. */
+export const selectEntries = (db: Database, siteId: number, condition: string, ...values: unknown[]): Entry[] =>
+  sql<unknown[]>(db, `${SELECT_ENTRIES} WHERE site_id = ? AND ${condition}`)
+    .raw()
+    .all(siteId, ...values)
+    .map(toEntry);
+
+const SELECT_ENTRY_BY_KEY = `${SELECT_ENTRIES} WHERE site_id = ? AND key = ?`;
+
+export function findEntry(db: Database, siteId: number, url: string): Entry | undefined {
+  const row = sql<unknown[]>(db, SELECT_ENTRY_BY_KEY).raw().get(siteId, getUrlKey(url));
+  return row && toEntry(row);
+}
 
 export function addEntry(db: Database, siteId: number, entry: NewEntry): void {
   const { url, role, depth, trapScore, hints, urgent, indexedAt } = entry;
   sql(
     db,
-    `INSERT INTO frontier (site_id, key, url, role, depth, trap_score, hints, urgent, indexed_at)
-     VALUES (?, ?, ?, ?, ?, ?, ?, ?, ?) ON CONFLICT DO NOTHING`,
+    `INSERT OR IGNORE INTO frontier (site_id, key, url, role, depth, trap_score, hints, urgent, indexed_at)
+     VALUES (?, ?, ?, ?, ?, ?, ?, ?, ?)`,
   ).run(siteId, getUrlKey(url), url, role, depth, trapScore, JSON.stringify(hints), Number(urgent), indexedAt);
 }
 

@@ -1,6 +1,6 @@
 import { performance } from 'node:perf_hooks';
 import { LRUCache } from 'lru-cache';
-import { OutboundError, type FetchOptions, type Outbound, type Reply } from '../../outbound';
+import { followRedirects, OutboundError, type FetchOptions, type Outbound, type Reply } from '../../outbound';
 import { webAddress } from '../../records/address';
 import { MAX_BYTES, MAX_REDIRECTS, TIMEOUT_MS } from '../limits';
 import { VisitCookies } from './cookies';
@@ -55,7 +55,7 @@ export class SiteFetcher {
 
   /** A body over `maxBytes` is truncated. */
   fetch(url: string, request: SiteRequest): Promise<FinalResponse> {
-    return this.followRedirects(url, request, async (hopUrl) => {
+    return this.fetchChain(url, request, async (hopUrl) => {
       if (!(await this.isAllowed(hopUrl))) throw new ForbiddenByRobots();
     });
   }
@@ -65,7 +65,7 @@ export class SiteFetcher {
   }
 
   getRobotsTxt(url: string): Promise<RobotsTxt> {
-    const robotsUrl = new URL('/robots.txt', url).href;
+    const robotsUrl = `${new URL(url).origin}/robots.txt`;
     let robots = this.robotsCache.get(robotsUrl);
     if (!robots) {
       this.robotsCache.set(robotsUrl, (robots = this.fetchRobotsTxt(robotsUrl)));
@@ -77,7 +77,7 @@ export class SiteFetcher {
   private async fetchRobotsTxt(url: string): Promise<RobotsTxt> {
     let text = '';
     try {
-      const response = await this.followRedirects(url, { maxBytes: MAX_BYTES.robots, timeoutMs: TIMEOUT_MS.robots });
+      const response = await this.fetchChain(url, { maxBytes: MAX_BYTES.robots, timeoutMs: TIMEOUT_MS.robots });
       if (response.status >= 500 || response.status === 429) throw new RobotsUnavailable(response);
       if (response.status < 300) text = new TextDecoder().decode(response.body);
     } catch (error) {
@@ -89,32 +89,30 @@ export class SiteFetcher {
     return robots;
   }
 
-  private async followRedirects(
-    url: string,
+  private fetchChain(
+    firstUrl: string,
     request: SiteRequest,
     checkHop?: (url: string) => Promise<void>,
   ): Promise<FinalResponse> {
     const { cookies = new VisitCookies() } = request;
     const sent = new Set<string>();
     let movedPermanently: boolean | undefined;
-    while (sent.size <= MAX_REDIRECTS) {
+    return followRedirects<FinalResponse>(firstUrl, MAX_REDIRECTS, async (url) => {
       // Returning to a URL with a new cookie is a cookie gate, not a loop.
       const cookie = cookies.getHeader(url);
-      if (sent.has(`${url} ${cookie}`)) break;
+      if (sent.has(`${url} ${cookie}`)) throw new OutboundError('redirect-loop', 'its redirects never end');
       sent.add(`${url} ${cookie}`);
       await checkHop?.(url);
-      const response = await this.sendRequest(url, request, cookie);
+      const response: FinalResponse = await this.sendRequest(url, request, cookie);
+      response.movedPermanently = movedPermanently;
       cookies.addFromResponse(response);
-      if (!cookie && mayBeCookieGate(response) && cookies.getHeader(url)) continue;
+      if (!cookie && mayBeCookieGate(response) && cookies.getHeader(url)) return { response, nextUrl: url };
       const { location, status } = response;
-      if (!location || !webAddress(location) || request.mayFollow?.(location) === false) {
-        return { ...response, movedPermanently };
-      }
+      if (!location || !webAddress(location) || request.mayFollow?.(location) === false) return { response };
       movedPermanently = movedPermanently !== false && (status === 301 || status === 308);
-      url = location;
       request = { ...request, body: undefined };
-    }
-    throw new OutboundError('redirect-loop', 'its redirects never end');
+      return { response, nextUrl: location };
+    });
   }
 
   /** Repeats a request that timed out while this thread was blocked, as by another process's write lock. */

@@ -7,7 +7,7 @@ import { findPageVersion } from '../../storage/page-versions';
 import { siteByHost, siteById } from '../../storage/sites';
 import { getFrontierLimits } from '../limits';
 import { isDocumentLink, isUnsupportedFile, type SiteScope } from '../scope';
-import { getTrapScore, hasRecursivePath, MAX_TRAP_SCORE, type Novelty } from './traps';
+import { createTrapScorer, hasRecursivePath, MAX_TRAP_SCORE, type Novelty } from './traps';
 
 const MAX_LINK_TEXT_LENGTH = 300;
 const MAX_CACHED_URLS = 5000;
@@ -70,11 +70,12 @@ export class Discovery {
 
   /** The links of `source` that should be followed and are not cached. */
   selectLinks(source: Entry, novelty: Novelty, links: CrawlLink[]): DiscoveredUrl[] {
+    const getTrapScore = createTrapScorer(source, novelty);
     return links.flatMap(({ url, text, isDocument }) => {
       if (this.cachedUrls.has(url)) return [];
       const hints = { linkText: text?.slice(0, MAX_LINK_TEXT_LENGTH), document: isDocument };
       if (!this.isCrawlable(url, hints)) return [];
-      const trapScore = getTrapScore(source, novelty, url);
+      const trapScore = getTrapScore(url);
       return trapScore <= MAX_TRAP_SCORE ? { url, depth: source.depth + 1, trapScore, hints } : [];
     });
   }

@@ -16,6 +16,7 @@ const PAGE_NUMBER = /[?&](?:p|pg|page[-_]?(?:no|num|number|index)?|paged|(?:limi
 export function hasRecursivePath(url: string): boolean {
   const segments = url.split('?')[0].split('/').slice(3);
   if (segments.length > MAX_PATH_SEGMENTS) return true;
+  if (segments.length <= MAX_SEGMENT_REPEATS) return false;
   return segments.some((segment) => segments.filter((other) => other === segment).length > MAX_SEGMENT_REPEATS);
 }
 
@@ -26,13 +27,19 @@ const getDateParts = (url: string): string | undefined =>
 const getUrlPattern = (url: string): string => url.replace(/=[^&]*/g, '=').replace(/-?\d+/g, '0');
 
 /**
- * The trap score of a link from `source` to `targetUrl`. It grows along a chain of similar URLs, fastest if the pages
+ * Scores the links from `source`. A trap score grows along a chain of similar URLs, fastest if the pages
  * have nothing new or each link changes a date. It is reset when a page with new words links to another URL pattern.
  */
-export function getTrapScore(source: { url: string; trapScore: number }, novelty: Novelty, targetUrl: string): number {
+export function createTrapScorer(
+  source: { url: string; trapScore: number },
+  novelty: Novelty,
+): (targetUrl: string) => number {
   const sourceDate = getDateParts(source.url);
-  const targetDate = sourceDate && getDateParts(targetUrl);
-  if (novelty === 'words' && !targetDate && getUrlPattern(source.url) !== getUrlPattern(targetUrl)) return 0;
-  const factor = targetDate && targetDate !== sourceDate ? CALENDAR_FACTOR : 1;
-  return source.trapScore + Math.min(SCORE_STEPS[novelty] * factor, SCORE_STEPS.none);
+  const sourcePattern = getUrlPattern(source.url);
+  return (targetUrl) => {
+    const targetDate = sourceDate && getDateParts(targetUrl);
+    if (novelty === 'words' && !targetDate && sourcePattern !== getUrlPattern(targetUrl)) return 0;
+    const factor = targetDate && targetDate !== sourceDate ? CALENDAR_FACTOR : 1;
+    return source.trapScore + Math.min(SCORE_STEPS[novelty] * factor, SCORE_STEPS.none);
+  };
 }

@@ -1,6 +1,6 @@
 import { withDeadline } from '../../outbound';
 import {
-  findCrawledImage,
+  isProbeDue,
   saveMeasurement,
   saveProbeFailure,
   type Measurement,
@@ -32,7 +32,7 @@ async function probeUrls(session: CrawlSession, urls: string[], signal: AbortSig
   const measurements = new Map<string, Measurement>();
   const failedUrls: string[] = [];
   for (const url of urls) {
-    if (signal.aborted || findCrawledImage(db, site.id, url)?.needsProbe === 0) continue;
+    if (signal.aborted || !isProbeDue(db, site.id, url)) continue;
     const isFirstRequest = !imageProbe.hasResult(url);
     const result = await imageProbe.probeImage(url, signal);
     if (!result) imageProbe.forgetResult(url);

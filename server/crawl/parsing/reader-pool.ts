@@ -2,49 +2,81 @@ import { availableParallelism } from 'node:os';
 import pLimit from 'p-limit';
 import { Piscina } from 'piscina';
 import { withDeadline } from '../../outbound';
-import { READING } from '../limits';
+import { rejectOnAbort } from '../abort';
+import { PARSING } from '../limits';
 import type * as worker from './crawl.worker';
 
 type Tasks = typeof worker;
+type Pool = Piscina<unknown, never>;
 
-const THREADS = Math.min(availableParallelism(), 8);
+/** One core is left to the thread that fetches and writes. */
+const THREAD_COUNT = Math.min(Math.max(availableParallelism() - 1, 2), 6);
+/** Tasks are posted ahead, so that workers stay busy while this thread is in a transaction. */
+const TASKS_PER_THREAD = 12;
 
-/** A document broke its reader, or ran it out of time or memory. */
+/** A document made its parser throw, or exceeded the time or memory limit. */
 export class ReadingFailed extends Error {}
+
+const createPool = (maxThreads: number): Pool =>
+  new Piscina({
+    filename: new URL('./crawl.worker.js', import.meta.url).href,
+    minThreads: 0,
+    maxThreads,
+    concurrentTasksPerWorker: TASKS_PER_THREAD,
+    // With atomics, a worker starts all posted tasks at once and holds all their trees in memory.
+    atomics: 'disabled',
+    idleTimeout: 30_000,
+    recordTiming: false,
+    // Each scavenge copies the live tree of a page, so fewer scavenges are cheaper.
+    resourceLimits: { maxOldGenerationSizeMb: PARSING.heapMb, maxYoungGenerationSizeMb: 96 },
+    // Below the thread that starts them, on which every site's fetching and writing waits.
+    niceIncrement: 9,
+  });
 
 /** Worker threads for everything that parses what a site sent. They start on demand and end when idle. */
 export class ReaderPool {
-  private readonly pool = new Piscina<unknown, never>({
-    filename: new URL('./crawl.worker.js', import.meta.url).href,
-    minThreads: 0,
-    maxThreads: THREADS,
-    idleTimeout: 30_000,
-    resourceLimits: { maxOldGenerationSizeMb: READING.heapMb },
-    // Below the thread that starts them, on which every site's fetching and writing waits.
-    niceIncrement: 3,
-  });
-  // Tasks queue here rather than in the pool, so that the time limit counts work and not waiting.
-  private readonly whenFree = pLimit(THREADS);
+  private sharedPool = createPool(THREAD_COUNT);
+  /** When a worker hangs or runs out of memory, each of its tasks is repeated alone here, to find the one at fault. */
+  private readonly isolatedPool = createPool(1);
+  // Tasks queue here rather than in the pools, so that the timeouts count little waiting.
+  private readonly limitShared = pLimit(THREAD_COUNT * TASKS_PER_THREAD);
+  private readonly limitIsolated = pLimit(1);
 
   run<Name extends keyof Tasks>(
     name: Name,
     input: Parameters<Tasks[Name]>[0],
     signal: AbortSignal,
   ): Promise<Awaited<ReturnType<Tasks[Name]>>> {
-    return this.whenFree(async () => {
+    const task = this.limitShared(() => this.runShared(name, input, signal)).catch((cause: unknown) => {
       signal.throwIfAborted();
-      try {
-        return await withDeadline(signal, READING.timeoutMs, (limited) =>
-          this.pool.run(input, { name, signal: limited }),
-        );
-      } catch (cause) {
-        signal.throwIfAborted();
-        throw new ReadingFailed(`${name} failed`, { cause });
-      }
+      throw new ReadingFailed(`${name} failed`, { cause });
     });
+    return rejectOnAbort(task, signal);
   }
 
-  close(): Promise<void> {
-    return this.pool.destroy();
+  async close(): Promise<void> {
+    await Promise.all([this.sharedPool.destroy(), this.isolatedPool.destroy()]);
+  }
+
+  private async runShared(name: string, input: unknown, signal: AbortSignal): Promise<never> {
+    signal.throwIfAborted();
+    const pool = this.sharedPool;
+    const timer = setTimeout(() => this.replacePool(pool), PARSING.timeoutMs);
+    try {
+      return await pool.run(input, { name }).finally(() => clearTimeout(timer));
+    } catch (error) {
+      const isOutOfMemory = (error as NodeJS.ErrnoException).code === 'ERR_WORKER_OUT_OF_MEMORY';
+      if (pool === this.sharedPool && !isOutOfMemory) throw error;
+      return this.limitIsolated(() =>
+        withDeadline(signal, PARSING.timeoutMs, (deadline) => this.isolatedPool.run(input, { name, signal: deadline })),
+      );
+    }
+  }
+
+  /** Piscina can terminate a single worker only if that runs one task at a time. */
+  private replacePool(pool: Pool): void {
+    if (pool !== this.sharedPool) return;
+    this.sharedPool = createPool(THREAD_COUNT);
+    void pool.destroy();
   }
 }

@@ -1,3 +1,4 @@
+import { LRUCache } from 'lru-cache';
 import type { Element } from '../html/tree';
 import { wordSet } from '../text';
 
@@ -46,7 +47,7 @@ const WHOLE_PAGE = wordSet('html body main');
 /** Highlighters give the parts of a program names such as `comment`. */
 const CODE = wordSet('pre code');
 
-const stronger = (a: Sign, b: Sign = 'none'): Sign => (SIGNS.indexOf(a) < SIGNS.indexOf(b) ? b : a);
+const stronger = (a: Sign, b: Sign = 'none'): Sign => (b !== 'none' && SIGNS.indexOf(a) < SIGNS.indexOf(b) ? b : a);
 
 function signOfName(name: string): Sign {
   if (UNSEEN_CLASS.test(name) || AUTHOR_BOX.test(name)) return 'furniture';
@@ -66,23 +67,26 @@ function hidesText({ name, attributes, firstRun, endRun }: Element): boolean {
   return name === 'noscript' || (unshown && !FOLDED.test(`${attributes.class} ${id} ${role}`));
 }
 
-/** Makes a reader of what an element's tag, role and names say of it. It remembers names, which a page repeats. */
-export function signReader(): (element: Element) => Sign {
-  const known = new Map<string, Sign>();
-  function signOfNames(names?: string): Sign {
-    if (!names) return 'none';
-    let sign = known.get(names);
-    if (!sign) known.set(names, (sign = names.split(/\s+/).map(signOfName).reduce(stronger)));
-    return sign;
-  }
+/** The pages of one site repeat their class attributes, so this cache is shared between pages. */
+const signsByNames = new LRUCache<string, Sign>({
+  maxSize: 2_000_000,
+  sizeCalculation: (_, names) => names.length + 50,
+});
 
-  return (element) => {
-    const { name, attributes, parent } = element;
-    if (WHOLE_PAGE.has(name) || CODE.has(parent?.name ?? '')) return 'none';
-    if (hidesText(element)) return 'furniture';
-    // The id of a section, heading or definition is made from its subject, such as `social-welfare`.
-    const id = name === 'div' || name === 'ul' || name === 'table' || name === 'td' ? attributes.id : undefined;
-    const own = stronger(TAGS.get(name) ?? 'none', ROLES.get(attributes.role ?? ''));
-    return stronger(own, stronger(signOfNames(attributes.class), signOfNames(id)));
-  };
+function getSignOfNames(names?: string): Sign {
+  if (!names) return 'none';
+  let sign = signsByNames.get(names);
+  if (!sign) signsByNames.set(names, (sign = names.split(/\s+/).map(signOfName).reduce(stronger)));
+  return sign;
+}
+
+/** What an element's tag, role, classes and ID say of it. */
+export function getSign(element: Element): Sign {
+  const { name, attributes, parent } = element;
+  if (WHOLE_PAGE.has(name) || CODE.has(parent?.name ?? '')) return 'none';
+  if (hidesText(element)) return 'furniture';
+  // The id of a section, heading or definition is made from its subject, such as `social-welfare`.
+  const id = name === 'div' || name === 'ul' || name === 'table' || name === 'td' ? attributes.id : undefined;
+  const own = stronger(TAGS.get(name) ?? 'none', ROLES.get(attributes.role ?? ''));
+  return stronger(own, stronger(getSignOfNames(attributes.class), getSignOfNames(id)));
 }

@@ -1,5 +1,5 @@
 import { holds, named, passDownwards, type Element, type Tree } from '../html/tree';
-import { signReader } from './clutter-signs';
+import { getSign } from './clutter-signs';
 import { headlineIn, joinParagraphs, proseIn, totals, type Paragraph } from './paragraphs';
 
 interface Clutter {
@@ -34,7 +34,7 @@ export function findClutter(tree: Tree): Clutter {
   const isWordy = (index: number): boolean =>
     substance[index] > 3 * ENOUGH_SUBSTANCE && linked[index] < 0.3 * length[index];
   const signs = tree.elements
-    .map(signReader())
+    .map(getSign)
     .map((sign, index) => (sign !== 'control' ? sign : isWordy(index) ? 'aside' : 'furniture'));
   const bySigns = passDownwards(tree, 1, ({ index }, outer) => Math.min(outer, TRUST[signs[index]]));
   const trusted = totals(tree, paragraphs, (each) => substanceIn(each) * bySigns[each.block.index]);

@@ -24,6 +24,7 @@ export class Markup {
   /** The elements that carry a microdata type. */
   readonly scopes: Element[];
   private readonly base: string;
+  private readonly resolvedUrls = new Map<string, string | undefined>();
   private readonly metas = new Map<string, string[]>();
 
   constructor(html: string, address: string, isXhtml = false) {
@@ -87,6 +88,8 @@ export class Markup {
   }
 
   resolve(address: string | undefined): string | undefined {
-    return address?.trim() ? cleanAddress(address, this.base) : undefined;
+    if (!address?.trim()) return undefined;
+    if (!this.resolvedUrls.has(address)) this.resolvedUrls.set(address, cleanAddress(address, this.base));
+    return this.resolvedUrls.get(address);
   }
 }

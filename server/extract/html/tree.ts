@@ -38,8 +38,10 @@ export interface TextRun {
 const MAX_LABEL_RUNS = 100;
 
 /** The elements with any of these names, in document order. */
-export const named = (tree: Tree, ...names: string[]): Element[] =>
-  names.flatMap((name) => tree.byName.get(name) ?? []).sort((a, b) => a.index - b.index);
+export function named(tree: Tree, ...names: string[]): readonly Element[] {
+  const lists = names.map((name) => tree.byName.get(name)).filter((list) => list !== undefined);
+  return lists.length > 1 ? lists[0].concat(...lists.slice(1)).sort((a, b) => a.index - b.index) : (lists[0] ?? []);
+}
 
 export const holds = (outer: Element, inner: Element): boolean => inner.index >= outer.index && inner.index < outer.end;
 
