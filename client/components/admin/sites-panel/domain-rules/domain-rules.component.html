@@ -21,7 +21,7 @@
         <li>
           <div>
             <p [id]="'rule-' + rule.id">
-              <bdi>{{ rule.pattern }}</bdi>
+              <bdi>*.{{ rule.pattern.slice(2) | displayHost }}</bdi>
             </p>
             <p class="muted">
               {{ 'admin.rules.count' | translate: { sites: rule.sites | count, limit: rule.site_limit | count } }}

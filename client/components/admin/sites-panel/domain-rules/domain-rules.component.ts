@@ -6,6 +6,7 @@ import { DEFAULT_PAGE_LIMIT, DEFAULT_SITE_LIMIT, MAX_PAGE_LIMIT, MAX_SITE_LIMIT 
 import type { DomainRuleResponse } from '@contract/domain-rules';
 import { TranslatePipe } from '@ngx-translate/core';
 import { CountPipe } from '@pipes/count.pipe';
+import { DisplayHostPipe } from '@pipes/display-host.pipe';
 import { ApiClient } from '@services/api-client.service';
 import { classifyError } from '@services/classify-error';
 import { FetchedList } from '@services/fetched';
@@ -18,7 +19,15 @@ import { createCountValidators } from '../count-validators';
 
 @Component({
   selector: 'app-domain-rules',
-  imports: [ApiFormComponent, CountPipe, EntryFieldComponent, FetchStateComponent, PagerComponent, TranslatePipe],
+  imports: [
+    ApiFormComponent,
+    CountPipe,
+    DisplayHostPipe,
+    EntryFieldComponent,
+    FetchStateComponent,
+    PagerComponent,
+    TranslatePipe,
+  ],
   templateUrl: './domain-rules.component.html',
   styleUrls: ['../rows.scss', '../field-grid.scss'],
   changeDetection: ChangeDetectionStrategy.OnPush,

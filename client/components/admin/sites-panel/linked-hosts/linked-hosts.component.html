@@ -6,7 +6,9 @@
       @for (host of response.results; track host.host) {
         <li>
           <div>
-            <a target="_blank" rel="noopener noreferrer" [id]="'host-' + $index" [href]="host.url">{{ host.host }}</a>
+            <a target="_blank" rel="noopener noreferrer" [id]="'host-' + $index" [href]="host.url">{{
+              host.host | displayHost
+            }}</a>
             <p class="facts">
               <span>{{ 'admin.linkedHosts.sites' | translate }}: {{ host.sites | count }}</span>
               <span>{{ 'admin.linkedHosts.pages' | translate }}: {{ host.pages | count }}</span>

@@ -2,6 +2,7 @@ import { ChangeDetectionStrategy, Component, output } from '@angular/core';
 import type { LinkedHostResponse } from '@contract/crawl-reports';
 import { TranslatePipe } from '@ngx-translate/core';
 import { CountPipe } from '@pipes/count.pipe';
+import { DisplayHostPipe } from '@pipes/display-host.pipe';
 import { FetchedList } from '@services/fetched';
 import { FetchStateComponent } from '../../fetch-state/fetch-state.component';
 import { PagerComponent } from '../../pager/pager.component';
@@ -10,7 +11,7 @@ const HOSTS_PER_PAGE = 10;
 
 @Component({
   selector: 'app-linked-hosts',
-  imports: [CountPipe, FetchStateComponent, PagerComponent, TranslatePipe],
+  imports: [CountPipe, DisplayHostPipe, FetchStateComponent, PagerComponent, TranslatePipe],
   templateUrl: './linked-hosts.component.html',
   styleUrl: '../rows.scss',
   changeDetection: ChangeDetectionStrategy.OnPush,

@@ -3,6 +3,7 @@ import { MAT_DIALOG_DATA, MatDialogRef } from '@angular/material/dialog';
 import { ApiFormComponent } from '@components/shared/api-form/api-form.component';
 import type { SiteReply } from '@contract/sites';
 import { TranslatePipe } from '@ngx-translate/core';
+import { DisplayHostPipe } from '@pipes/display-host.pipe';
 import { ApiClient } from '@services/api-client.service';
 import type { Observable } from 'rxjs';
 import { DialogCancelDirective } from '../dialog-cancel.directive';
@@ -11,9 +12,11 @@ import { HoldingsComponent } from '../holdings/holdings.component';
 /** The dialog that asks before it deletes a site. It closes with `true` if it did. */
 @Component({
   selector: 'app-site-deletion',
-  imports: [ApiFormComponent, DialogCancelDirective, HoldingsComponent, TranslatePipe],
+  imports: [ApiFormComponent, DialogCancelDirective, DisplayHostPipe, HoldingsComponent, TranslatePipe],
   template: `
-    <h2 id="dialog-title" class="section-head">{{ 'admin.deletion.heading' | translate: { host: site.host } }}</h2>
+    <h2 id="dialog-title" class="section-head">
+      {{ 'admin.deletion.heading' | translate: { host: site.host | displayHost } }}
+    </h2>
     <app-api-form action="admin.deletion.confirm" [call]="remove" (done)="dialog.close(true)">
       <p>{{ 'admin.deletion.warning' | translate }}</p>
       <app-holdings [of]="site" />

@@ -2,9 +2,9 @@
 <article [attr.aria-labelledby]="name">
   <div class="about">
     <h3 [id]="name">
-      <bdi>{{ site().title ?? site().host }}</bdi>
+      <bdi>{{ site().title ?? (site().host | displayHost) }}</bdi>
     </h3>
-    <a target="_blank" rel="noopener noreferrer" [href]="site().url">{{ site().url }}</a>
+    <a target="_blank" rel="noopener noreferrer" [href]="site().url">{{ site().url | displayHost }}</a>
     <app-holdings [of]="site()" />
     @if (site().documents_only) {
       <p class="muted">{{ 'admin.sites.documentsOnly' | translate }}</p>

@@ -2,12 +2,13 @@ import { ChangeDetectionStrategy, Component, input, output } from '@angular/core
 import type { SiteReply } from '@contract/sites';
 import { canOrder, type CrawlOrder } from '@models/crawl.model';
 import { TranslatePipe } from '@ngx-translate/core';
+import { DisplayHostPipe } from '@pipes/display-host.pipe';
 import { CrawlStatusComponent } from '../crawl-status/crawl-status.component';
 import { HoldingsComponent } from '../holdings/holdings.component';
 
 @Component({
   selector: 'app-site-row',
-  imports: [CrawlStatusComponent, HoldingsComponent, TranslatePipe],
+  imports: [CrawlStatusComponent, DisplayHostPipe, HoldingsComponent, TranslatePipe],
   templateUrl: './site-row.component.html',
   styleUrl: './site-row.component.scss',
   changeDetection: ChangeDetectionStrategy.OnPush,

@@ -1,4 +1,6 @@
-<h2 #heading id="dialog-title" class="section-head">{{ 'admin.urls.heading' | translate: { host: site.host } }}</h2>
+<h2 #heading id="dialog-title" class="section-head">
+  {{ 'admin.urls.heading' | translate: { host: site.host | displayHost } }}
+</h2>
 <div class="filter">
   <label for="outcome">{{ 'admin.urls.show' | translate }}</label>
   <select #select id="outcome" (change)="filter.set(select.value)">
@@ -15,7 +17,7 @@
     @for (entry of response.results; track entry.url) {
       <li>
         <div>
-          <a target="_blank" rel="noopener noreferrer" [href]="entry.url">{{ entry.url }}</a>
+          <a target="_blank" rel="noopener noreferrer" [href]="entry.url">{{ entry.url | displayHost }}</a>
           <app-url-outcome [entry]="entry" />
         </div>
       </li>

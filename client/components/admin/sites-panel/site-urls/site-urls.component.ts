@@ -6,6 +6,7 @@ import type { SiteUrl, SiteUrls } from '@contract/crawl-reports';
 import type { SiteReply } from '@contract/sites';
 import { TranslatePipe } from '@ngx-translate/core';
 import { CountPipe } from '@pipes/count.pipe';
+import { DisplayHostPipe } from '@pipes/display-host.pipe';
 import { ApiClient } from '@services/api-client.service';
 import { FetchedList } from '@services/fetched';
 import type { Observable } from 'rxjs';
@@ -21,6 +22,7 @@ import { UrlOutcomeComponent } from './url-outcome.component';
     ApiFormComponent,
     CountPipe,
     DialogCancelDirective,
+    DisplayHostPipe,
     FetchStateComponent,
     PagerComponent,
     TranslatePipe,
