@@ -1,3 +1,4 @@
+import { stripWww } from '@contract/hosts';
 import punycode from 'punycode/';
 
 const DEVANAGARI_START = 0x900;
@@ -20,7 +21,7 @@ const NON_ASCII_ESCAPES = /(%[89a-f][\da-f])+/gi;
 const VISIBLE_TEXT = /^[\p{L}\p{M}\p{N}\p{Join_Control}]+$/u;
 
 /** The host by which the index names the site of `url`: in ASCII, with its port and without `www.`. */
-export const getSiteHost = (url: string): string => new URL(url).host.replace(/^www\./, '');
+export const getSiteHost = (url: string): string => stripWww(new URL(url).host);
 
 /**
  * Decodes the `xn--` labels of `host` if each is plain text in one Indian script. Any other host stays in ASCII,

@@ -1,42 +1,40 @@
+import { getScript, Script } from '../language/scripts';
 import { readLanguage } from '../records/choices';
 
-interface Script {
-  from: number;
-  to: number;
+interface WritingSystem {
   /** The languages written in it, the commonest first. None for Latin, which may be any. */
   languages: string[];
   /** What a letter counts for. Pages in other scripts carry much stray English, and English pages little else. */
   weight: number;
 }
 
-const script = (from: number, to: number, languages: string, weight = 2.5): Script => ({
-  from,
-  to,
-  languages: languages.split(' '),
-  weight,
-});
+const createSystem = (languages: string, weight = 2.5): WritingSystem => ({ languages: languages.split(' '), weight });
 
-const LATIN: Script = { from: 0x61, to: 0x7a, languages: [], weight: 1 };
-const SCRIPTS = [
-  LATIN,
-  script(0x900, 0x963, 'hi mr ne sa mai kok'),
-  script(0x980, 0x9ff, 'bn as'),
-  script(0xa00, 0xa7f, 'pa'),
-  script(0xa80, 0xaff, 'gu'),
-  script(0xb00, 0xb7f, 'or'),
-  script(0xb80, 0xbff, 'ta'),
-  script(0xc00, 0xc7f, 'te'),
-  script(0xc80, 0xcff, 'kn'),
-  script(0xd00, 0xd7f, 'ml'),
-  script(0xd80, 0xdff, 'si'),
-  script(0xe00, 0xe7f, 'th'),
-  script(0x370, 0x3ff, 'el', 1),
-  script(0x400, 0x4ff, 'ru uk bg sr be kk mk mn'),
-  script(0x590, 0x5ff, 'he'),
-  script(0x600, 0x6ff, 'ur ar fa sd ps'),
-  script(0x3040, 0x9fff, 'zh ja', 5),
-  script(0xac00, 0xd7af, 'ko', 5),
+const LATIN: WritingSystem = { languages: [], weight: 1 };
+const SYSTEMS_BY_SCRIPT = new Map<number, WritingSystem>([
+  [Script.Latin, LATIN],
+  [Script.Devanagari, createSystem('hi mr ne sa mai kok')],
+  [Script.Bengali, createSystem('bn as')],
+  [Script.Gurmukhi, createSystem('pa')],
+  [Script.Gujarati, createSystem('gu')],
+  [Script.Oriya, createSystem('or')],
+  [Script.Tamil, createSystem('ta')],
+  [Script.Telugu, createSystem('te')],
+  [Script.Kannada, createSystem('kn')],
+  [Script.Malayalam, createSystem('ml')],
+  [Script.Cyrillic, createSystem('ru uk bg sr be kk mk mn')],
+  [Script.Arabic, createSystem('ur ar fa sd ps')],
+  [Script.Unspaced, createSystem('zh ja', 5)],
+  [Script.Hangul, createSystem('ko', 5)],
+]);
+/** The scripts that the index does not distinguish. */
+const OTHER_SYSTEMS: [RegExp, WritingSystem][] = [
+  [/\p{sc=Sinhala}/u, createSystem('si')],
+  [/\p{sc=Thai}/u, createSystem('th')],
+  [/\p{sc=Greek}/u, createSystem('el', 1)],
+  [/\p{sc=Hebrew}/u, createSystem('he')],
 ];
+const SYSTEMS = [...SYSTEMS_BY_SCRIPT.values(), ...OTHER_SYSTEMS.map(([, system]) => system)];
 
 const SAMPLES = 4;
 const SAMPLE_LENGTH = 250;
@@ -52,17 +50,20 @@ function sampleOf(text: string): string {
   return starts.map((start) => text.slice(start, start + SAMPLE_LENGTH)).join(' ');
 }
 
-function mainScript(text: string): Script | undefined {
-  const scores = SCRIPTS.map(() => 0);
+function findWritingSystem(character: string): WritingSystem | undefined {
+  if (!/[\p{L}\p{M}]/u.test(character)) return undefined;
+  return SYSTEMS_BY_SCRIPT.get(getScript(character)) ?? OTHER_SYSTEMS.find(([letters]) => letters.test(character))?.[1];
+}
+
+function findMainWritingSystem(text: string): WritingSystem | undefined {
+  const scores = SYSTEMS.map(() => 0);
   const step = Math.ceil(text.length / 2000);
-  for (let at = 0; at < text.length; at += step) {
-    const unit = text.charCodeAt(at);
-    const code = unit < 0x80 ? unit | 0x20 : unit;
-    const index = SCRIPTS.findIndex(({ from, to }) => code >= from && code <= to);
-    if (index >= 0) scores[index] += SCRIPTS[index].weight;
+  for (let offset = 0; offset < text.length; offset += step) {
+    const system = findWritingSystem(text[offset]);
+    if (system) scores[SYSTEMS.indexOf(system)] += system.weight;
   }
   const best = Math.max(...scores);
-  return best ? SCRIPTS[scores.indexOf(best)] : undefined;
+  return best ? SYSTEMS[scores.indexOf(best)] : undefined;
 }
 
 type Guesser = (text: string) => Promise<{ language?: string; confidence: number }>;
@@ -85,12 +86,12 @@ let guesser: Promise<Guesser> | undefined;
 /** Judges the language from the text. What the page declares only settles what the text leaves in doubt. */
 export async function detectLanguage(text: string, declared?: string): Promise<string | undefined> {
   const claimed = declared ? readLanguage(declared) : undefined;
-  const main = mainScript(text);
+  const main = findMainWritingSystem(text);
   if (!main) return claimed;
   if (main.languages.length === 1) return main.languages[0];
 
   const fits = (language?: string): language is string =>
-    !!language && (SCRIPTS.find(({ languages }) => languages.includes(language)) ?? LATIN) === main;
+    !!language && (SYSTEMS.find(({ languages }) => languages.includes(language)) ?? LATIN) === main;
   const sample = sampleOf(text).replace(main === LATIN ? /[\u0370-\u1dff\u3040-\ud7af]+/g : /[a-z]+/gi, '');
   const guess = await (guesser ??= loadGuesser());
   const { language, confidence } = await guess(sample);

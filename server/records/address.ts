@@ -1,3 +1,5 @@
+import { stripWww } from '@contract/hosts';
+
 export const MAX_ADDRESS_LENGTH = 4096;
 
 /** Parses an http or https address that holds no password. */
@@ -6,8 +8,6 @@ export function webAddress(text: string, base?: string | URL): URL | undefined {
   if (!url || (url.protocol !== 'http:' && url.protocol !== 'https:')) return undefined;
   return url.username || url.password || url.href.length > MAX_ADDRESS_LENGTH ? undefined : url;
 }
-
-export const stripWww = (host: string): string => (host.startsWith('www.') ? host.slice('www.'.length) : host);
 
 /** Equal for an absolute URL over http and https, with and without `www.`. */
 export const getUrlKey = (url: string): string => stripWww(url.replace(/^https?:\/\//, ''));

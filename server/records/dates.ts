@@ -1,9 +1,9 @@
+import { withAsciiDigits } from '@contract/digits';
 import { monthNamed } from './month-names';
-import { withAsciiDigits } from './numbers';
 
 const MAX_DATE_TEXT = 300;
 export const INDIA_OFFSET = '+05:30';
-export const INDIA_OFFSET_MINUTES = 330;
+export const INDIA_OFFSET_MINUTES = -Date.parse(`1970-01-01T00:00:00${INDIA_OFFSET}`) / 60_000;
 const ZONES: Record<string, string> = {
   Z: 'Z',
   GMT: 'Z',
@@ -79,7 +79,7 @@ function timeOfDay(afterDate: string): string {
 
 /** An instant, in milliseconds since 1970, as India's clocks showed it. */
 export const inIndia = (instant: number): string =>
-  new Date(instant + 5.5 * 3_600_000).toISOString().slice(0, 19) + INDIA_OFFSET;
+  new Date(instant + INDIA_OFFSET_MINUTES * 60_000).toISOString().slice(0, 19) + INDIA_OFFSET;
 
 /**
  * The first date in a short text, as `YYYY-MM-DD` with its time and offset if it has a time.

@@ -1,6 +1,7 @@
 import { isIP } from 'node:net';
 import { getDomain } from 'tldts';
-import { stripWww, webAddress } from './address';
+import { stripWww } from '@contract/hosts';
+import { webAddress } from './address';
 
 /** A pattern such as `*.nic.in`: a domain with all hosts under it. */
 export interface DomainPattern {

@@ -1,4 +1,4 @@
-import { stripWww } from './address';
+import { stripWww } from '@contract/hosts';
 
 /** Query parameters that select a size or an encoding on any path. */
 const SIZE_PARAMETER =

@@ -1,3 +1,4 @@
+import { INDIA_OFFSET_MINUTES } from '../records/dates';
 import { sql, type Database } from './database';
 
 interface VisitCount {
@@ -12,7 +13,7 @@ export interface SearchCount {
 }
 
 /** Days end at midnight in India. */
-const TODAY = `date('now', '+330 minutes')`;
+const TODAY = `date('now', '+${INDIA_OFFSET_MINUTES} minutes')`;
 
 export function countVisit(ledger: Database, pageId: number): void {
   sql(

@@ -1,4 +1,4 @@
-import { withAsciiDigits } from '../../records/numbers';
+import { withAsciiDigits } from '@contract/digits';
 import { label, MAX_DESCRIPTION_LENGTH, wordSet } from '../text';
 import { stripInlineMarkup } from './plain-text';
 import type { TemplateCall } from './templates';

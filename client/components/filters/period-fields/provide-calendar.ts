@@ -2,6 +2,7 @@ import { inject, Injectable, type Provider } from '@angular/core';
 import { DateFnsAdapter, MAT_DATE_FNS_FORMATS } from '@angular/material-date-fns-adapter';
 import { DateAdapter, MAT_DATE_FORMATS, MAT_DATE_LOCALE, type MatDateFormats } from '@angular/material/core';
 import { MatDatepickerIntl } from '@angular/material/datepicker';
+import { withAsciiDigits } from '@contract/digits';
 import { TranslateService } from '@ngx-translate/core';
 import { Texts } from '@services/texts.service';
 import { enIN } from 'date-fns/locale/en-IN';
@@ -16,9 +17,7 @@ const FORMATS: MatDateFormats = {
 @Injectable()
 class TypedDateAdapter extends DateFnsAdapter {
   override parse(typed: string, formats: string[]): Date | null {
-    // Zero stands sixth in its row of Unicode in every Brahmic script, and first in ASCII and Urdu.
-    const digit = (numeral: string): string => String((numeral.charCodeAt(0) % 16) - (numeral > '\u0900' ? 6 : 0));
-    const parts = typed.replace(/\p{Nd}/gu, digit).match(/[^\s/.,-]+/g);
+    const parts = withAsciiDigits(typed).match(/[^\s/.,-]+/g);
     if (!parts) return null;
     return parts.length === 3 ? super.parse(parts.join('-'), formats) : this.invalid();
   }
