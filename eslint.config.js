@@ -1,7 +1,9 @@
 import js from '@eslint/js';
 import angular from 'angular-eslint';
+import compat from 'eslint-plugin-compat';
 import { defineConfig, globalIgnores } from 'eslint/config';
 import typescript from 'typescript-eslint';
+import supportedBrowsers from './scripts/supported-browsers.json' with { type: 'json' };
 
 const TESTS = ['**/*.test.ts', 'test/**', '*.config.*'];
 const TOOLING = ['**/dev/**', '**/test/**', '**/bench/**'];
@@ -35,6 +37,15 @@ export default defineConfig(
     extends: [angular.configs.tsRecommended],
     processor: angular.processInlineTemplates,
     rules: { '@angular-eslint/prefer-on-push-component-change-detection': 'error' },
+  },
+  {
+    files: ['client/**/*.ts', 'contract/**/*.ts'],
+    ignores: TESTS,
+    extends: [compat.configs['flat/recommended']],
+    settings: {
+      lintAllEsApis: true,
+      browsers: Object.entries(supportedBrowsers).map(([name, version]) => `${name} >= ${version}`),
+    },
   },
   {
     files: ['client/**/*.html'],

@@ -1,6 +1,7 @@
 :host {
   display: flex;
   flex-direction: column;
+  min-height: 100vh;
   min-height: 100svh;
 }
 
@@ -11,7 +12,7 @@
   z-index: 20;
 
   &:not(:focus) {
-    translate: 0 -100px;
+    transform: translateY(-100px);
   }
 }
 

@@ -1,4 +1,4 @@
-import { ChangeDetectionStrategy, Component, inject } from '@angular/core';
+import { afterRenderEffect, ChangeDetectionStrategy, Component, computed, ElementRef, inject } from '@angular/core';
 import { Router } from '@angular/router';
 import { CrashBoundaryComponent } from '@components/errors/crash-boundary/crash-boundary.component';
 import { LoadStatusComponent } from '@components/errors/load-status/load-status.component';
@@ -7,12 +7,19 @@ import { HotkeysDirective } from '@directives/hotkeys.directive';
 import { TranslatePipe } from '@ngx-translate/core';
 import { moveFocus } from '@services/move-focus';
 
+declare global {
+  interface Window {
+    /** Set by the inline script of `index.html`. */
+    earlyClickedButton?: HTMLButtonElement | null;
+  }
+}
+
 @Component({
   selector: 'app-root',
   imports: [CrashBoundaryComponent, LoadStatusComponent, PageFootComponent, TranslatePipe],
   hostDirectives: [HotkeysDirective],
   template: `
-    <a class="button skip" href="#main" (click)="skip($event)">{{ 'shell.skip' | translate }}</a>
+    <a class="button skip" [href]="skipUrl()" (click)="skip($event)">{{ 'shell.skip' | translate }}</a>
     <app-crash-boundary />
     @if (navigated()) {
       <app-page-foot />
@@ -25,6 +32,18 @@ import { moveFocus } from '@services/move-focus';
 export class AppComponent {
   /** The footer waits for the first screen, which would otherwise push it away. */
   protected readonly navigated = inject(Router).lastSuccessfulNavigation;
+  private readonly hasScreen = computed(() => Boolean(this.navigated()));
+  protected readonly skipUrl = computed(() => `${this.navigated()?.finalUrl?.toString().split('#')[0] ?? ''}#main`);
+
+  constructor() {
+    const host = inject<ElementRef<HTMLElement>>(ElementRef).nativeElement;
+    afterRenderEffect(() => {
+      if (!this.hasScreen()) return;
+      host.toggleAttribute('data-interactive', true);
+      const { earlyClickedButton } = window;
+      queueMicrotask(() => earlyClickedButton?.click());
+    });
+  }
 
   protected skip(click: Event): void {
     click.preventDefault();

@@ -1,5 +1,6 @@
 import { provideHttpClient, withFetch, withInterceptors } from '@angular/common/http';
 import { inject, provideAppInitializer, type ApplicationConfig } from '@angular/core';
+import { provideClientHydration, withNoHttpTransferCache } from '@angular/platform-browser';
 import { provideAnimationsAsync } from '@angular/platform-browser/animations/async';
 import { provideRouter, TitleStrategy, withNavigationErrorHandler, withPreloading } from '@angular/router';
 import { provideTranslateService } from '@ngx-translate/core';
@@ -19,13 +20,12 @@ export const appConfig: ApplicationConfig = {
     provideRouter(routes, withNavigationErrorHandler(showRouteFailure), withPreloading(PreloadWhileTyping)),
     { provide: TitleStrategy, useExisting: PageTitles },
     provideHttpClient(withFetch(), withInterceptors(apiInterceptors)),
+    provideClientHydration(withNoHttpTransferCache()),
     provideErrorHandling(),
     provideSearchStore(),
     provideAnimationsAsync(),
     provideTranslateService({ fallbackLang: 'en' }),
     provideAppInitializer(() => void inject(Appearance)),
-    // The store restores the place in a list. The browser's own attempt would race it and land in a shorter list.
-    provideAppInitializer(() => void (history.scrollRestoration = 'manual')),
     provideAppInitializer(() => useTexts({ shell, errors })),
   ],
 };

@@ -8,9 +8,31 @@
     <meta name="description" content="Search India's web, images, videos and news, in any script." />
     <link rel="icon" href="favicon.svg" type="image/svg+xml" />
     <link rel="search" href="opensearch.xml" type="application/opensearchdescription+xml" title="Doorbeen" />
+    <script>
+      // Runs before the first paint, in any browser. The app replays `earlyClickedButton` once it is interactive.
+      document.addEventListener('click', function (event) {
+        window.earlyClickedButton = event.target.closest('button[type=button]');
+      });
+      if (Object.hasOwn) document.documentElement.setAttribute('data-scripts', '');
+      try {
+        if (localStorage.theme) document.documentElement.setAttribute('data-theme', localStorage.theme);
+      } catch (storageError) {}
+    </script>
+    <style>
+      html:not([data-scripts]) button[type='button']:enabled {
+        display: none;
+      }
+    </style>
   </head>
   <body>
-    <app-root></app-root>
-    <noscript>Doorbeen needs JavaScript. <span lang="hi">दूरबीन के लिए JavaScript ज़रूरी है।</span></noscript>
+    <app-root>
+      <noscript>
+        <p class="panel-foot">
+          Doorbeen is busy, or this page needs JavaScript. Please try again in a moment.
+          <span lang="hi">दूरबीन व्यस्त है, या इस पेज के लिए JavaScript ज़रूरी है। थोड़ी देर में फिर कोशिश करें।</span>
+          <a href="/">Doorbeen</a>
+        </p>
+      </noscript>
+    </app-root>
   </body>
 </html>

@@ -70,3 +70,8 @@ export function formatPreferencesCookie(preferences: Preferences, isSecure: bool
   const maxAge = value ? COOKIE_MAX_AGE_SECONDS : 0;
   return `${COOKIE_NAME}=${value}; Path=/; Max-Age=${maxAge}; SameSite=Lax${isSecure ? '; Secure' : ''}`;
 }
+
+/** Returns the language tags of an `Accept-Language` header, which browsers send best first. */
+export function parseAcceptLanguage(header: string): string[] {
+  return header.split(',').map((range) => range.split(';')[0].trim());
+}

@@ -1,17 +1,24 @@
-import { readdir, readFile, writeFile } from 'node:fs/promises';
+import { readdir, readFile, rm, writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 
-/** Roboto's other weights would delay the scripts. */
-const PRELOADED_FONTS = /^(icons|name|roboto-latin-400)-/;
+/** These fonts have no fallback, so their text is invisible until they load. */
+const PRELOADED_FONTS = /^(icons|name)-/;
+const STYLESHEET_LINK = /<link rel="stylesheet" href="(styles-\w+\.css)">/;
 
-/** Rewrites `index.html` to load `mainScript` and to preload the fonts of every page. */
+/** Writes `index.html`, which loads `mainScript`. The global styles are inlined, so the first paint needs one request. */
 export async function writeShell(outputDirectory: string, mainScript: string): Promise<void> {
-  const path = join(outputDirectory, 'index.html');
+  const takeFile = async (fileName: string): Promise<string> => {
+    const content = await readFile(join(outputDirectory, fileName), 'utf8');
+    await rm(join(outputDirectory, fileName));
+    return content;
+  };
+  const template = await takeFile('index.csr.html');
+  const styles = await takeFile(STYLESHEET_LINK.exec(template)![1]);
   const fontLinks = (await readdir(join(outputDirectory, 'media')))
     .filter((name) => PRELOADED_FONTS.test(name))
-    .map((name) => `<link rel="preload" as="font" crossorigin fetchpriority="low" href="media/${name}">`);
-  const shell = (await readFile(path, 'utf8'))
+    .map((name) => `<link rel="preload" as="font" crossorigin href="media/${name}">`);
+  const shell = template
     .replace(/main-\w+\.js/, mainScript)
-    .replace('</body>', `${fontLinks.join('')}</body>`);
-  await writeFile(path, shell);
+    .replace(STYLESHEET_LINK, () => `${fontLinks.join('')}<style>${styles}</style>`);
+  await writeFile(join(outputDirectory, 'index.html'), shell);
 }

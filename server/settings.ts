@@ -1,3 +1,4 @@
+import { availableParallelism } from 'node:os';
 import { resolve } from 'node:path';
 import { z } from 'zod';
 import { OperatorError } from './operator-error';
@@ -9,6 +10,7 @@ export interface Settings {
   privateHosts: string[];
   crawlDelayMs: number;
   rateLimit: number;
+  renderThreads: number;
   trustedProxies: string[];
   allowedOrigins: string[];
   pictureCacheBytes: number;
@@ -46,6 +48,9 @@ const environment = z.object({
     .describe('Hosts on private networks that the crawler and the image proxy may reach.'),
   DOORBEEN_CRAWL_DELAY_MS: count.default(1000).describe("The least pause between the crawler's requests to one site."),
   DOORBEEN_RATE_LIMIT: count.default(1200).describe('API calls a minute from one address; 0 turns the limit off.'),
+  DOORBEEN_SSR_THREADS: count
+    .default(availableParallelism())
+    .describe('The most threads that render pages on the server; 0 leaves rendering to browsers.'),
   DOORBEEN_TRUSTED_PROXIES: listOf(proxy).default(['loopback']).describe('Whose X-Forwarded-For is believed.'),
   DOORBEEN_ALLOWED_ORIGINS: listOf(webUrl).default([]).describe('Other origins whose pages may call the API.'),
   DOORBEEN_PICTURE_CACHE_MB: count
@@ -77,6 +82,7 @@ export function readSettings(variables = process.env): Settings {
     privateHosts: values.DOORBEEN_PRIVATE_HOSTS,
     crawlDelayMs: values.DOORBEEN_CRAWL_DELAY_MS,
     rateLimit: values.DOORBEEN_RATE_LIMIT,
+    renderThreads: values.DOORBEEN_SSR_THREADS,
     trustedProxies: values.DOORBEEN_TRUSTED_PROXIES.filter((range) => range !== 'none'),
     allowedOrigins: values.DOORBEEN_ALLOWED_ORIGINS.map((url) => new URL(url).origin),
     pictureCacheBytes: values.DOORBEEN_PICTURE_CACHE_MB * 1e6,

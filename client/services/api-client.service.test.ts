@@ -1,6 +1,6 @@
 import '@angular/compiler';
 import { HttpClient, HttpErrorResponse, HttpHeaders, HttpResponse } from '@angular/common/http';
-import { Injector, runInInjectionContext } from '@angular/core';
+import { Injector, PLATFORM_ID, runInInjectionContext } from '@angular/core';
 import { Router } from '@angular/router';
 import { defer, lastValueFrom, NEVER, of, throwError } from 'rxjs';
 import { afterEach, beforeEach, expect, test, vi } from 'vitest';
@@ -8,6 +8,7 @@ import { ApiClient } from './api-client.service';
 import { AuthToken } from './auth-token.service';
 import { BrowserStorage } from './browser-storage.service';
 import { apiInterceptors } from './http/api.interceptors';
+import { PreloadedApi } from './http/preloaded-api.service';
 import { Diagnostics } from './reporting/diagnostics.service';
 import { Toasts } from './toasts.service';
 
@@ -33,6 +34,8 @@ async function run(call, answer) {
   const injector = Injector.create({
     providers: [
       [ApiClient, AuthToken, BrowserStorage],
+      { provide: PreloadedApi, useValue: { takeResponse: vi.fn() } },
+      { provide: PLATFORM_ID, useValue: 'browser' },
       { provide: HttpClient, useValue: new HttpClient({ handle }) },
       [Diagnostics, Router, Toasts].map((provide) => ({ provide, useValue: { noteCall: vi.fn() } })),
     ],

@@ -3,6 +3,7 @@ import { inject, Injectable } from '@angular/core';
 import type { Success } from '@contract/envelope';
 import { map, type Observable } from 'rxjs';
 import { CALL_POLICY, POLICIES, type CallPolicy } from './http/call-policy';
+import { PreloadedApi } from './http/preloaded-api.service';
 
 /** Empty values are not sent. */
 export type ApiParams = Record<string, string | number | boolean | null | undefined>;
@@ -11,6 +12,7 @@ export type ApiParams = Record<string, string | number | boolean | null | undefi
 @Injectable({ providedIn: 'root' })
 export class ApiClient {
   private readonly http = inject(HttpClient);
+  private readonly preloadedApi = inject(PreloadedApi);
 
   get<Data>(path: string, params: ApiParams = {}, policy: keyof typeof POLICIES = 'read'): Observable<Data> {
     return this.call('GET', withQuery(path, params), POLICIES[policy]);
@@ -33,7 +35,9 @@ export class ApiClient {
     options: { body?: unknown; keepalive?: boolean } = {},
   ): Observable<Data> {
     const context = new HttpContext().set(CALL_POLICY, policy);
-    return this.http.request<Success<Data>>(method, url, { ...options, context }).pipe(map(({ data }) => data));
+    const body$ =
+      this.preloadedApi.takeResponse(url) ?? this.http.request<unknown>(method, url, { ...options, context });
+    return body$.pipe(map((body) => (body as Success<Data>).data));
   }
 }
 

@@ -1,4 +1,6 @@
-/** A setting that the server wrote into the page. */
+import { DOCUMENT, inject } from '@angular/core';
+
+/** A setting that the server wrote into the page. Call it in an injection context. */
 export const pageSetting = (
   name: 'analytics-script' | 'error-reports' | 'feedback-email' | 'monitoring',
-): string | undefined => document.querySelector<HTMLMetaElement>(`meta[name="doorbeen-${name}"]`)?.content;
+): string | undefined => inject(DOCUMENT).head.querySelector<HTMLMetaElement>(`meta[name="doorbeen-${name}"]`)?.content;

@@ -7,7 +7,8 @@ import { injectResults } from '@store/search';
 /** "query - Screen - Doorbeen", in the interface's language. */
 @Injectable({ providedIn: 'root' })
 export class PageTitles extends TitleStrategy {
-  private readonly screenKey = signal('');
+  /** `undefined` until the first navigation ends. The server-rendered title stays until then. */
+  private readonly screenKey = signal<string | undefined>(undefined);
 
   constructor() {
     super();
@@ -15,7 +16,9 @@ export class PageTitles extends TitleStrategy {
     const translate = inject(TranslateService);
     const { query } = injectResults();
     effect(() => {
-      const names = [this.screenKey(), 'shell.name'].map((key) => translate.instant(key) as string);
+      const screenKey = this.screenKey();
+      if (screenKey === undefined) return;
+      const names = [screenKey, 'shell.name'].map((key) => translate.instant(key) as string);
       title.setTitle([query(), ...names].filter(Boolean).join(' - '));
     });
   }

@@ -1,6 +1,7 @@
-import { computed, inject, Injectable, REQUEST, signal } from '@angular/core';
+import { computed, inject, Injectable, makeStateKey, REQUEST, signal, TransferState } from '@angular/core';
 import {
   formatPreferencesCookie,
+  parseAcceptLanguage,
   parsePreferences,
   parsePreferencesCookie,
   readCookieValues,
@@ -10,6 +11,8 @@ import {
 import { getPreferenceParams } from '@contract/search-preferences';
 import { equals } from '@ngx-translate/core';
 import { BrowserStorage } from './browser-storage.service';
+
+const BROWSER_LANGUAGES = makeStateKey<readonly string[]>('languages');
 
 /** Keeps the visitor's preferences in `localStorage`, and mirrors them in a cookie for server rendering. */
 @Injectable({ providedIn: 'root' })
@@ -21,9 +24,7 @@ export class PreferencesService {
 
   readonly current = this.preferences.asReadonly();
   /** BCP 47 tags, best first. */
-  readonly browserLanguages: readonly string[] = this.request
-    ? (this.request.headers.get('Accept-Language') ?? '').split(',').map((range) => range.split(';')[0].trim())
-    : navigator.languages;
+  readonly browserLanguages: readonly string[] = this.readBrowserLanguages();
   readonly searchParams = computed(() => getPreferenceParams(this.current(), this.browserLanguages));
 
   constructor() {
@@ -38,6 +39,15 @@ export class PreferencesService {
     document.cookie = formatPreferencesCookie(preferences, location.protocol === 'https:');
     for (const [key, value] of Object.entries(serializePreferences(preferences))) this.storage.writeText(key, value);
     this.preferences.set(preferences);
+  }
+
+  /** Hydration uses the server's list, from which `navigator.languages` can differ. */
+  private readBrowserLanguages(): readonly string[] {
+    const state = inject(TransferState);
+    if (!this.request) return state.get(BROWSER_LANGUAGES, navigator.languages);
+    const languages = parseAcceptLanguage(this.request.headers.get('Accept-Language') ?? '');
+    state.set(BROWSER_LANGUAGES, languages);
+    return languages;
   }
 
   private readPreferences(): Preferences {

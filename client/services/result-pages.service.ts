@@ -5,6 +5,7 @@ import { pageCall, type PageRequest } from '@contract/search-address';
 import type { HitPage } from '@models/hit.model';
 import { catchError, map, of, shareReplay, switchMap, type Observable } from 'rxjs';
 import { ApiClient } from './api-client.service';
+import { PreloadedApi } from './http/preloaded-api.service';
 import { PreferencesService } from './preferences.service';
 import { toHitPage, type RecordOf } from './to-hits';
 
@@ -12,6 +13,7 @@ import { toHitPage, type RecordOf } from './to-hits';
 @Injectable({ providedIn: 'root' })
 export class ResultPages {
   private readonly api = inject(ApiClient);
+  private readonly preloadedApi = inject(PreloadedApi);
   private readonly preferences = inject(PreferencesService);
   private readonly prefetched = new WeakMap<PageRequest, Observable<HitPage | undefined>>();
 
@@ -32,8 +34,16 @@ export class ResultPages {
 
   private call(request: PageRequest, policy: 'search' | 'prefetch'): Observable<HitPage> {
     const preferences = request.preferences ?? this.preferences.searchParams();
-    return this.api
-      .get<ResultsPage<RecordOf[Tab]>>(pageCall({ ...request, preferences }), {}, policy)
-      .pipe(map((response) => ({ ...toHitPage(request.search.tab, response), preferences })));
+    const url = pageCall({ ...request, preferences });
+    const isPreloaded = this.preloadedApi.hasResponse(url);
+    const startTime = Date.now();
+    return this.api.get<ResultsPage<RecordOf[Tab]>>(url, {}, policy).pipe(
+      map((response) => ({
+        ...toHitPage(request.search.tab, response),
+        preferences,
+        // A preloaded page keeps the server's time, so that hydration does not change it.
+        ...(!isPreloaded && { tookMs: Date.now() - startTime }),
+      })),
+    );
   }
 }

@@ -1,6 +1,7 @@
 import { compress } from 'hono/compress';
 import { cors } from 'hono/cors';
 import { Background } from '../background/background';
+import { readShell } from '../rendering/client-files';
 import { adminRoutes } from './admin-routes';
 import { authRoutes } from './auth-routes';
 import { clientRoutes } from './client-routes';
@@ -13,6 +14,7 @@ import { healthRoutes } from './health-routes';
 import { limitApiCalls, limitBody } from './limits';
 import { serveOpenApi } from './openapi';
 import { pictureRoutes } from './picture-routes';
+import { preferenceRoutes } from './preference-routes';
 import { reportRoutes } from './report-routes';
 import { searchRoutes } from './search-routes';
 import { apiHeaders, pageHeaders } from './security-headers';
@@ -33,10 +35,12 @@ export function createApp(context: AppContext): Router {
   app.use('/api/*', apiHeaders);
   if (settings.allowedOrigins.length)
     app.use('/api/*', cors({ origin: settings.allowedOrigins, exposeHeaders: ['Retry-After'] }));
-  if (settings.rateLimit) app.use('/api/*', limitApiCalls(settings));
+  const limitCalls = settings.rateLimit ? limitApiCalls(settings) : undefined;
+  if (limitCalls) app.use('/api/*', limitCalls);
   app.on(['POST', 'PUT', 'DELETE'], '/api/*', limitBody);
   app.route('/', healthRoutes());
-  app.route('/', searchRoutes(context));
+  const searchApi = searchRoutes(context);
+  app.route('/', searchApi);
   app.route('/', visitRoutes(context));
   app.route('/', pictureRoutes(context));
   serveOpenApi(app);
@@ -53,8 +57,10 @@ export function createApp(context: AppContext): Router {
   app.route('/', reportRoutes(context));
   app.all('/api/*', (c) => c.notFound());
 
-  app.use(pageHeaders(settings));
+  const shell = readShell(settings);
+  app.use(pageHeaders(settings, shell));
   app.route('/', descriptionRoutes());
-  app.route('/', clientRoutes(context));
+  app.route('/', preferenceRoutes());
+  app.route('/', clientRoutes(context, { shell, api: searchApi, limitCalls }));
   return app;
 }

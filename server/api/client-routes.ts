@@ -1,51 +1,64 @@
-import { readFile } from 'node:fs/promises';
-import { join } from 'node:path';
-import { fileURLToPath } from 'node:url';
 import { serveStatic } from '@hono/node-server/serve-static';
-import type { Context } from 'hono';
+import type { Context, MiddlewareHandler } from 'hono';
 import { except } from 'hono/combine';
-import { html } from 'hono/html';
-import { HTTPException } from 'hono/http-exception';
-import { PAGE_PATHS } from '@contract/page-paths';
-import type { Settings } from '../settings';
+import { CLIENT_ONLY_PATHS, SERVER_RENDERED_PATHS } from '@contract/page-paths';
+import { CLIENT_DIRECTORY } from '../rendering/client-files';
 import { compressedReply } from './compressed-reply';
-import { createRouter, type AppContext, type Router } from './context';
+import { createRouter, type AppContext, type AppEnv, type Router } from './context';
+import { fail } from './failures';
+import { createPageRenderer } from './page-renderer';
 
-const CLIENT_FOLDER = fileURLToPath(new URL('../client', import.meta.url));
 const HASHED_NAME = /-[A-Z0-9]{8}\.\w+$/;
 const ASSET = /\.(js|css|map|json|webmanifest|txt|xml|ico|svg|png|jpe?g|gif|webp|avif|woff2?|ttf)$/i;
 
+interface ClientRouteOptions {
+  /** `undefined` if the client is not built. */
+  shell: string | undefined;
+  /** The routes whose responses a rendered page may hold. */
+  api: Router;
+  /** The rate limiter of API calls, if there is one. A page with a query counts as a call. */
+  limitCalls: MiddlewareHandler<AppEnv> | undefined;
+}
+
 const isPage = (c: Context): boolean => !ASSET.test(c.req.path);
 
-/** Serves the built app: its assets, and its page for any other route, where the app's own router takes over. */
-export function clientRoutes({ settings }: AppContext): Router {
-  const assets = serveStatic({
-    root: CLIENT_FOLDER,
+const serveAssets = (): MiddlewareHandler =>
+  serveStatic({
+    root: CLIENT_DIRECTORY,
     precompressed: true,
     onFound(_file, c) {
       c.header('Cache-Control', `public, max-age=${HASHED_NAME.test(c.req.path) ? '31536000, immutable' : '3600'}`);
       c.header('Vary', 'Accept-Encoding');
     },
   });
+
+/** Serves the built app: its assets, its rendered pages, and the shell from which the browser renders any page. */
+export function clientRoutes(context: AppContext, { shell, api, limitCalls }: ClientRouteOptions): Router {
   const router = createRouter();
-  router.get('*', except(isPage, assets), (c) => (isPage(c) ? appPage(c, settings) : c.notFound()));
+  if (!shell) {
+    router.get('*', (c) => fail(c, 503, 'The app is not built. Run `npm run build`.'));
+    return router;
+  }
+  const renderPage = createPageRenderer(context, shell, api);
+  const sendShell = (c: Context, status: 200 | 404 | 429): Response => {
+    c.status(status);
+    return compressedReply(c, shell, 'text/html; charset=utf-8');
+  };
+
+  router.get('*', except(isPage, serveAssets()), async (c) => {
+    if (!isPage(c)) return c.notFound();
+    // Not `no-store`, which would keep the page out of the browser's back/forward cache.
+    c.header('Cache-Control', 'private, no-cache');
+    if (!SERVER_RENDERED_PATHS.includes(c.req.path)) return sendShell(c, isKnownPath(c.req.path) ? 200 : 404);
+    const rateLimitResponse = c.req.query('q') && (await limitCalls?.(c, () => Promise.resolve()));
+    if (rateLimitResponse) return sendShell(c, 429);
+    return (await renderPage(c)) ?? sendShell(c, 200);
+  });
   return router;
 }
 
-/** The page carries the settings that the app needs. */
-async function appPage(c: Context, settings: Settings): Promise<Response> {
-  const { feedbackEmail, analyticsScript, errorReports, monitoring } = settings;
-  const page = await readFile(join(CLIENT_FOLDER, 'index.html'), 'utf8').catch(() => {
-    throw new HTTPException(503, { message: 'The app is not built. Run `npm run build`.' });
-  });
-  const tags = await html`${[
-    feedbackEmail && html`<meta name="doorbeen-feedback-email" content="${feedbackEmail}" />`,
-    analyticsScript && html`<meta name="doorbeen-analytics-script" content="${analyticsScript}" />`,
-    !errorReports && html`<meta name="doorbeen-error-reports" content="off" />`,
-    monitoring && html`<meta name="doorbeen-monitoring" content="on" />`,
-  ]}`;
-  const filled = page.replace('</head>', (end) => tags.toString() + end);
-  if (!PAGE_PATHS.includes(c.req.path.replace(/\/(index\.html)?$/, '') || '/')) c.status(404);
-  c.header('Cache-Control', 'no-cache');
-  return compressedReply(c, filled, 'text/html; charset=utf-8');
+/** The client's router ignores a trailing slash or `/index.html`. */
+function isKnownPath(path: string): boolean {
+  const normalizedPath = path.replace(/\/(index\.html)?$/, '') || '/';
+  return [...SERVER_RENDERED_PATHS, ...CLIENT_ONLY_PATHS].includes(normalizedPath);
 }

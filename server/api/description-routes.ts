@@ -1,5 +1,6 @@
 import { html } from 'hono/html';
 import { createRouter, type Router } from './context';
+import { isSecureRequest } from './request-scheme';
 
 const NOT_FOR_CRAWLERS = ['/api/', '/search', '/web', '/images', '/videos', '/news', '/admin', '/login'];
 
@@ -8,7 +9,7 @@ export function descriptionRoutes(): Router {
   const router = createRouter();
 
   router.get('/opensearch.xml', async (c) => {
-    const scheme = c.req.header('X-Forwarded-Proto')?.startsWith('https') ? 'https' : 'http';
+    const scheme = isSecureRequest(c) ? 'https' : 'http';
     const origin = `${scheme}://${new URL(c.req.url).host}`;
     // prettier-ignore
     const description = await html`<?xml version="1.0" encoding="UTF-8"?>

@@ -29,7 +29,7 @@ export const answerFailure =
     return explanation && !('path' in error) ? fail(c, 503, explanation) : fail(c, 500, 'Server error');
   };
 
-function describeFault({ name, code, message, stack }: NodeJS.ErrnoException, c: Context): object {
+export function describeFault({ name, code, message, stack }: NodeJS.ErrnoException, c: Context): object {
   // A message may quote its input, so it is left out when that is a visitor's query.
   const cause = c.req.query('q') ? undefined : message;
   return { method: c.req.method, route: routePath(c), name, code, cause, stack: stack?.match(/(?<=^ +at ).*/gm) };

@@ -1,3 +1,4 @@
+import { createHash } from 'node:crypto';
 import type { MiddlewareHandler } from 'hono';
 import { secureHeaders } from 'hono/secure-headers';
 import type { Settings } from '../settings';
@@ -7,12 +8,18 @@ const NONE = "'none'";
 /** Results lead to pictures, videos and players on any site. */
 const ANY_SITE = ['https:', 'http:'];
 
-export function pageHeaders({ analyticsScript }: Settings): MiddlewareHandler {
+function hashInlineScripts(html: string): string[] {
+  const scripts = Array.from(html.matchAll(/<script>(.*?)<\/script>/gs), ([, script]) => script);
+  return scripts.map((script) => `'sha256-${createHash('sha256').update(script).digest('base64')}'`);
+}
+
+/** The only inline scripts that may run are those of `shell`. */
+export function pageHeaders({ analyticsScript }: Settings, shell = ''): MiddlewareHandler {
   const analytics = analyticsScript ? [new URL(analyticsScript).origin] : [];
   return secureHeaders({
     contentSecurityPolicy: {
       defaultSrc: [NONE],
-      scriptSrc: [SELF, ...analytics],
+      scriptSrc: [SELF, ...hashInlineScripts(shell), ...analytics],
       connectSrc: [SELF, ...analytics],
       // Angular and Material add their styles as elements while the app runs.
       styleSrc: [SELF, "'unsafe-inline'"],

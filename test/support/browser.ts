@@ -14,10 +14,15 @@ type Setup = Parameters<typeof startDoorbeen>[0];
  * server's records and settings, and may add handlers to the loopback `site`. A page opened at `faultProxy.url` reaches
  * the same server through a connection that the test can break.
  *
+ * With `test.use({ serverRendering: false })` pages arrive as the shell, so the browser makes the first search.
+ *
  * A Content-Security-Policy violation fails the test.
  */
 export function testWithDoorbeen(setUp: (site: TestSite) => Setup | Promise<Setup> = () => ({})) {
-  return base.extend<{ violations: string[]; faultProxy: FaultProxy }, { site: TestSite; doorbeen: Instance }>({
+  return base.extend<
+    { violations: string[]; serverRendering: boolean; faultProxy: FaultProxy },
+    { site: TestSite; doorbeen: Instance }
+  >({
     site: [
       async ({}, use) => {
         const site = await serveSite();
@@ -34,9 +39,15 @@ export function testWithDoorbeen(setUp: (site: TestSite) => Setup | Promise<Setu
       },
       { scope: 'worker', timeout: 120_000 },
     ],
-    baseURL: ({ doorbeen }, use) => use(doorbeen.url),
-    faultProxy: async ({ doorbeen }, use) => {
-      const proxy = await startFaultProxy(doorbeen.url);
+    serverRendering: [true, { option: true }],
+    baseURL: async ({ doorbeen, serverRendering }, use) =>
+      use(serverRendering ? doorbeen.url : await doorbeen.serveShell()),
+    page: async ({ page, javaScriptEnabled }, use) => {
+      if (javaScriptEnabled) extendNavigationWait(page);
+      await use(page);
+    },
+    faultProxy: async ({ baseURL }, use) => {
+      const proxy = await startFaultProxy(baseURL);
       await use(proxy);
       await proxy.close();
     },
@@ -49,6 +60,22 @@ export function testWithDoorbeen(setUp: (site: TestSite) => Setup | Promise<Setu
       expect(violations, 'Content-Security-Policy violations').toEqual([]);
     },
   });
+}
+
+export async function waitUntilInteractive(page: Page) {
+  await page.locator('app-root:not([data-interactive])').waitFor({ state: 'detached' });
+}
+
+/** Makes `goto` and `reload` wait for hydration, unless they are given `waitUntil`. */
+function extendNavigationWait(page: Page) {
+  for (const method of ['goto', 'reload'] as const) {
+    const navigate = page[method].bind(page);
+    page[method] = async (...args) => {
+      const response = await navigate(...args);
+      if (!args.at(-1)?.waitUntil) await waitUntilInteractive(page);
+      return response;
+    };
+  }
 }
 
 /** Fails on any WCAG 2.2 AA violation in the page as it stands. */

@@ -18,6 +18,7 @@ export class Instance {
   readonly dataDir = join(this.folder, 'data');
   readonly settings: Environment;
   server?: Served;
+  private shellServer?: Served;
 
   constructor(settings: Environment = {}) {
     this.settings = {
@@ -61,6 +62,12 @@ export class Instance {
     return this;
   }
 
+  /** Starts a second server on the same data, without server rendering, and returns its URL. */
+  async serveShell() {
+    this.shellServer ??= await serveDoorbeen({ ...this.settings, DOORBEEN_SSR_THREADS: '0' });
+    return this.shellServer.url;
+  }
+
   /** Calls the API, as in `call('POST /api/sites', { body, token })`. The method defaults to GET. */
   async call(request: string, { body, token, headers }: { body?: unknown; token?: string; headers?: object } = {}) {
     const [, method = 'GET', path] = /^(?:([A-Z]+) )?(.*)$/s.exec(request)!;
@@ -86,6 +93,7 @@ export class Instance {
   /** Ends the server, if any, and deletes the data. */
   async close() {
     await this.server?.stop('SIGKILL');
+    await this.shellServer?.stop('SIGKILL');
     rmSync(this.folder, { recursive: true, force: true });
   }
 }

@@ -20,7 +20,7 @@ test('on an empty index, serve prints commands that work from here', () => {
 
 test.each(['/', '/index.html', '/images?q=taj.png', '/about/'])('%s is the app, with its settings', async (path) => {
   const { status, headers, body } = await doorbeen.call(path);
-  expect([status, headers.get('cache-control')]).toEqual([200, 'no-cache']);
+  expect([status, headers.get('cache-control')]).toEqual([200, 'private, no-cache']);
   expect(body).toContain('<meta name="doorbeen-analytics-script" content="https://stats.example/a.js?x=&quot;$&amp;y"');
   expect(body).not.toMatch(/doorbeen-(feedback-email|error-reports|monitoring)/);
 });
@@ -38,7 +38,9 @@ test.each(['/chunk-GONE1234.js', '/media/gone.woff2', '/..%2fserver/doorbeen.js'
 
 test("a page runs only our scripts and the operator's, and its referrer holds no query", async () => {
   expect(Object.fromEntries((await doorbeen.call('/')).headers)).toMatchObject({
-    'content-security-policy': expect.stringMatching(/^default-src 'none'; script-src 'self' https:\/\/stats.example;/),
+    'content-security-policy': expect.stringMatching(
+      /^default-src 'none'; script-src 'self' 'sha256-\S+' https:\/\/stats.example;/,
+    ),
     'referrer-policy': 'strict-origin',
     'x-content-type-options': 'nosniff',
     'x-frame-options': 'DENY',

@@ -1,4 +1,5 @@
-import { inject, Injectable, Injector } from '@angular/core';
+import { isPlatformBrowser } from '@angular/common';
+import { inject, Injectable, Injector, PLATFORM_ID } from '@angular/core';
 import type { ApiFailure } from '@models/api-failure.model';
 import type { ClientError } from '@models/client-error.model';
 import type { ApiCall, ErrorReporter, Incident } from '@models/incident.model';
@@ -17,7 +18,7 @@ const RECONNECT_DELAY_MS = 30_000;
 export class Diagnostics {
   private readonly injector = inject(Injector);
   private readonly connectivity = inject(Connectivity);
-  private readonly enabled = pageSetting('error-reports') !== 'off';
+  private readonly enabled = isPlatformBrowser(inject(PLATFORM_ID)) && pageSetting('error-reports') !== 'off';
   private readonly monitored = this.enabled && Boolean(pageSetting('monitoring'));
   /** Replayed, as the first search may end before monitoring has loaded. */
   private readonly calls$ = new ReplaySubject<ApiCall>(CALLS_KEPT);
@@ -25,6 +26,7 @@ export class Diagnostics {
   private reports = 0;
 
   start(): void {
+    if (!this.enabled) return;
     // An error from outside Angular, perhaps a browser extension's, leaves the screen usable, so it is only reported.
     const uncaught = (cause: unknown, source: string): void =>
       this.report({ ...classifyError(cause, { source }), severity: 'high' });

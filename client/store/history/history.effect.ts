@@ -1,10 +1,11 @@
-import { inject } from '@angular/core';
+import { isPlatformBrowser } from '@angular/common';
+import { inject, PLATFORM_ID } from '@angular/core';
 import { Actions, createEffect, ofType } from '@ngrx/effects';
 import { Store } from '@ngrx/store';
 import { Analytics } from '@services/analytics.service';
 import { BrowserStorage } from '@services/browser-storage.service';
 import { fromWindowEvent } from '@services/from-window-event';
-import { EMPTY, map, merge, mergeMap, of, startWith, tap } from 'rxjs';
+import { EMPTY, filter, map, merge, mergeMap, of, startWith, tap } from 'rxjs';
 import { ListingCache, searchActions, selectListing } from '../search';
 import { historyActions } from './history.action';
 import { selectHistorySlice } from './history.reducer';
@@ -45,9 +46,10 @@ export const clearListingCache = createEffect(
 );
 
 export const recordQuery = createEffect(
-  (actions = inject(Actions)) =>
+  (actions = inject(Actions), platformId = inject(PLATFORM_ID)) =>
     actions.pipe(
       ofType(searchActions.started),
+      filter(() => isPlatformBrowser(platformId)),
       map(({ search }) => historyActions.added({ query: search.query })),
     ),
   { functional: true },

@@ -103,10 +103,9 @@ function addPage(state: SearchSlice, reply: HitPage, at: number): SearchSlice {
     counters: { ...counters, answered: counters.answered + 1, waitedMs: counters.waitedMs + waitedMs },
     listing: {
       ...listing,
-      // The browser does not wait for a preloaded response, so the server's time can be the longer.
       ...(!listing.findings && {
         findings: reply.findings,
-        elapsedMs: reply.tookMs > waitedMs ? reply.tookMs : waitedMs,
+        elapsedMs: reply.tookMs,
       }),
       results,
       offset: loadedCount - results.length,

@@ -12,6 +12,8 @@ import {
   watchReports,
 } from './fixtures';
 
+test.use({ serverRendering: false });
+
 /** Uses up a boundary's retries, checking that each waits its time and is reported with its number. */
 async function exhaustRetries(page) {
   await stopClock(page);

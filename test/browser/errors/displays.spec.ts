@@ -1,5 +1,7 @@
 import { button, cards, expect, expectPresentable, link, stopClock, submit, test } from './fixtures';
 
+test.use({ serverRendering: false });
+
 const refuseSearches = (page, status) => page.route('**/api/search?*', (route) => route.fulfill({ status }));
 
 test("the banner's Help opens a dialog of suggestions and actions, which scrolls on a short screen", async ({

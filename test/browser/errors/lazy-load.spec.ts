@@ -119,13 +119,17 @@ test('a script that a new release has removed makes Try Again load the page anew
   await expect(heading(page)).toHaveText('1 result found for: "cyclone"');
 });
 
-test('Retry sends a new request after the first search hangs', async ({ page, faultProxy }) => {
-  await page.clock.install();
-  faultProxy.injectFault(/^\/api\/search\?/, 'hang');
-  await page.goto(`${faultProxy.url}/search?q=cyclone`);
-  await expect(page.getByText('Searching...')).toBeVisible();
-  await page.clock.runFor(30_000);
-  faultProxy.clearFaults();
-  await button(page, 'Retry').click();
-  await expect(cards(page)).toHaveCount(1);
+test.describe('without server rendering', () => {
+  test.use({ serverRendering: false });
+
+  test('Retry sends a new request after the first search hangs', async ({ page, faultProxy }) => {
+    await page.clock.install();
+    faultProxy.injectFault(/^\/api\/search\?/, 'hang');
+    await page.goto(`${faultProxy.url}/search?q=cyclone`);
+    await expect(page.getByText('Searching...')).toBeVisible();
+    await page.clock.runFor(30_000);
+    faultProxy.clearFaults();
+    await button(page, 'Retry').click();
+    await expect(cards(page)).toHaveCount(1);
+  });
 });

@@ -1,6 +1,8 @@
 import { testWithDoorbeen } from '../../support/browser';
 import { expect, heading, interact, spoilResults, stopClock, submit, throwUncaught, watchReports } from './fixtures';
 
+test.use({ serverRendering: false });
+
 const test = testWithDoorbeen(({ url, handlers }) => {
   handlers['/count.js'] = `window.dataLayer = [];
     dataLayer.push = (event) => navigator.sendBeacon('${url}/collect?' + new URLSearchParams(event));`;

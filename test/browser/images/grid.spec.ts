@@ -4,17 +4,21 @@ import { button, expectLoaded, getResultAt, MARKUP_TITLE, opener, test, tile, ti
 
 const toEnd = (page) => page.evaluate(() => scrollTo(0, document.body.scrollHeight));
 
-test('asks for a query, and tells no results from a failed search', async ({ page }) => {
-  await page.goto('/images');
-  await expect(page.getByRole('heading', { name: 'Images Search' })).toBeVisible();
-  await expect(page.getByText('Enter a search query to find images')).toBeVisible();
+test.describe('without server rendering', () => {
+  test.use({ serverRendering: false });
 
-  await page.route('**/api/images?*', (route) => route.fulfill({ status: 400 }), { times: 1 });
-  await page.goto('/images?q=zzzzqq');
-  await expect(button(page, 'Try Again')).toBeVisible();
-  await expect(page.getByRole('main')).not.toContainText(/results found|No images|images loaded/);
-  await button(page, 'Try Again').click();
-  await expect(page.getByText('No images found')).toBeVisible();
+  test('asks for a query, and tells no results from a failed search', async ({ page }) => {
+    await page.goto('/images');
+    await expect(page.getByRole('heading', { name: 'Images Search' })).toBeVisible();
+    await expect(page.getByText('Enter a search query to find images')).toBeVisible();
+
+    await page.route('**/api/images?*', (route) => route.fulfill({ status: 400 }), { times: 1 });
+    await page.goto('/images?q=zzzzqq');
+    await expect(button(page, 'Try Again')).toBeVisible();
+    await expect(page.getByRole('main')).not.toContainText(/results found|No images|images loaded/);
+    await button(page, 'Try Again').click();
+    await expect(page.getByText('No images found')).toBeVisible();
+  });
 });
 
 test('shows the first hundred in five columns down to one', async ({ page }) => {

@@ -1,6 +1,8 @@
 import { expect } from '../../support/browser';
 import { expectLoaded, opener, test, tile, tiles, viewer } from './gallery';
 
+test.use({ serverRendering: false });
+
 const PROXY = '**/api/image-proxy?*';
 const retry = (within) => within.getByRole('button', { name: 'Image unavailable Click to retry' });
 

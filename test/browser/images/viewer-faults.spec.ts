@@ -77,16 +77,20 @@ for (const { control, start, end } of [
   });
 }
 
-test('a shared link survives a dropped connection', async ({ page, faultProxy, doorbeen }) => {
-  const { id, title } = await getResultAt(doorbeen, '/api/images?q=lotus', 1);
-  const link = `${faultProxy.url}/images?q=kite&view=${id}`;
-  faultProxy.injectFault(/around=|api\/images\//, 'reset');
-  await page.goto(link);
-  await expect(page.getByText('The linked image could not be loaded.')).toBeVisible();
-  await expect(page).toHaveURL(link);
-  faultProxy.clearFaults();
-  await button(page, 'Try Again').click();
-  await expect(viewer(page)).toHaveAccessibleName(title);
+test.describe('without server rendering', () => {
+  test.use({ serverRendering: false });
+
+  test('a shared link survives a dropped connection', async ({ page, faultProxy, doorbeen }) => {
+    const { id, title } = await getResultAt(doorbeen, '/api/images?q=lotus', 1);
+    const link = `${faultProxy.url}/images?q=kite&view=${id}`;
+    faultProxy.injectFault(/api\/images\//, 'reset');
+    await page.goto(link);
+    await expect(page.getByText('The linked image could not be loaded.')).toBeVisible();
+    await expect(page).toHaveURL(link);
+    faultProxy.clearFaults();
+    await button(page, 'Try Again').click();
+    await expect(viewer(page)).toHaveAccessibleName(title);
+  });
 });
 
 test('the viewer opens after Try Again if its script was dropped', async ({ page, faultProxy }) => {

@@ -27,23 +27,27 @@ test('a story has a cut title and address and a picture, and opening it counts a
   await expect(cards(page)).toContainText('Visits: 1');
 });
 
-test('a failure offers a quiet Try Again, and then twenty stories come at a time', async ({ page }) => {
-  await page.route('**/api/news*', (route) => route.fulfill({ status: 500 }));
-  await page.goto('/news?q=harvest');
-  await expect(button(page, 'Try Again')).toBeVisible();
-  await expect(page.locator('app-notice')).toHaveCount(0);
-  await expect(heading(page)).not.toContainText('0 results');
-  await expectPresentable(page);
+test.describe('without server rendering', () => {
+  test.use({ serverRendering: false });
 
-  await page.unrouteAll();
-  await button(page, 'Try Again').click();
-  await expect(heading(page)).toHaveText('25 results found for: "harvest"');
-  await expect(cards(page)).toHaveCount(20);
-  await button(page, 'Load More News').click();
-  await expect(cards(page)).toHaveCount(25);
-  await expect(page.locator('aside')).toBeVisible();
-  await page.setViewportSize({ width: 390, height: 844 });
-  await expect(page.locator('aside')).toBeHidden();
+  test('a failure offers a quiet Try Again, and then twenty stories come at a time', async ({ page }) => {
+    await page.route('**/api/news*', (route) => route.fulfill({ status: 500 }));
+    await page.goto('/news?q=harvest');
+    await expect(button(page, 'Try Again')).toBeVisible();
+    await expect(page.locator('app-notice')).toHaveCount(0);
+    await expect(heading(page)).not.toContainText('0 results');
+    await expectPresentable(page);
+
+    await page.unrouteAll();
+    await button(page, 'Try Again').click();
+    await expect(heading(page)).toHaveText('25 results found for: "harvest"');
+    await expect(cards(page)).toHaveCount(20);
+    await button(page, 'Load More News').click();
+    await expect(cards(page)).toHaveCount(25);
+    await expect(page.locator('aside')).toBeVisible();
+    await page.setViewportSize({ width: 390, height: 844 });
+    await expect(page.locator('aside')).toBeHidden();
+  });
 });
 
 test("an undated story's last update is Unknown", async ({ page }) => {

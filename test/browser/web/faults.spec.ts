@@ -13,6 +13,8 @@ import {
   watchSearches,
 } from './fixtures';
 
+test.use({ serverRendering: false });
+
 const NETWORK = 'Unable to connect to the server. Please check your internet connection.';
 const SERVER = "We're experiencing server issues. Please try again in a few minutes.";
 const banner = (page: Page) => page.getByRole('main').getByRole('alert');

@@ -17,41 +17,45 @@ const apply = (page: Page) => sheet(page).getByRole('button', { name: 'Search' }
 const date = (page: Page, name: string) => page.getByRole('textbox', { name, exact: true });
 const strip = (page: Page) => page.getByRole('list', { name: 'Applied filters' }).getByRole('listitem');
 
-test('edits are a draft until applied, and then live in the address', async ({ page }) => {
-  const calls = await watchSearches(page);
-  await search(page, 'kisan');
-  await openFilters(page);
-  await expect(sheet(page)).toContainText('4 results');
-  await choose(page, 'Category', 'Sports');
-  await expect(sheet(page)).not.toContainText('4 results');
-  await button(page, 'Cancel').click();
-  expect(calls).toEqual([{ q: 'kisan', page: '1', per_page: '20', content_type: 'all', sort_by: 'relevance' }]);
+test.describe('without server rendering', () => {
+  test.use({ serverRendering: false });
 
-  await openFilters(page);
-  await expect(sheet(page).getByRole('combobox', { name: 'Category' })).toHaveText('All categories');
-  await choose(page, 'Category', 'Business');
-  await choose(page, 'Country', 'India');
-  await choose(page, 'Language', 'Hindi (हिन्दी)');
-  await choose(page, 'Content type', 'News');
-  await apply(page);
-  await expect(page).toHaveURL('/search?q=kisan&category=business&language=hi&country=IN&content_type=news');
-  await expect(cards(page)).toHaveText([/khetisamachar/]);
+  test('edits are a draft until applied, and then live in the address', async ({ page }) => {
+    const calls = await watchSearches(page);
+    await search(page, 'kisan');
+    await openFilters(page);
+    await expect(sheet(page)).toContainText('4 results');
+    await choose(page, 'Category', 'Sports');
+    await expect(sheet(page)).not.toContainText('4 results');
+    await button(page, 'Cancel').click();
+    expect(calls).toEqual([{ q: 'kisan', page: '1', per_page: '20', content_type: 'all', sort_by: 'relevance' }]);
 
-  await page.reload();
-  await expect(button(page, 'Filters 4')).toBeVisible();
-  await button(page, 'Remove filter: Language').click();
-  await button(page, 'Remove filter: Content type').click();
-  await expect(strip(page)).toHaveText(['Category: Business', 'Country: India']);
-  await expect(cards(page)).toHaveCount(2);
+    await openFilters(page);
+    await expect(sheet(page).getByRole('combobox', { name: 'Category' })).toHaveText('All categories');
+    await choose(page, 'Category', 'Business');
+    await choose(page, 'Country', 'India');
+    await choose(page, 'Language', 'Hindi (हिन्दी)');
+    await choose(page, 'Content type', 'News');
+    await apply(page);
+    await expect(page).toHaveURL('/search?q=kisan&category=business&language=hi&country=IN&content_type=news');
+    await expect(cards(page)).toHaveText([/khetisamachar/]);
 
-  await button(page, 'Reset').click();
-  await expect(cards(page)).toHaveCount(4);
-  await page.goBack();
-  await expect(button(page, 'Filters 2')).toBeVisible();
-  await expect(cards(page)).toHaveCount(2);
-  await openFilters(page);
-  await sheet(page).getByRole('button', { name: 'Reset' }).click();
-  await expect(page).toHaveURL('/search?q=kisan');
+    await page.reload();
+    await expect(button(page, 'Filters 4')).toBeVisible();
+    await button(page, 'Remove filter: Language').click();
+    await button(page, 'Remove filter: Content type').click();
+    await expect(strip(page)).toHaveText(['Category: Business', 'Country: India']);
+    await expect(cards(page)).toHaveCount(2);
+
+    await button(page, 'Reset').click();
+    await expect(cards(page)).toHaveCount(4);
+    await page.goBack();
+    await expect(button(page, 'Filters 2')).toBeVisible();
+    await expect(cards(page)).toHaveCount(2);
+    await openFilters(page);
+    await sheet(page).getByRole('button', { name: 'Reset' }).click();
+    await expect(page).toHaveURL('/search?q=kisan');
+  });
 });
 
 test('dates are typed day first, and a wrong or reversed range is explained', async ({ page }) => {

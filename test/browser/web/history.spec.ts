@@ -53,14 +53,18 @@ for (const [state, script] of Object.entries({
   });
 }
 
-test("related searches are the backend's, or else five local ones", async ({ page }) => {
-  await page.route(/\/api\/search\?/, async (route) => {
-    const json = await (await route.fetch()).json();
-    json.data.related = json.data.query === 'hockey' ? ['chess'] : [];
-    await route.fulfill({ json });
+test.describe('without server rendering', () => {
+  test.use({ serverRendering: false });
+
+  test("related searches are the backend's, or else five local ones", async ({ page }) => {
+    await page.route(/\/api\/search\?/, async (route) => {
+      const json = await (await route.fetch()).json();
+      json.data.related = json.data.query === 'hockey' ? ['chess'] : [];
+      await route.fulfill({ json });
+    });
+    await search(page, 'hockey');
+    const related = page.getByRole('region', { name: 'Related searches' }).getByRole('link');
+    await related.click();
+    await expect(related).toHaveText(['chess tutorial', 'chess guide', 'how to chess', 'best chess', 'chess examples']);
   });
-  await search(page, 'hockey');
-  const related = page.getByRole('region', { name: 'Related searches' }).getByRole('link');
-  await related.click();
-  await expect(related).toHaveText(['chess tutorial', 'chess guide', 'how to chess', 'best chess', 'chess examples']);
 });

@@ -14,6 +14,8 @@ import {
 } from './fixtures';
 import { series } from './pages';
 
+test.use({ serverRendering: false });
+
 test('the prefetched page is shown, without a second call, when the end comes within 600 px', async ({ page }) => {
   const calls = await watchSearches(page);
   await search(page, 'मानसून');

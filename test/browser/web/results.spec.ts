@@ -54,22 +54,26 @@ test('a query that finds little offers a spelling that finds more', async ({ pag
   await expect(box(page)).toHaveValue('hockey');
 });
 
-test('no results, no query and an empty index each say so', async ({ page }) => {
-  const calls = await watchSearches(page);
-  await page.goto('/search?q=%20');
-  await expect(page.getByText('Please enter a search query')).toBeVisible();
-  expect(calls).toEqual([]);
+test.describe('without server rendering', () => {
+  test.use({ serverRendering: false });
 
-  await search(page, 'zzzqqqxxx');
-  await expect(page.getByText('Try searching with different keywords or adjust your filters')).toBeVisible();
-  await button(page, 'Try Again').click();
-  await expect.poll(() => calls.length).toBe(2);
+  test('no results, no query and an empty index each say so', async ({ page }) => {
+    const calls = await watchSearches(page);
+    await page.goto('/search?q=%20');
+    await expect(page.getByText('Please enter a search query')).toBeVisible();
+    expect(calls).toEqual([]);
 
-  const empty = await startDoorbeen();
-  await page.goto(`${empty.url}/search?q=india`);
-  await expect(page.getByText('Nothing is indexed yet'))
-    .toBeVisible()
-    .finally(() => empty.close());
+    await search(page, 'zzzqqqxxx');
+    await expect(page.getByText('Try searching with different keywords or adjust your filters')).toBeVisible();
+    await button(page, 'Try Again').click();
+    await expect.poll(() => calls.length).toBe(2);
+
+    const empty = await startDoorbeen();
+    await page.goto(`${empty.url}/search?q=india`);
+    await expect(page.getByText('Nothing is indexed yet'))
+      .toBeVisible()
+      .finally(() => empty.close());
+  });
 });
 
 test('opening a result moves it up the popularity order', async ({ page }) => {

@@ -5,6 +5,9 @@
     </app-fetch-status>
   }
   @if (results.items().length) {
+    @if (showsStaticViewer()) {
+      <app-static-viewer />
+    }
     <app-list-start />
     <app-picture-grid [hits]="results.items()" [offset]="results.offset()" [coming]="coming()" />
     <!-- While the viewer is open it decides which pages are held. -->

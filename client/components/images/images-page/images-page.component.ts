@@ -1,4 +1,5 @@
 import { ChangeDetectionStrategy, Component, computed, inject, viewChild } from '@angular/core';
+import { Router } from '@angular/router';
 import { FetchStatusComponent } from '@components/shared/fetch-status/fetch-status.component';
 import { ListStartComponent } from '@components/shared/list-start/list-start.component';
 import { LoadMoreComponent } from '@components/shared/load-more/load-more.component';
@@ -14,6 +15,7 @@ import images from '../../../texts/images.en.json';
 import { LightboxComponent } from '../lightbox/lightbox.component';
 import { PictureGridComponent } from '../picture-grid/picture-grid.component';
 import { ImageSelection } from '../image-selection.service';
+import { StaticViewerComponent } from '../static-viewer/static-viewer.component';
 
 @Component({
   selector: 'app-images-page',
@@ -25,6 +27,7 @@ import { ImageSelection } from '../image-selection.service';
     LoadMoreComponent,
     PictureGridComponent,
     ResultsFrameComponent,
+    StaticViewerComponent,
     TranslatePipe,
   ],
   providers: [ImageSelection, ViewedItem],
@@ -33,6 +36,8 @@ import { ImageSelection } from '../image-selection.service';
   changeDetection: ChangeDetectionStrategy.OnPush,
 })
 export class ImagesPageComponent {
+  private readonly navigation = inject(Router).lastSuccessfulNavigation;
+
   protected readonly results = injectResults('images');
   protected readonly selection = inject(ImageSelection);
   protected readonly grid = viewChild(PictureGridComponent);
@@ -48,6 +53,9 @@ export class ImagesPageComponent {
     prefetchWhen: () => this.selection.id() ?? this.results.items().length,
     onDismiss: () => this.selection.close(),
   });
+  protected readonly showsStaticViewer = computed(
+    () => !this.isViewerLoaded() && !this.navigation()?.previousNavigation,
+  );
 
   constructor() {
     useTexts({ images });

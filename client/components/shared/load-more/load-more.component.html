@@ -1,11 +1,9 @@
-@if (results.hasMore()) {
-  <div class="panel-foot">
-    <button
-      type="button"
-      class="button"
-      [attr.aria-disabled]="results.loading()"
-      (click)="results.failed() ? results.retry() : results.loadMore()"
-    >
+@if (results.hasMore() && nextPageForm(); as form) {
+  <form class="panel-foot" [attr.action]="form.action" (submit)="loadNextPage($event)">
+    @for (field of form.fields; track $index) {
+      <input type="hidden" [name]="field[0]" [value]="field[1]" />
+    }
+    <button type="submit" class="button" [attr.aria-disabled]="results.loading()">
       @if (results.loading()) {
         <span class="spinner"></span>{{ 'results.loading' | translate }}
       } @else if (results.failed()) {
@@ -15,7 +13,7 @@
       }
     </button>
     <ng-content />
-  </div>
+  </form>
 } @else if (results.loaded()) {
   <p class="panel-foot muted">
     {{ (results.cutShort() ? 'results.cutShort' : end()) | translate: { total: results.loaded() | count } }}

@@ -2,14 +2,17 @@ import {
   afterRenderEffect,
   ChangeDetectionStrategy,
   Component,
+  computed,
   effect,
   ElementRef,
   inject,
   input,
 } from '@angular/core';
+import { getSearchParams, TAB_PATHS } from '@contract/search-address';
+import { Store } from '@ngrx/store';
 import { TranslatePipe } from '@ngx-translate/core';
 import { CountPipe } from '@pipes/count.pipe';
-import { injectResults } from '@store/search';
+import { injectResults, selectListing } from '@store/search';
 import { EMPTY, interval, Observable, startWith, switchMap } from 'rxjs';
 import { IconComponent } from '../icon/icon.component';
 
@@ -28,6 +31,7 @@ const ASK_AGAIN_MS = 250;
 })
 export class LoadMoreComponent {
   private readonly host = inject<ElementRef<HTMLElement>>(ElementRef).nativeElement;
+  private readonly listing = inject(Store).selectSignal(selectListing);
 
   /** Translation keys. */
   readonly label = input.required<string>();
@@ -36,6 +40,16 @@ export class LoadMoreComponent {
   readonly auto = input(false);
 
   protected readonly results = injectResults();
+  /** Without scripts, the form opens the next page by itself. */
+  protected readonly nextPageForm = computed(() => {
+    const { next } = this.listing();
+    return (
+      next && {
+        action: TAB_PATHS[next.search.tab],
+        fields: Object.entries({ ...getSearchParams(next.search), page: next.page }),
+      }
+    );
+  });
 
   constructor() {
     const { hasMore, loading, failed, items } = this.results;
@@ -50,6 +64,12 @@ export class LoadMoreComponent {
     this.handFocusToNewResults();
   }
 
+  protected loadNextPage(submit: Event): void {
+    submit.preventDefault();
+    if (this.results.failed()) this.results.retry();
+    else this.results.loadMore();
+  }
+
   /** New results come before the button, so a keyboard that stayed on it would skip them. */
   private handFocusToNewResults(): void {
     let lastOld: Element | undefined;
@@ -57,7 +77,7 @@ export class LoadMoreComponent {
     let focused = false;
     effect(() => {
       this.results.items();
-      focused = this.host.contains(document.activeElement);
+      focused = this.host.contains(this.host.ownerDocument.activeElement);
     });
     afterRenderEffect(() => {
       this.results.items();

@@ -1,0 +1,16 @@
+import { parseAcceptLanguage, parsePreferencesCookie } from './preferences';
+import type { RenderRequest } from './rendering';
+import { pageCall, readSearch } from './search-address';
+import { getPreferenceParams } from './search-preferences';
+import { readStartPosition } from './start-position';
+
+/** Returns the API calls that the app makes to render the page at `url`. */
+export function getInitialApiCalls(url: URL, headers: RenderRequest['headers']): string[] {
+  const search = readSearch(url);
+  if (!search?.query) return [];
+  const preferences = getPreferenceParams(
+    parsePreferencesCookie(headers.Cookie),
+    parseAcceptLanguage(headers['Accept-Language']),
+  );
+  return [pageCall({ search, ...readStartPosition(url, search.tab), preferences })];
+}
