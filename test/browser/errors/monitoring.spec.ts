@@ -1,8 +1,6 @@
 import { testWithDoorbeen } from '../../support/browser';
 import { expect, heading, interact, spoilResults, stopClock, submit, throwUncaught, watchReports } from './fixtures';
 
-test.use({ serverRendering: false });
-
 const test = testWithDoorbeen(({ url, handlers }) => {
   handlers['/count.js'] = `window.dataLayer = [];
     dataLayer.push = (event) => navigator.sendBeacon('${url}/collect?' + new URLSearchParams(event));`;
@@ -12,6 +10,8 @@ const test = testWithDoorbeen(({ url, handlers }) => {
     settings: { DOORBEEN_MONITORING: 'true', DOORBEEN_ANALYTICS_SCRIPT: `${url}/count.js` },
   };
 });
+
+test.use({ serverRendering: false });
 
 test('errors are sent in tens, and the rest and the score as the page closes', async ({ page, doorbeen }) => {
   const token = await doorbeen.signIn();
