@@ -1,7 +1,7 @@
 import { siteHost } from '../records/address';
 import type { DomainPattern } from '../records/domain-pattern';
 import { findMovedSiteId } from '../storage/crawl-cycles';
-import { getCrawlStatus, requestCrawl } from '../storage/crawls';
+import { requestCrawl, wasEverStarted } from '../storage/crawls';
 import type { Database } from '../storage/database';
 import {
   assignSiteToRule,
@@ -38,7 +38,7 @@ export function addDomainRule(db: Database, { domain, seedUrl, siteLimit, settin
 export function startDomainRule(db: Database, { id, domain }: DomainRule): number[] {
   for (const url of listLinkedUrlsUnder(db, domain)) startLinkedHost(db, url);
   const sites = listSitesUnder(db, domain).filter(({ documentsOnly }) => !documentsOnly);
-  for (const site of sites) if (site.ruleId === id && isIdle(db, site)) requestCrawl(db, site.id);
+  for (const site of sites) if (site.ruleId === id && !wasEverStarted(db, site.id)) requestCrawl(db, site.id);
   return sites.map((site) => site.id);
 }
 
@@ -53,13 +53,11 @@ export function startLinkedHost(db: Database, linkedUrl: string): void {
   requestCrawl(db, site.id);
 }
 
-const isIdle = (db: Database, site: Site): boolean => getCrawlStatus(db, site.id).state === 'idle';
-
 /** Returns undefined if the rule is at its limit, or the host's site was already started, deleted or moved. */
 function addRuleSite(db: Database, rule: DomainRule, url: string): Site | undefined {
   const host = siteHost(url);
   const listed = siteByHost(db, host);
-  if (listed && !isIdle(db, listed)) return undefined;
+  if (listed && wasEverStarted(db, listed.id)) return undefined;
   if (listed?.ruleId) return listed;
   if (rule.siteCount >= rule.siteLimit || isDeletedHost(db, host) || findMovedSiteId(db, host)) return undefined;
   const site = ensureCrawlableSite(db, url);

@@ -41,6 +41,7 @@ const ORDINAL_SUFFIX = [
 const DATE_WORD = 'तारीख|তারিখ|তাৰিখ|ਤਾਰੀਖ|તારીખ|ତାରିଖ|தேதி|திகதி|తేదీ|ತಾರೀಖು|തീയതി|തിയതി|تاریخ';
 const DAY = String.raw`(?<day>\d{1,2})(?:st|nd|rd|th|(?:[- ]?(?:${ORDINAL_SUFFIX}))?(?: ?(?:${DATE_WORD}))?(?![\p{L}\p{M}]))?`;
 const MONTH_NAME = String.raw`(?<month>\p{L}[\p{L}\p{M}\p{Join_Control}]{1,14})`;
+/** For lower-case text: with the `i` flag, these Unicode classes take several times as long to compile. */
 const SPELLINGS = [
   String.raw`(?<year>\d{4}) ?[-/.年년] ?(?<month>\d{1,2}) ?[-/.月월] ?(?<day>\d{1,2})`,
   String.raw`${DAY}(?: of | de |[-/., ]{0,3})${MONTH_NAME}(?: de |[-/.,،॰’ ]{0,3})(?<year>\d{4})`,
@@ -51,7 +52,7 @@ const SPELLINGS = [
   String.raw`(?<![-/.])(?<day>\d{1,2})(?<mark>[-/.])(?<month>\d{1,2})\k<mark>(?<year>\d\d)(?![-/.]\d)`,
   String.raw`${DAY}[-/ ]${MONTH_NAME}(?:[-/]|,? '?)(?<year>\d\d)(?![:.]\d)`,
   String.raw`^(?<year>\d{4})(?<month>\d\d)(?<day>\d\d)`,
-].map((spelling) => new RegExp(String.raw`(?<!\d)${spelling}(?!\d)`, 'giu'));
+].map((spelling) => new RegExp(String.raw`(?<!\d)${spelling}(?!\d)`, 'gu'));
 /** Seconds or milliseconds. */
 const UNIX_TIME = /^1\d{9}(?:\d{3})?$/;
 const TIME =
@@ -90,7 +91,7 @@ export function readDate(text: string): string | undefined {
   if (iso) return calendarDay(iso.groups!);
   if (UNIX_TIME.test(text)) return inIndia(Number(text.padEnd(13, '0')));
 
-  const plain = withAsciiDigits(text.trim().slice(0, MAX_DATE_TEXT)).replace(/\s+/g, ' ');
+  const plain = withAsciiDigits(text.trim().slice(0, MAX_DATE_TEXT).toLowerCase()).replace(/\s+/g, ' ');
   let first: { day: string; start: number; end: number } | undefined;
   for (const spelling of /\d\d/.test(plain) ? SPELLINGS : []) {
     for (const match of plain.matchAll(spelling)) {

@@ -56,6 +56,7 @@ function readSharedSettings(fields: Fields): InheritedSettings {
     weight: checkRange(fields, 'weight', fields.amount('weight', 'a factor, such as 0.5 or 2')),
     includePaths: readPaths('include_paths'),
     excludePaths: readPaths('exclude_paths'),
+    render: fields.readBoolean('render'),
     newsMode: fields.parsed('news_mode', findNewsMode, `one of ${NEWS_MODES.join(', ')}`),
   });
 }

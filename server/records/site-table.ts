@@ -20,6 +20,7 @@ const HEADINGS = {
   exclude_paths: '',
   sitemap_url: '',
   news_mode: '',
+  render: '',
   site_limit: 'maxsites',
 };
 export const COLUMNS = Object.keys(HEADINGS);

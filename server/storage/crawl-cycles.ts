@@ -95,6 +95,13 @@ export function setRefreshTime(db: Database, siteId: number, time: number): void
   sql(db, 'UPDATE crawls SET refresh_at = ? WHERE site_id = ?').run(time, siteId);
 }
 
+export function ensureRefreshBy(db: Database, siteId: number, time: number): void {
+  sql(db, 'UPDATE crawls SET refresh_at = min(ifnull(refresh_at, :time), :time) WHERE site_id = :siteId').run({
+    siteId,
+    time,
+  });
+}
+
 /** How many pages had each outcome in the current or last cycle. */
 export function countCycleOutcomes(db: Database, siteId: number): Partial<Record<Outcome, number>> {
   const rows = sql<[Outcome, number]>(

@@ -38,9 +38,10 @@ export function renewLease(db: Database, siteId: number, owner: string, expiresA
   sql(db, 'UPDATE crawls SET lease_expires_at = ? WHERE site_id = ? AND lease_owner = ?').run(expiresAt, siteId, owner);
 }
 
-export function releaseLease(db: Database, siteId: number, owner: string): void {
+/** The site is not due again before `availableAt`. */
+export function releaseLease(db: Database, siteId: number, owner: string, availableAt = Date.now()): void {
   sql(db, 'UPDATE crawls SET lease_owner = NULL, lease_expires_at = ? WHERE site_id = ? AND lease_owner = ?').run(
-    Date.now(),
+    availableAt,
     siteId,
     owner,
   );

@@ -99,7 +99,10 @@ export const listAllowedImageUrls = (db: Database, siteId: number): string[] =>
     .all(siteId);
 
 export const countUnprobedImages = (db: Database, siteId: number): number =>
-  sql<number>(db, `SELECT count(*) FROM crawled_images WHERE site_id = ? AND verdict IS NULL AND ${IS_USED}`)
+  sql<number>(
+    db,
+    `SELECT count(*) FROM crawled_images WHERE site_id = ? AND verdict IS NULL AND checked_at IS NULL AND ${IS_USED}`,
+  )
     .pluck()
     .get(siteId)!;
 

@@ -30,6 +30,9 @@ export function requestCrawl(db: Database, siteId: number): void {
   ).run(siteId);
 }
 
+export const wasEverStarted = (db: Database, siteId: number): boolean =>
+  !!sql(db, 'SELECT 1 FROM crawls WHERE site_id = ?').get(siteId);
+
 /** Brings forward the refresh job of a finished site, or the retry of a failed one. */
 export function makeDueNow(db: Database, siteId: number): void {
   sql(db, 'UPDATE crawls SET refresh_at = :now, retry_at = :now WHERE site_id = :siteId').run({

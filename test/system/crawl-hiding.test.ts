@@ -17,6 +17,7 @@ const SITE_WIDE_CHANGES = {
   'noindex on a maintenance page': {
     '*': html('Site under maintenance', '', '<meta name="robots" content="noindex">'),
   },
+  'noindex on a "not found" notice': { '*': answer(200, { 'x-robots-tag': 'noindex' }, html('Page not found')) },
   'status 400': { '*': answer(400) },
   'status 401': { '*': answer(401) },
   'status 402': { '*': answer(402) },

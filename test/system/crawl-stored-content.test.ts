@@ -3,7 +3,7 @@ import { CatalogueEdits } from '../../server/background/edits';
 import { PageWriter } from '../../server/indexing/page-writer';
 import { answer, crawling, html, links, pagesNamed, redirect } from '../support/crawling';
 
-const { site, crawl, db } = crawling();
+const { site, crawl, db, doorbeen } = crawling();
 
 const fileHost = await site({
   '/': html('File host'),
@@ -51,6 +51,13 @@ describe('a document on another host', () => {
   });
 
   test('does not get its host crawled', () => expect(fileHost.asked('/')).toEqual([]));
+
+  test('is fetched if its host is a site that was never started', async () => {
+    const importedHost = await site({ '/order.pdf': '%PDF-1.4' });
+    await doorbeen.import([{ url: `${importedHost.url}/`, title: 'Imported' }]);
+    await crawl([await site({ '/': html('Court', `<a href="${importedHost.url}/order.pdf">Bail order</a>`) })]);
+    expect(importedHost.stored()).toEqual(['/', '/order.pdf']);
+  });
 
   test('is deleted with the site that links to it', () => {
     const writer = new PageWriter(db);

@@ -14,6 +14,8 @@ export interface VisitFailure extends Problem {
   timedOut?: boolean;
   /** The status was 410. */
   gonePermanently?: boolean;
+  /** The response was an error notice with status 200 and `noindex`. */
+  noindex?: boolean;
   /** Probe URLs failed in the same way. */
   siteWide?: boolean;
 }

@@ -78,6 +78,7 @@ export const fetchAsVisitor = (session: CrawlSession, url: string): Promise<Fetc
 /** Whether a page forbids indexing, in its markup or in the headers of a 200 or a 304. */
 export function hasNoindex(result: FetchResult): boolean {
   if (result.kind === 'not-modified') return readRobotsRules([result.validators.robotsHeader ?? undefined]).noindex;
+  if (result.kind === 'failure') return !!result.noindex;
   return result.kind === 'page' && result.page.noindex;
 }
 
@@ -195,10 +196,9 @@ async function parseResponse(
   // The data that scripts load can change while the HTML does not.
   if (isRendered) validators.etag = validators.lastModified = null;
   if (page.notice) {
-    return createFailure(
-      page.noindex && page.notice === 'maintenance' ? 'denied' : NOTICE_OUTCOMES[page.notice],
-      PROBLEMS[page.notice],
-    );
+    // The `noindex` of a firewall's challenge says nothing about the page behind it.
+    const noindex = page.noindex && page.notice !== 'blocked';
+    return { ...createFailure(NOTICE_OUTCOMES[page.notice], PROBLEMS[page.notice]), noindex };
   }
   return { kind: 'page', url, validators, page, body, movedPermanently };
 }

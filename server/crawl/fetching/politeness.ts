@@ -71,10 +71,15 @@ export class Politeness {
     this.getHostQueue(url).delayMs = Math.max(this.minDelayMs, Math.min(seconds * 1000, MAX_CRAWL_DELAY_MS));
   }
 
+  /** The IP address whose queue the URL's host shares, if there is one. */
+  async findSharedIp(url: string): Promise<string | undefined> {
+    return this.minDelayMs ? this.resolveIp(url) : undefined;
+  }
+
   /** Calls `send` once the host of `url` and its IP address may receive a request. */
   async scheduleRequest(url: string, signal: AbortSignal, send: () => Promise<Reply>): Promise<Reply> {
     const hostQueue = this.getHostQueue(url);
-    const ip = this.minDelayMs ? await this.resolveIp(url) : undefined;
+    const ip = await this.findSharedIp(url);
     const queues = ip ? [hostQueue, this.ipQueues.memo(ip)] : [hostQueue];
     const releases: (() => void)[] = [];
     const releaseAll = (): void => releases.forEach((release) => release());

@@ -1,11 +1,13 @@
 import type { CrawlLink } from '../../extract';
 import { siteHost } from '../../records/address';
 import type { Hints } from '../../records/hints';
+import { ensureRefreshBy } from '../../storage/crawl-cycles';
+import { wasEverStarted } from '../../storage/crawls';
 import type { Database } from '../../storage/database';
 import { addEntry, countEntries, findEntry, updateEntry, type Entry, type Role } from '../../storage/frontier';
 import { findPageVersion } from '../../storage/page-versions';
 import { siteByHost, siteById } from '../../storage/sites';
-import { getFrontierLimits } from '../limits';
+import { FEED_INTERVAL_MS, getFrontierLimits } from '../limits';
 import { isDocumentLink, isUnsupportedFile, type SiteScope } from '../scope';
 import { createTrapScorer, hasRecursivePath, MAX_TRAP_SCORE, type Novelty } from './traps';
 
@@ -53,15 +55,16 @@ export class Discovery {
     if (existing) return this.mergeIntoEntry(existing, discovered);
     this.entryCounts ??= countEntries(db, site.id);
     if (!urgent && this.entryCounts[role] >= getFrontierLimits(site.pageLimit)[role]) return;
-    // A document on the host of another crawlable site goes into that site's frontier.
+    // A document on the host of another started site goes into that site's frontier.
     const hostSite = role === 'page' && !scope.isOnSite(url) ? siteByHost(db, siteHost(url)) : undefined;
-    const ownerId = hostSite && !hostSite.documentsOnly ? hostSite.id : site.id;
+    const ownerId = hostSite && wasEverStarted(db, hostSite.id) ? hostSite.id : site.id;
     // The pages of a deleted site remain until they are purged, and count as not stored.
     const stored = findPageVersion(db, url);
     const isStored = !!stored && !!siteById(db, stored.siteId);
     if (isStored && stored.siteId !== ownerId) return;
     addEntry(db, ownerId, { url, role, depth, trapScore, hints, urgent, indexedAt: isStored ? 0 : null });
-    this.entryCounts[role]++;
+    if (ownerId === site.id) this.entryCounts[role]++;
+    else ensureRefreshBy(db, ownerId, Date.now() + FEED_INTERVAL_MS);
   }
 
   isCrawlable(url: string, hints?: Hints): boolean {

@@ -19,7 +19,7 @@ type FetchSuccess = Exclude<FetchResult, VisitFailure>;
 export async function visitEntry(session: CrawlSession, entry: Entry): Promise<VisitFailure | undefined> {
   const result = checkOperatorRules(session, entry) ?? (await fetchEntry(session, entry));
   session.hasResponded ||= result.kind !== 'failure' && session.scope.isOnSite(result.url);
-  const failure = result.kind === 'failure' ? result : await storeResult(session, entry, result).catch(classifyError);
+  const failure = await storeResult(session, entry, result).catch(classifyError);
   if (!failure) return undefined;
   await session.commit(() => recordFailure(session, entry, failure));
   return failure;
@@ -35,13 +35,10 @@ export function checkOperatorRules(
   return createFailure('excluded', PROBLEMS.outsidePathRules);
 }
 
-async function storeResult(
-  session: CrawlSession,
-  requested: Entry,
-  result: FetchSuccess,
-): Promise<VisitFailure | void> {
+async function storeResult(session: CrawlSession, requested: Entry, result: FetchResult): Promise<VisitFailure | void> {
   // Checked before soft errors: `noindex` hides a stored page even if it comes with an outage notice.
   if (requested.indexedAt !== null && hasNoindex(result)) return createFailure('noindex', PROBLEMS.noindex);
+  if (result.kind === 'failure') return result;
   if (result.kind === 'page') {
     const failure =
       (await detectSoftError(session, requested, result)) ?? (await handleOtherHost(session, requested, result));

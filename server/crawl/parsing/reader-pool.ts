@@ -17,30 +17,22 @@ const TASKS_PER_THREAD = 12;
 /** A document made its parser throw, or exceeded the time or memory limit. */
 export class ReadingFailed extends Error {}
 
-const createPool = (maxThreads: number): Pool =>
-  new Piscina({
-    filename: new URL('./crawl.worker.js', import.meta.url).href,
-    minThreads: 0,
-    maxThreads,
-    concurrentTasksPerWorker: TASKS_PER_THREAD,
-    // With atomics, a worker starts all posted tasks at once and holds all their trees in memory.
-    atomics: 'disabled',
-    idleTimeout: 30_000,
-    recordTiming: false,
-    // Each scavenge copies the live tree of a page, so fewer scavenges are cheaper.
-    resourceLimits: { maxOldGenerationSizeMb: PARSING.heapMb, maxYoungGenerationSizeMb: 96 },
-    // Below the thread that starts them, on which every site's fetching and writing waits.
-    niceIncrement: 9,
-  });
-
 /** Worker threads for everything that parses what a site sent. They start on demand and end when idle. */
 export class ReaderPool {
-  private sharedPool = createPool(THREAD_COUNT);
+  private sharedPool: Pool;
   /** When a worker hangs or runs out of memory, each of its tasks is repeated alone here, to find the one at fault. */
-  private readonly isolatedPool = createPool(1);
+  private readonly isolatedPool: Pool;
   // Tasks queue here rather than in the pools, so that the timeouts count little waiting.
   private readonly limitShared = pLimit(THREAD_COUNT * TASKS_PER_THREAD);
   private readonly limitIsolated = pLimit(1);
+
+  constructor(
+    private readonly workerUrl = new URL('./crawl.worker.js', import.meta.url),
+    private readonly limits = PARSING,
+  ) {
+    this.sharedPool = this.createPool(THREAD_COUNT);
+    this.isolatedPool = this.createPool(1);
+  }
 
   run<Name extends keyof Tasks>(
     name: Name,
@@ -58,17 +50,36 @@ export class ReaderPool {
     await Promise.all([this.sharedPool.destroy(), this.isolatedPool.destroy()]);
   }
 
+  private createPool(maxThreads: number): Pool {
+    return new Piscina({
+      filename: this.workerUrl.href,
+      minThreads: 0,
+      maxThreads,
+      concurrentTasksPerWorker: TASKS_PER_THREAD,
+      // With atomics, a worker starts all posted tasks at once and holds all their trees in memory.
+      atomics: 'disabled',
+      idleTimeout: 30_000,
+      recordTiming: false,
+      // Each scavenge copies the live tree of a page, so fewer scavenges are cheaper.
+      resourceLimits: { maxOldGenerationSizeMb: this.limits.heapMb, maxYoungGenerationSizeMb: 96 },
+      // Below the thread that starts them, on which every site's fetching and writing waits.
+      niceIncrement: 3,
+    });
+  }
+
   private async runShared(name: string, input: unknown, signal: AbortSignal): Promise<never> {
     signal.throwIfAborted();
     const pool = this.sharedPool;
-    const timer = setTimeout(() => this.replacePool(pool), PARSING.timeoutMs);
+    const timer = setTimeout(() => this.replacePool(pool), this.limits.timeoutMs);
     try {
       return await pool.run(input, { name }).finally(() => clearTimeout(timer));
     } catch (error) {
       const isOutOfMemory = (error as NodeJS.ErrnoException).code === 'ERR_WORKER_OUT_OF_MEMORY';
       if (pool === this.sharedPool && !isOutOfMemory) throw error;
       return this.limitIsolated(() =>
-        withDeadline(signal, PARSING.timeoutMs, (deadline) => this.isolatedPool.run(input, { name, signal: deadline })),
+        withDeadline(signal, this.limits.timeoutMs, (deadline) =>
+          this.isolatedPool.run(input, { name, signal: deadline }),
+        ),
       );
     }
   }
@@ -76,7 +87,7 @@ export class ReaderPool {
   /** Piscina can terminate a single worker only if that runs one task at a time. */
   private replacePool(pool: Pool): void {
     if (pool !== this.sharedPool) return;
-    this.sharedPool = createPool(THREAD_COUNT);
+    this.sharedPool = this.createPool(THREAD_COUNT);
     void pool.destroy();
   }
 }

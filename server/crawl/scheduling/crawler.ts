@@ -13,7 +13,8 @@ import { MAX_CONCURRENT_SITES, TIME_SLICE_MS } from '../limits';
 import { ReaderPool } from '../parsing/reader-pool';
 import { BrowserPool } from '../rendering/browser-pool';
 import { CrawlSession } from '../session';
-import { createLeaseOwner, isAvailableTo, LEASE_MS, tryAcquireLease } from './leases';
+import { IpAdmission } from './ip-admission';
+import { createLeaseOwner, isAvailableTo, isDeferred, LEASE_MS, tryAcquireLease } from './leases';
 import { runSiteJob } from './site-job';
 
 export const POLL_MS = 250;
@@ -33,9 +34,12 @@ interface RunningJob {
   finished: Promise<void>;
 }
 
+const hasUsedTimeSlice = ({ startedAt }: CrawlSession): boolean => Date.now() - startedAt > TIME_SLICE_MS;
+
 /** Runs the jobs of due sites. All state that must survive a restart is in the database. */
 export class Crawler {
   readonly context: CrawlContext;
+  private readonly admission: IpAdmission;
   private readonly running = new Map<number, RunningJob>();
   private readonly errors: unknown[] = [];
   private leasesRenewedAt = 0;
@@ -45,6 +49,7 @@ export class Crawler {
     { db, writer, settings, log }: CrawlerOptions,
     private readonly onCycleEnd: (site: Site) => void,
   ) {
+    this.admission = new IpAdmission(settings.crawlDelayMs);
     const outbound = new Outbound(settings.privateHosts);
     this.context = {
       db,
@@ -71,7 +76,9 @@ export class Crawler {
   async runTick(dueSites: DueSite[]): Promise<boolean> {
     const { writer, leaseOwner } = this.context;
     if (this.errors.length) throw this.errors.splice(0)[0];
-    const available = dueSites.filter((site) => !this.running.has(site.siteId) && isAvailableTo(leaseOwner, site));
+    const available = dueSites.filter(
+      (site) => !this.running.has(site.siteId) && !isDeferred(site) && isAvailableTo(leaseOwner, site),
+    );
     const starting = available.splice(0, MAX_CONCURRENT_SITES - this.running.size);
     this.abortObsoleteJobs(available.length);
     this.renewLeases();
@@ -94,8 +101,10 @@ export class Crawler {
 
   private abortObsoleteJobs(waitingSiteCount: number): void {
     for (const running of this.running.values()) {
-      const hasUsedTimeSlice = Date.now() - running.session.startedAt > TIME_SLICE_MS;
-      if (this.isObsolete(running) || (hasUsedTimeSlice && waitingSiteCount-- > 0)) running.session.abort();
+      const { session } = running;
+      const mustYield =
+        hasUsedTimeSlice(session) && (this.admission.isContended(session.site.id) || waitingSiteCount-- > 0);
+      if (mustYield || this.isObsolete(running)) session.abort();
     }
   }
 
@@ -116,12 +125,10 @@ export class Crawler {
   }
 
   private startJob({ siteId, job }: DueSite): void {
-    const { db, commits, leaseOwner } = this.context;
-    const site = siteById(db, siteId);
+    const site = siteById(this.context.db, siteId);
     if (!site || this.running.has(siteId)) return;
     const session = new CrawlSession(this.context, site);
-    const finished = runSiteJob(session, job)
-      .finally(() => commits.commit(() => releaseLease(db, siteId, leaseOwner)))
+    const finished = this.runLeasedJob(session, job)
       .then(() => (job === 'cycle' ? this.onCycleEnd(session.site) : undefined))
       .catch((error: unknown) => void (error === session.signal.reason || this.errors.push(error)))
       .finally(() => {
@@ -129,5 +136,19 @@ export class Crawler {
         this.wakeUp.abort();
       });
     this.running.set(siteId, { session, job, finished });
+  }
+
+  /** Runs the job unless the site's IP address is at its limit, and then releases the lease. */
+  private async runLeasedJob(session: CrawlSession, job: CrawlJob): Promise<void> {
+    const { db, commits, leaseOwner, politeness } = this.context;
+    const { id, url } = session.site;
+    const ip = await politeness.findSharedIp(url);
+    let deferredUntil = ip ? this.admission.admitSite(id, ip) : undefined;
+    try {
+      if (!deferredUntil) await runSiteJob(session, job);
+    } finally {
+      deferredUntil ??= this.admission.releaseSite(id, session.signal.aborted && hasUsedTimeSlice(session));
+      await commits.commit(() => releaseLease(db, id, leaseOwner, deferredUntil));
+    }
   }
 }

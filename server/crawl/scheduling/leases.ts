@@ -16,6 +16,10 @@ export function isAvailableTo(
   return !leaseOwner || leaseOwner === owner || leaseExpiresAt <= Date.now() || hasExited(leaseOwner);
 }
 
+/** Whether the site's lease was released with a time in the future. */
+export const isDeferred = ({ leaseOwner, leaseExpiresAt }: DueSite): boolean =>
+  !leaseOwner && leaseExpiresAt > Date.now();
+
 /** Leases a site if it is due and available. Must run inside a transaction. */
 export function tryAcquireLease(db: Database, siteId: number, owner: string): DueSite | undefined {
   const site = findDueSite(db, siteId);

@@ -3,6 +3,7 @@ import { getCrawlStatus } from '../../storage/crawls';
 import type { Database } from '../../storage/database';
 import { countPendingJobs } from '../../storage/document-jobs';
 import { listRuleSites } from '../../storage/domain-rules';
+import { isDeferred } from './leases';
 
 export interface CrawlProgress {
   fetched: number;
@@ -41,11 +42,12 @@ export class RequestedSites {
         if (site?.state === 'queued') this.front.push(site);
         else this.markFinished(id);
       }
+      for (const { siteId } of this.front.filter(isDeferred)) this.moveToBack(siteId);
       return this.front;
     })();
   }
 
-  /** For a site whose time slice has ended. */
+  /** For a site that is deferred, or whose time slice has ended. */
   moveToBack(id: number): void {
     if (findDueSite(this.db, id)?.state === 'queued' && this.unfinishedIds.delete(id)) this.unfinishedIds.add(id);
   }

@@ -1,6 +1,7 @@
 import { proxiedPicture } from '@contract/pictures';
 import type { NewsResult, WebResult } from '@contract/results';
 import { findPageNumber } from '../../index/token-offsets';
+import { siteHost } from '../../records/address';
 import { fileTypeOfPage, wordsOfFileName } from '../../records/file-names';
 import { mediaOfPage } from '../../storage/media';
 import type { SearchContext } from '../context';
@@ -43,7 +44,8 @@ export function createWebResult(
     site_data_article: limitQuotation(readOpening(page.text, 0, ARTICLE_OPENING_LENGTH), maxSnippet),
     site_data_date: formatDay(page.published),
     site_data_visit: visits.getCount(page.id),
-    site_title: site.title ?? page.siteTitle,
+    // Until it is crawled again, a document that 0.1.0 found on another host is stored under the linking site.
+    site_title: (page.kind !== 'document' || siteHost(page.url) === site.host ? site.title : null) ?? page.siteTitle,
     word_count: wordCount,
     title_marks: matcher.findHighlights(title),
     description_marks: matcher.findHighlights(snippet.text),
