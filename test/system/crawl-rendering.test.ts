@@ -139,6 +139,21 @@ describe('on a later crawl', () => {
   });
 });
 
+test.runIf(process.platform === 'linux')(
+  'a page that exceeds the memory limit is stored as it was fetched',
+  async () => {
+    const script = `<script>const buffers = [];
+    while (buffers.length < 30) buffers.push(new Uint8Array(5e7).fill(1));
+    fetch('/slow').then(() => (document.title = document.body.textContent = 'Not stopped'));</script>`;
+    const served = await site({
+      '/': html('Orders', script),
+      '/slow': (_, response) => setTimeout(() => response.end(), 10_000).unref(),
+    });
+    await crawl([served], '--render');
+    expect(served.record('/').title).toBe('Orders');
+  },
+);
+
 test('a missing browser fails the crawl with advice', async () => {
   const served = await site({ '/': createShell(SHOW_NOTICE) });
   expect(await crawlWith({ CHROME_BIN: '/no/such/browser' }, served)).toMatchObject({

@@ -23,6 +23,26 @@ const ISOLATION_ARGUMENTS = [
   '--force-webrtc-ip-handling-policy=disable_non_proxied_udp',
 ];
 
+/** Chromium reads only the last `--disable-features`, so the first group repeats what Playwright's own list is needed for. */
+const DISABLED_FEATURES = [
+  ...[
+    'HttpsUpgrades',
+    'HttpsFirstBalancedModeAutoEnable',
+    'DestroyProfileOnBrowserClose',
+    'MediaRouter',
+    'OptimizationHints',
+  ],
+  // Each context would otherwise start two renderers that it never uses, which doubles the cost of a page.
+  ...[
+    'SpareRendererForSitePerProcess',
+    'PreloadTopChromeWebUI',
+    'WebUIOmniboxPopup',
+    'WebUIOmniboxAimPopup',
+    'InitialWebUI',
+    'WebUIReloadButton',
+  ],
+];
+
 /** One headless Chromium for all sites, which starts on demand and ends when idle. */
 export class BrowserPool {
   private browser?: Promise<Browser>;
@@ -84,7 +104,7 @@ export class BrowserPool {
       const { chromium } = await import('playwright-core');
       const browser = await chromium.launch({
         executablePath,
-        args: ISOLATION_ARGUMENTS,
+        args: [...ISOLATION_ARGUMENTS, `--disable-features=${DISABLED_FEATURES.join()}`],
         ignoreDefaultArgs: ['--disable-popup-blocking'],
         // Chromium refuses to start its sandbox as root.
         chromiumSandbox: process.getuid?.() !== 0,

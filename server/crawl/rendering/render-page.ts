@@ -1,6 +1,7 @@
 import type { FetchedDocument } from '../../extract';
 import { withDeadline, type Reply } from '../../outbound';
 import { cleanAddress } from '../../records/address';
+import type { Database } from '../../storage/database';
 import { findPageVersion, readFullRecord } from '../../storage/page-versions';
 import type { VisitCookies } from '../fetching/cookies';
 import type { ParsedPage } from '../parsing/parse-document';
@@ -16,7 +17,7 @@ export const shouldRender = ({ site, scope }: CrawlSession, page: ParsedPage): b
 
 /**
  * Runs the scripts of a fetched page, and parses the result. If they fail, it returns what there is, or undefined if
- * that is much less than the stored version has.
+ * that is nothing, or much less than the stored version has.
  */
 export async function renderPage(
   session: CrawlSession,
@@ -38,16 +39,22 @@ export async function renderPage(
   }
   session.signal.throwIfAborted();
   const [page = fetched.page, ...listPages] = pages;
-  const stored = isComplete ? undefined : findPageVersion(db, document.url);
-  if (stored && 2 * page.record.text.length < readFullRecord(db, stored.id).text.length) return undefined;
+  if (!isComplete && (isEmptyShell(page) || hasLostText(db, page))) return undefined;
 
   const links = [page, ...listPages].flatMap((source) => source.links);
   const refresh = redirectUrl && cleanAddress(redirectUrl);
-  const isStillEmpty = page.outcome.status === 'needs-rendering' && (page.outcome.cause === 'text' || !pages.length);
   return {
     ...page,
-    outcome: isStillEmpty ? page.outcome : { status: 'done' },
+    outcome: isEmptyShell(page) || !pages.length ? page.outcome : { status: 'done' },
     links: [...new Map(links.map((link) => [link.url, link])).values()],
     refresh: refresh && refresh !== document.url ? refresh : page.refresh,
   };
+}
+
+const isEmptyShell = ({ outcome }: ParsedPage): boolean =>
+  outcome.status === 'needs-rendering' && outcome.cause === 'text';
+
+function hasLostText(db: Database, { record }: ParsedPage): boolean {
+  const stored = findPageVersion(db, record.url);
+  return !!stored && record.text.length < readFullRecord(db, stored.id).text.length / 2;
 }
