@@ -1,13 +1,7 @@
 import { existsSync } from 'node:fs';
 import { chromium, type LaunchOptions } from '@playwright/test';
+import { findBrowser } from '../../server/crawl/rendering/find-browser';
 import { findExecutable, runInstaller } from './executables';
-
-const COMMANDS = ['chromium', 'chromium-browser', 'google-chrome', 'google-chrome-stable', 'chrome', 'chrome.exe'];
-const USUAL_PLACES = [
-  '/Applications/Google Chrome.app/Contents/MacOS/Google Chrome',
-  '/Applications/Chromium.app/Contents/MacOS/Chromium',
-  'C:\\Program Files\\Google\\Chrome\\Application\\chrome.exe',
-];
 
 /** Options for `chromium.launch`: the browser at `CHROME_BIN`, else one that is installed, else a newly installed one. */
 export function browserLaunchOptions(): LaunchOptions {
@@ -18,7 +12,7 @@ export function browserLaunchOptions(): LaunchOptions {
 }
 
 function installedBrowser(): string | undefined {
-  return findExecutable(COMMANDS, [...USUAL_PLACES, chromium.executablePath()]);
+  return findBrowser() ?? findExecutable([], [chromium.executablePath()]);
 }
 
 function installBrowser(): string | undefined {

@@ -1,3 +1,4 @@
+import { createHash } from 'node:crypto';
 import type { ReadableFileType } from '../records/file-types';
 import type { Hints } from '../records/hints';
 import { sql, type Database } from './database';
@@ -9,15 +10,13 @@ export interface NewDocumentJob {
   url: string;
   /** The site whose crawl fetched the file, which need not be the site of `url`. */
   siteId: number;
-  /** A hash of `body` and `hints`. */
-  inputDigest: string;
   fileType: ReadableFileType;
   hints: Hints;
   fetchedAt: number;
   body: Uint8Array;
 }
 
-export interface DocumentJob extends Omit<NewDocumentJob, 'body' | 'inputDigest'> {
+export interface DocumentJob extends Omit<NewDocumentJob, 'body'> {
   id: number;
   stage: JobStage;
   /** How often the current stage has been started. */
@@ -26,21 +25,26 @@ export interface DocumentJob extends Omit<NewDocumentJob, 'body' | 'inputDigest'
   leaseExpiresAt: number;
 }
 
-/** The input digest of the pending or finished job for `url`. */
-export const findJobInputDigest = (db: Database, url: string): string | undefined =>
-  sql<string>(db, 'SELECT input_digest FROM document_jobs WHERE url = ?').pluck().get(url);
+type JobInput = Pick<NewDocumentJob, 'url' | 'body' | 'hints'>;
+
+const hashInput = ({ hints, body }: JobInput): string =>
+  createHash('sha1').update(JSON.stringify(hints)).update(body).digest('base64');
+
+/** Whether a pending or finished job has this very input. */
+export const hasJob = (db: Database, input: JobInput): boolean =>
+  !!sql(db, 'SELECT 1 FROM document_jobs WHERE url = ? AND input_digest = ?').get(input.url, hashInput(input));
 
 /** Replaces any job for the same URL. Positions interleave the sites, so that no site's backlog delays the others. */
-export function enqueueJob(db: Database, { body, hints, ...job }: NewDocumentJob): void {
+export function enqueueJob(db: Database, job: NewDocumentJob, stage: JobStage): void {
   deleteJob(db, job.url);
   const { lastInsertRowid } = sql(
     db,
     `INSERT INTO document_jobs (url, site_id, input_digest, file_type, hints, fetched_at, stage, position)
-     VALUES (:url, :siteId, :inputDigest, :fileType, :hints, :fetchedAt, 'text', coalesce(
+     VALUES (:url, :siteId, :inputDigest, :fileType, :hints, :fetchedAt, :stage, coalesce(
        (SELECT max(position) + 1 FROM document_jobs WHERE site_id = :siteId AND stage NOT NULL),
        (SELECT min(position) FROM document_jobs WHERE stage = 'ocr'), 0))`,
-  ).run({ ...job, hints: JSON.stringify(hints) });
-  sql(db, 'INSERT INTO document_job_files VALUES (?, ?)').run(lastInsertRowid, body);
+  ).run({ ...job, stage, inputDigest: hashInput(job), hints: JSON.stringify(job.hints) });
+  sql(db, 'INSERT INTO document_job_files VALUES (?, ?)').run(lastInsertRowid, job.body);
 }
 
 export function deleteJob(db: Database, url: string): void {

@@ -1,6 +1,7 @@
 import { gzipSync } from 'node:zlib';
 import { describe, expect, test } from 'vitest';
 import { createHttpResponse, createWarcRecord } from '../../scripts/support/warc';
+import { buildPdf, buildTextPdf, scanPage } from '../support/documents';
 import { createInstance, exportRecords } from '../support/importing';
 
 const exportTitles = async (instance) => (await exportRecords(instance)).map(({ title }) => title);
@@ -34,6 +35,27 @@ describe('a WARC import', () => {
       },
     ]);
   });
+
+  const createPdfCapture = (content) =>
+    createWarcRecord({
+      url: 'https://farm.example/order.pdf',
+      date: '2020-01-01T00:00:00Z',
+      content: createHttpResponse(content),
+    });
+
+  test("stores a PDF's text", async () => {
+    const instance = createInstance();
+    await importFiles(instance, [createPdfCapture(buildTextPdf([['Seed is sold at half price.']]))]);
+    expect(await exportRecords(instance)).toMatchObject([{ file_type: 'pdf', text: 'Seed is sold at half price.' }]);
+  });
+
+  test('leaves the OCR of a scan to the server', async () => {
+    const instance = createInstance();
+    await importFiles(instance, [createPdfCapture(buildPdf([await scanPage('en')]))]);
+    await instance.serve();
+    const countResults = async () => (await instance.call('/api/search?q=shopkeeper')).body.data.results.length;
+    await expect.poll(countResults, { timeout: 200_000, interval: 500 }).toBe(1);
+  }, 240_000);
 
   test('reads standard input', async () => {
     const instance = createInstance();

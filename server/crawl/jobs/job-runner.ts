@@ -93,13 +93,13 @@ export class JobRunner {
     writer.write(() => {
       if (!this.renewLease(job)) return;
       if (outcome.status !== 'failed') {
-        if (!storeFileFields(this.context, url, outcome.fields)) deleteJob(db, url);
+        if (!storeFileFields(this.context, job, outcome.fields)) deleteJob(db, url);
         else if (outcome.status === 'needs-ocr') requeueJob(db, id, 'ocr', 0);
         else finishJob(db, id);
       } else if (this.closing.signal.aborted) requeueJob(db, id, stage, attempts - 1);
       else if (outcome.reason === 'crashed' && attempts < MAX_ATTEMPTS) requeueJob(db, id, stage, attempts);
       else {
-        if (emptyFields) storeFileFields(this.context, url, emptyFields);
+        if (emptyFields) storeFileFields(this.context, job, emptyFields);
         recordJobFailure(db, job, outcome.reason);
       }
     });

@@ -1,4 +1,3 @@
-import { createHash } from 'node:crypto';
 import type { FileFailureReason, FileFields } from '../../extract/files/file-content';
 import type { PageWriter, StoreOutcome } from '../../indexing/page-writer';
 import { preparePages } from '../../indexing/prepare';
@@ -6,13 +5,7 @@ import { isReadableFileType } from '../../records/file-types';
 import type { PageRecord } from '../../records/page-record';
 import { incrementCycleCounter } from '../../storage/crawl-cycles';
 import type { Database } from '../../storage/database';
-import {
-  deleteJob,
-  enqueueJob,
-  findJobInputDigest,
-  type DocumentJob,
-  type NewDocumentJob,
-} from '../../storage/document-jobs';
+import { deleteJob, enqueueJob, hasJob, type DocumentJob, type NewDocumentJob } from '../../storage/document-jobs';
 import { findEntry, updateEntry } from '../../storage/frontier';
 import { findHiddenPage } from '../../storage/hidden-pages';
 import { findPageVersion, readFullRecord } from '../../storage/page-versions';
@@ -42,20 +35,23 @@ export function storeUnreadDocument({ db, writer }: Catalogue, document: UnreadD
   const { url, fileType } = record;
   const stored = findStoredDocument(db, url);
   const [outcome] = writer.store(preparePages([{ ...record, ...(stored && pickFileFields(stored)) }]), siteId);
-  const inputDigest = createHash('sha1').update(JSON.stringify(hints)).update(body).digest('base64');
-  const isKnownInput = stored?.fileSize === body.length && findJobInputDigest(db, url) === inputDigest;
+  const isKnownInput = stored?.fileSize === body.length && hasJob(db, { url, body, hints });
   if (!isKnownInput && isReadableFileType(fileType)) {
-    enqueueJob(db, { url, siteId: crawlingSiteId, inputDigest, fileType, hints, fetchedAt: Date.now(), body });
+    enqueueJob(db, { url, siteId: crawlingSiteId, fileType, hints, fetchedAt: Date.now(), body }, 'text');
   }
   return outcome;
 }
 
-/** Replaces the content fields of a stored document. Returns false if it has been deleted, or hidden by its site. */
-export function storeFileFields({ db, writer }: Catalogue, url: string, fields: FileFields): boolean {
+/** Replaces the content fields of a stored document. Returns false if it has been deleted, hidden by its site, or replaced by an import. */
+export function storeFileFields(
+  { db, writer }: Catalogue,
+  { url, body }: Pick<NewDocumentJob, 'url' | 'body'>,
+  fields: FileFields,
+): boolean {
   const stored = findStoredDocument(db, url);
   const hideReason = findHiddenPage(db, url)?.reason;
   // Storing would list the page again. Take-downs and expiry need no check, because `store` applies them.
-  if (!stored || hideReason === 'noindex' || hideReason === 'unavailable') return false;
+  if (stored?.fileSize !== body.length || hideReason === 'noindex' || hideReason === 'unavailable') return false;
   writer.store(preparePages([{ ...stored, ...pickFileFields(fields) }]), findPageVersion(db, url)!.siteId);
   return true;
 }

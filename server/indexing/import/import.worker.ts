@@ -14,6 +14,7 @@ import {
   skipRecord,
   type ImportFormat,
   type NoindexCapture,
+  type OcrJob,
   type ParsedRecord,
   type SkipReason,
 } from './formats/record';
@@ -38,12 +39,13 @@ export interface PreparedBatch {
   pages: PreparedPages;
   redirects: PageRedirect[];
   noindexCaptures: NoindexCapture[];
+  ocrJobs: OcrJob[];
   /** One entry for each record that is neither a page nor a fault. */
   skipReasons: SkipReason[];
   faults: RecordFault[];
   /** How many records of the input are handled once this batch is stored. */
   endOffset: number;
-  /** The sum of `estimateWeight` over the pages. */
+  /** The sum of `estimateWeight` over the pages, and the bytes of the OCR jobs. */
   weight: number;
   /** The records that were left unread because `weight` reached its limit. */
   remainder?: RecordBatch;
@@ -69,6 +71,7 @@ export async function prepareBatch(batch: RecordBatch): Promise<PreparedBatch> {
   const result: Omit<PreparedBatch, 'pages'> = {
     redirects: [],
     noindexCaptures: [],
+    ocrJobs: [],
     skipReasons: [],
     faults: [],
     endOffset: batch.recordOffset,
@@ -87,7 +90,8 @@ export async function prepareBatch(batch: RecordBatch): Promise<PreparedBatch> {
 
     if (record?.type === 'page') {
       pages.push(record.page);
-      result.weight += estimateWeight(record.page);
+      result.weight += estimateWeight(record.page) + (record.ocrJob?.body.length ?? 0);
+      if (record.ocrJob) result.ocrJobs.push(record.ocrJob);
     } else if (record?.type === 'fault') {
       result.faults.push({ recordNumber, cause: record.cause });
     } else if (record) {

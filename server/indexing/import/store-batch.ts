@@ -1,11 +1,12 @@
 import type { PageRecord } from '../../records/page-record';
 import type { Database } from '../../storage/database';
+import { enqueueJob } from '../../storage/document-jobs';
 import { insertHiddenPage, reservePageId } from '../../storage/hidden-pages';
 import { saveRedirect, type PageRedirect } from '../../storage/page-redirects';
 import { confirmPage, findPageVersion } from '../../storage/page-versions';
 import { ensureSite } from '../../storage/sites';
 import type { PageWriter, StoreOutcome } from '../page-writer';
-import type { NoindexCapture, SkipReason } from './formats/record';
+import type { NoindexCapture, OcrJob, SkipReason } from './formats/record';
 import type { PreparedBatch } from './import.worker';
 
 export type RecordOutcome = StoreOutcome | SkipReason;
@@ -13,9 +14,16 @@ export type RecordOutcome = StoreOutcome | SkipReason;
 /** Runs inside `writer.write`. */
 export function storeBatch(db: Database, writer: PageWriter, batch: PreparedBatch): RecordOutcome[] {
   const outcomes = writer.store(batch.pages);
+  for (const job of batch.ocrJobs) storeOcrJob(db, job);
   for (const redirect of batch.redirects) storeRedirect(db, writer, redirect);
   for (const capture of batch.noindexCaptures) storeNoindexCapture(db, writer, capture);
   return [...outcomes, ...batch.skipReasons];
+}
+
+/** Skips a capture that is older than the stored version. */
+function storeOcrJob(db: Database, job: OcrJob): void {
+  const page = findPageVersion(db, job.url);
+  if (page && page.currentAt <= job.fetchedAt) enqueueJob(db, { ...job, siteId: page.siteId, hints: {} }, 'ocr');
 }
 
 /** Also deletes the article that the redirect has replaced. */

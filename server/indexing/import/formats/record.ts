@@ -1,5 +1,6 @@
 import type { WikiSite } from '../../../extract/wikitext/wiki-site';
 import type { PageRecord } from '../../../records/page-record';
+import type { NewDocumentJob } from '../../../storage/document-jobs';
 import type { PageRedirect } from '../../../storage/page-redirects';
 
 /** WET files have the WARC format. */
@@ -19,9 +20,12 @@ export interface NoindexCapture {
   capturedAt: number;
 }
 
+/** An archived PDF that has pages without a usable text layer. */
+export type OcrJob = Pick<NewDocumentJob, 'url' | 'fileType' | 'fetchedAt' | 'body'>;
+
 export type ParsedRecord =
   | RejectedRecord
-  | { type: 'page'; page: PageRecord }
+  | { type: 'page'; page: PageRecord; ocrJob?: OcrJob }
   | { type: 'redirect'; redirect: PageRedirect }
   | { type: 'noindex'; capture: NoindexCapture };
 
