@@ -13,8 +13,8 @@ const MAX_REUSED_MEMORY_SHARE = 0.7;
 const LOGGED_STDERR_LENGTH = 2000;
 
 /**
- * Reads one file at a time in a child process of the lowest priority, which starts on demand and ends when idle. A
- * worker thread would not do: its `resourceLimits` cover neither buffers nor WebAssembly memory.
+ * Reads one file at a time in a child process, which starts on demand and ends when idle. It has the caller's priority,
+ * or the lowest for OCR. A worker thread would not do: its `resourceLimits` cover neither buffers nor WebAssembly memory.
  */
 export class ReaderProcess {
   private child?: ChildProcess;
@@ -28,7 +28,7 @@ export class ReaderProcess {
     const outcome = await new Promise<FileOutcome>((resolve) => {
       this.settleRequest = resolve;
       this.stopAfter(WALL_CLOCK_TIMEOUT_MS);
-      this.child ??= this.startChild();
+      this.child ??= this.startChild(request);
       this.child.once('message', ({ outcome, residentBytes }: ReadResponse) => {
         resolve(outcome);
         // WebAssembly memory never shrinks, and a failure may leave it corrupt.
@@ -53,7 +53,7 @@ export class ReaderProcess {
     this.timer = setTimeout(() => this.stop(), delayMs).unref();
   }
 
-  private startChild(): ChildProcess {
+  private startChild({ useOcr }: ReadRequest): ChildProcess {
     const child = fork(new URL('./file-reader.worker.js', import.meta.url), {
       execArgv: [],
       serialization: 'advanced',
@@ -67,7 +67,7 @@ export class ReaderProcess {
     };
     child.on('error', (error) => handleExit('crashed', error));
     if (!child.pid) return child;
-    setPriority(child.pid, constants.priority.PRIORITY_LOW);
+    if (useOcr) setPriority(child.pid, constants.priority.PRIORITY_LOW);
     child.stderr!.on('data', (chunk: Buffer) => (stderr = (stderr + chunk.toString()).slice(-LOGGED_STDERR_LENGTH)));
     // The pipe ends when the process exits.
     text(child.stdio[WATCHDOG_FD] as Readable).then(

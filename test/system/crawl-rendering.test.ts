@@ -2,11 +2,13 @@ import { createSocket } from 'node:dgram';
 import { once } from 'node:events';
 import { createServer } from 'node:net';
 import { text as readText } from 'node:stream/consumers';
-import { describe, expect, onTestFinished, test } from 'vitest';
+import { describe, expect, onTestFinished, test, vi } from 'vitest';
 import { browserLaunchOptions } from '../../scripts/support/browser';
 import { runDoorbeen } from '../../scripts/support/doorbeen';
 import { answer, crawling, html, redirect } from '../support/crawling';
 
+// Each crawl starts Chromium at a low priority.
+vi.setConfig({ testTimeout: 180_000 });
 const { doorbeen, site, crawl } = crawling({ CHROME_BIN: browserLaunchOptions().executablePath });
 
 const createShell = (script) => `<title>Portal</title><div id="root"></div><script>${script}</script>`;

@@ -1,4 +1,3 @@
-import sharp from 'sharp';
 import type { Box } from '../files/text-line';
 
 /** One byte for each pixel, row by row. */
@@ -26,6 +25,7 @@ export function eraseBox({ width, height, pixels }: GreyImage, box: Box): void {
 
 export async function rotateImage(image: GreyImage, clockwiseDegrees: number): Promise<GreyImage> {
   if (!clockwiseDegrees) return image;
+  const { default: sharp } = await import('sharp');
   const { data, info } = await sharp(image.pixels, { raw: { width: image.width, height: image.height, channels: 1 } })
     .rotate(clockwiseDegrees)
     .toColourspace('b-w')
