@@ -16,7 +16,7 @@
       @for (takedown of listing.results; track takedown.url) {
         <li>
           <div>
-            <p [id]="'takedown-' + $index">{{ takedown.url }}</p>
+            <p [id]="'takedown-' + $index">{{ takedown.url | displayHost }}</p>
             <p class="muted">{{ takedown.created_at | instant }}</p>
           </div>
           <button

@@ -5,6 +5,7 @@ import { ApiFormComponent } from '@components/shared/api-form/api-form.component
 import { EntryFieldComponent } from '@components/shared/api-form/entry-field/entry-field.component';
 import type { Takedown, TakedownOutcome, TakedownPreview } from '@contract/admin';
 import { TranslatePipe } from '@ngx-translate/core';
+import { DisplayHostPipe } from '@pipes/display-host.pipe';
 import { InstantPipe } from '@pipes/instant.pipe';
 import { ApiClient } from '@services/api-client.service';
 import { classifyError } from '@services/classify-error';
@@ -21,7 +22,15 @@ const DOUBLE_CLICK_MS = 600;
 
 @Component({
   selector: 'app-takedowns',
-  imports: [ApiFormComponent, EntryFieldComponent, FetchStateComponent, InstantPipe, PagerComponent, TranslatePipe],
+  imports: [
+    ApiFormComponent,
+    DisplayHostPipe,
+    EntryFieldComponent,
+    FetchStateComponent,
+    InstantPipe,
+    PagerComponent,
+    TranslatePipe,
+  ],
   templateUrl: './takedowns.component.html',
   styleUrl: './takedowns.component.scss',
   changeDetection: ChangeDetectionStrategy.OnPush,
