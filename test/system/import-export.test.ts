@@ -101,8 +101,9 @@ test.each([
   ['saved as UTF-16', Buffer.from(`${line('a')}\n${line('b')}\n`, 'utf16le').swap16()],
   ['a JSON array or indented JSON', JSON.stringify([FULL, FULL], null, 2)],
   ['a JSON array or indented JSON', JSON.stringify([FULL, FULL])],
+  ['end in CR alone', `${line('a')}\r${line('b')}\r`],
   ['not JSON Lines', 'url,title\na.example,A\nb.example,B\nc.example,C\n'],
-])('a file that is %s gets one message that says so (case %#)', async (cause, content) => {
+])('an unreadable file gets one message, which says "%s" (case %#)', async (cause, content) => {
   const instance = createInstance();
   const { status, stderr } = await instance.run(['import', instance.file('pages.jsonl', content)]);
   const messages = stderr.split('\n').filter((message) => message && !message.startsWith('Importing'));

@@ -18,12 +18,16 @@ export async function detectFormat(input: ByteReader): Promise<ImportFormat> {
   const sample = bytes.toString().trimStart();
   if (sample.startsWith('WARC/')) return { name: 'warc' };
   if (/^(?:<\?xml[^>]*>\s*)?<mediawiki\b/.test(sample)) return { name: 'mediawiki', site: parseSiteInfo(sample) };
-  const problem = /^\{ *"[^\0]/m.test(sample) ? undefined : describeForeignFile(bytes, sample);
+  const problem = findFormatProblem(bytes, sample);
   if (problem) throw new OperatorError(problem);
   return { name: 'json-lines' };
 }
 
-function describeForeignFile(bytes: Buffer, sample: string): string | undefined {
+/** Explains why the file is not JSON Lines. Returns undefined if it has a line that may be a record. */
+function findFormatProblem(bytes: Buffer, sample: string): string | undefined {
+  if (sample.includes('}\r{') && !sample.includes('\n'))
+    return 'The lines of the file end in CR alone. Save it with LF or CRLF line ends and try again.';
+  if (/^\{ *"[^\0]/m.test(sample)) return undefined;
   if (/^(?:\xff\xfe|\xfe\xff|[{[]\0|\0[{[])/.test(bytes.toString('latin1', 0, 2)))
     return 'The file is saved as UTF-16. Save it as UTF-8 and try again.';
   if (/^(?:\[\s*)?\{[ \t\r]*\n|^\[ *\{/.test(sample)) {
