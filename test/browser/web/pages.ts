@@ -72,6 +72,16 @@ const FARMING = [
 
 const ODD = [
   {
+    url: 'https://revenue.example.gov.in/orders/mutation.pdf',
+    title: 'Land mutation order',
+    text: `${'Preamble. '.repeat(100)}\nThe khatauni extract is issued free of charge.`,
+    language: 'en',
+    kind: 'document',
+    file_type: 'pdf',
+    file_size: 1_250_000,
+    page_offsets: [0, 500, 1001],
+  },
+  {
     url: 'https://akhbar.example/karachi',
     title: 'PSL کراچی میں کتابوں کا میلہ',
     text: 'کراچی میں آج کتابوں کا بڑا مقابلہ ہوگا۔',
