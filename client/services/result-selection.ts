@@ -31,7 +31,7 @@ export abstract class ResultSelection<Item extends Hit> {
   readonly current: Signal<Item | undefined> = computed(() => this.getNeighbour(0));
   /** The position in the whole list, from 1. It is 0 if the selection is not in the list. */
   readonly position = computed(() => (this.index() === -1 ? 0 : this.results.offset() + this.index() + 1));
-  readonly total = computed(() => this.results.total());
+  readonly formattedTotal = computed(() => this.results.formattedTotal());
   readonly hasPrevious = computed(() => this.position() > 1);
   readonly hasNext = computed(() => this.position() > 0 && (!!this.getNeighbour(1) || this.results.hasMore()));
 
@@ -43,7 +43,8 @@ export abstract class ResultSelection<Item extends Hit> {
     if (!this.current()) return this.unlistedId() ? (this.hasFetchFailed() ? 'failed' : 'loading') : undefined;
     if (this.hasFetchFailed() && !this.getNeighbour(-1)) return 'failed';
     if (this.results.failed() && this.hasNext() && !this.getNeighbour(1)) return 'failed';
-    return this.pendingStep() && 'loading';
+    const step = this.pendingStep();
+    return step && this.canStep(step) ? 'loading' : undefined;
   });
 
   /** The selected ID, if the first page has arrived without it or there is no query. */
@@ -92,7 +93,7 @@ export abstract class ResultSelection<Item extends Hit> {
   step(step: Step): void {
     const neighbour = this.getNeighbour(step);
     if (neighbour) return this.show(neighbour);
-    if (!(step > 0 ? this.hasNext() : this.hasPrevious())) return;
+    if (!this.canStep(step)) return;
     this.pendingStep.set(step);
     this.retryFetch();
   }
@@ -104,6 +105,10 @@ export abstract class ResultSelection<Item extends Hit> {
 
   /** Handles a link to a result that the search does not return. An error is offered for retry. */
   protected abstract handleMissingResult(id: number): Observable<unknown>;
+
+  private canStep(step: Step): boolean {
+    return step > 0 ? this.hasNext() : this.hasPrevious();
+  }
 
   private locateResult(id: number): Observable<unknown> {
     if (!this.results.hasMore() && this.results.offset() === 0) return this.handleMissingResult(id);

@@ -18,6 +18,14 @@ test('a language chip is a link that filters the results', async ({ page }) => {
   await expect(cards(page)).toHaveText([/shetshivar/]);
 });
 
+test('after one language chip is tapped, another switches the language', async ({ page }) => {
+  await search(page, 'kisan yojana');
+  await link(page, 'मराठी').click();
+  await expect(cards(page)).toHaveCount(1);
+  await link(page, 'हिन्दी').press('Enter');
+  await expect(cards(page)).toHaveText([/khetisamachar/]);
+});
+
 test('results in a single language get no language chips', async ({ page }) => {
   await search(page, 'chess');
   await expect(page.locator('app-quick-filters').getByRole('link')).toHaveText([
@@ -37,7 +45,7 @@ test('choosing languages in the settings searches again with them, in order', as
 test('the chosen languages are sent with suggestions after a reload', async ({ page }) => {
   await search(page, 'chess');
   await chooseReadLanguages(page, 'தமிழ்');
-  await search(page, 'hockey');
+  await page.goto('/');
   expect(await getReadLanguagesParam(page, /suggestions/, () => box(page).fill('kis'))).toBe('ta');
 });
 

@@ -17,7 +17,7 @@
         </div>
         @if (selection.position(); as position) {
           <span class="position" role="status">{{
-            'images.position' | translate: { position: position | count, count: selection.total() | count }
+            'images.position' | translate: { position: position | count, count: selection.formattedTotal() }
           }}</span>
         }
         <app-icon-button icon="close" [label]="'images.close' | translate" (pressed)="close($event)" />

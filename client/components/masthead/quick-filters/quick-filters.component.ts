@@ -1,4 +1,4 @@
-import { ChangeDetectionStrategy, Component, computed, input, output } from '@angular/core';
+import { ChangeDetectionStrategy, Component, computed, input, linkedSignal, output } from '@angular/core';
 import { RouterLink, type Params } from '@angular/router';
 import type { Tab } from '@contract/options';
 import { FILTER_CHOICES, getSearchParams, TAB_PATHS, type ChoiceFilter, type Search } from '@contract/search-address';
@@ -37,10 +37,19 @@ export class QuickFiltersComponent {
   readonly resultLanguages = input<string[]>();
   readonly chosen = output<MouseEvent>();
 
+  /** A search filtered by language reports only that language, so the query's earlier ones are kept for switching. */
+  private readonly languageCodes = linkedSignal<{ search: Search; codes: string[] }, string[]>({
+    source: () => ({ search: this.search(), codes: this.resultLanguages() ?? [] }),
+    computation: ({ search, codes }, previous) => {
+      const isSameQuery = previous?.source.search.query === search.query && previous.source.search.tab === search.tab;
+      return isSameQuery && search.filters.language ? [...new Set([...previous.value, ...codes])] : codes;
+    },
+  });
+
   protected readonly path = computed(() => TAB_PATHS[this.search().tab]);
   protected readonly languageLinks = computed(() => {
     const appliedLanguage = this.search().filters.language;
-    const languages = this.resultLanguages()?.flatMap((code) => listedLanguage(code) ?? []) ?? [];
+    const languages = this.languageCodes().flatMap((code) => listedLanguage(code) ?? []);
     if (!appliedLanguage && languages.length < 2) return [];
     return languages
       .filter(({ code }) => code !== appliedLanguage)

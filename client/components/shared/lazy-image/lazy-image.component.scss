@@ -3,7 +3,7 @@
   display: grid;
   place-items: center;
   overflow: hidden;
-  background: var(--tint);
+  background: var(--tint) var(--picture-position, 50% 25%) / var(--picture-fit, cover) no-repeat;
   color: var(--muted);
 }
 

@@ -5,7 +5,7 @@
         <h2 id="video-popup-title" [appLang]="video.language">{{ video.title }}</h2>
         <p role="status">
           {{
-            'videos.position' | translate: { position: selection.position() | count, count: selection.total() | count }
+            'videos.position' | translate: { position: selection.position() | count, count: selection.formattedTotal() }
           }}
         </p>
         <button matIconButton type="button" [attr.aria-label]="'videos.close' | translate" (click)="close($event)">

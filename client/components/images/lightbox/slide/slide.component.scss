@@ -49,7 +49,7 @@
 app-lazy-image {
   position: absolute;
   inset: 0;
-  background: none;
+  background-color: transparent;
   color: transparent;
   touch-action: none;
 }
