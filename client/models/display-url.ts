@@ -10,12 +10,10 @@ const BRAHMIC_CHARACTER = /[\u0900-\u0d7f]/g;
  * sequences that imitate another letter, such as U+0905 U+093E for U+0906.
  */
 const BRAHMIC_LABEL =
-  // eslint-disable-next-line no-misleading-character-class -- The classes list combining marks on purpose.
   /^(?:(?:[\u0905-\u0914]|[\u0915-\u0939\u095c\u095f\u0971]\u093c?[\u093e-\u094d]?|[\u094e\u097a-\u097f])[\u0901-\u0903]?|\u0970[\u093e-\u094d]?|[\d-])+$/;
 /** The Urdu alphabet, without the Arabic forms of kaf, heh and yeh, which look the same within a word. */
 const URDU_LABEL = /^[آابپتٹثجچحخدڈذرڑزژسشصضطظعغفقکگلمنںوؤہھءئیے\d-]+$/;
 /** Characters that resemble a Latin letter or digit, such as Malayalam U+0D20 (o) and alef (l). */
-// eslint-disable-next-line no-misleading-character-class -- The class lists combining marks on purpose.
 const LATIN_LOOKALIKES = /^[\u0b02\u0c02\u0c82\u0d02\u0b20\u0b9f\u0baa\u0d1f\u0d20\u0d28\u0d31\u0627\u06c1\u06be\d-]+$/;
 const NON_ASCII_ESCAPES = /(%[89a-f][\da-f])+/gi;
 const VISIBLE_TEXT = /^[\p{L}\p{M}\p{N}\p{Join_Control}]+$/u;

@@ -100,9 +100,7 @@ mark {
 
 // Whatever takes the focus is scrolled clear of the masthead.
 app-masthead + main * {
-  @include mixins.masthead-stays {
-    scroll-margin-top: mixins.$masthead-height + 24px;
-  }
+  scroll-margin-top: mixins.$masthead-height + 24px;
 }
 
 main:focus-visible {

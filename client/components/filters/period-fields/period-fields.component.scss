@@ -23,7 +23,7 @@ input {
 app-icon-button {
   --icon-size: 18px;
 
-  margin: 0 -11px 0 -8px;
+  margin-inline: -8px -11px;
   color: var(--muted);
 }
 

@@ -6,22 +6,22 @@
   gap: 16px;
   padding: var(--inset) var(--inset) 0;
 
-  @media (max-width: 1199.98px) {
+  @media (width <= 1199.98px) {
     --columns: 4;
   }
 
-  @media (max-width: 959.98px) {
+  @media (width <= 959.98px) {
     --columns: 3;
   }
 
-  @media (max-width: 619.98px) {
+  @media (width <= 619.98px) {
     --columns: 2;
 
     gap: 8px;
     padding: 8px 8px 0;
   }
 
-  @media (max-width: 320px) {
+  @media (width <= 320px) {
     --columns: 1;
   }
 }

@@ -3,7 +3,7 @@
   <img fetchpriority="high" [src]="hit.preview" [alt]="hit.alt || hit.title" />
   <div class="panel-foot">
     <p class="muted">
-      {{ 'images.position' | translate: { position: selection.position() | count, count: selection.total() | count } }}
+      {{ 'images.position' | translate: { position: selection.position() | count, count: selection.formattedTotal() } }}
     </p>
     <div class="button-row">
       @for (step of steps; track step.offset) {

@@ -8,7 +8,7 @@ import { LangDirective } from '@directives/lang.directive';
 import type { Step } from '@models/gesture.model';
 import { TranslatePipe } from '@ngx-translate/core';
 import { CountPipe } from '@pipes/count.pipe';
-import { mirrorIfRtl } from '@services/inline-direction';
+import { getDocumentDirection, mirrorIfRtl } from '@services/inline-direction';
 import { keepDialogOpen } from '@services/keep-dialog-open';
 import { suppressDoubleTap } from '@services/suppress-double-tap';
 import { Visits } from '@services/visits.service';
@@ -78,7 +78,7 @@ export class VideoPopupComponent {
   }
 
   private open(): MatDialogRef<unknown> {
-    const dialog = this.dialogs.open(this.content(), POPUP);
+    const dialog = this.dialogs.open(this.content(), { ...POPUP, direction: getDocumentDirection() });
     dialog.keydownEvents().subscribe(({ key, altKey, metaKey, target }) => {
       const by = STEP_OF_KEY[key];
       // A focused video seeks with these keys, and with Alt or Command they are Back and Forward.

@@ -107,9 +107,7 @@ kbd {
   }
 
   h3,
-  .hints,
-  :host(.collapsed) dl,
-  :host(.collapsed) .title {
+  .hints {
     display: none;
   }
 
@@ -154,6 +152,11 @@ kbd {
 
   .related {
     margin: 0;
+  }
+
+  :host(.collapsed) dl,
+  :host(.collapsed) .title {
+    display: none;
   }
 }
 
