@@ -1,7 +1,7 @@
 // The constants of the segment format. ARCHITECTURE.md describes the byte layout.
 
 /** Raise this when the layout of a segment changes, including its doc values. The index is then rebuilt. */
-export const FORMAT_VERSION = 1;
+export const FORMAT_VERSION = 2;
 
 /** The fields of a document, in position order. The comments give the contents for a page; an image; a video. */
 export const Field = {

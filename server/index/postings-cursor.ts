@@ -9,7 +9,7 @@ import {
   POSTINGS_PER_BLOCK,
   POSTINGS_PER_GROUP,
 } from './format';
-import { VarintReader } from './varint';
+import { VarintReader } from '../storage/varint';
 
 const NO_POSTINGS = new Int32Array(0);
 const NO_BYTES = Buffer.alloc(0);

@@ -10,7 +10,7 @@ import {
   POSTINGS_PER_BLOCK,
   POSTINGS_PER_GROUP,
 } from './format';
-import { getVarintLength, MAX_VARINT_BYTES, writeVarint } from './varint';
+import { getVarintLength, MAX_VARINT_BYTES, writeVarint } from '../storage/varint';
 
 /** The in-memory data that locates postings within their blocks. */
 export interface PostingsDirectory {

@@ -1,11 +1,11 @@
-import { MAX_VARINT_BYTES, VarintReader, writeVarint } from './varint';
+import { MAX_VARINT_BYTES, VarintReader, writeVarint } from '../storage/varint';
 
 /** The byte offset of every this many body tokens is stored, so a snippet tokenises no more than that to find a match. */
 export const TOKENS_PER_CHECKPOINT = 16;
 
 /** Maps the token indexes of a page's body to its text. */
 export interface TokenOffsets {
-  /** The UTF-8 offset of token `index * TOKENS_PER_CHECKPOINT`. */
+  /** The byte offset of token `index * TOKENS_PER_CHECKPOINT`. */
   checkpoints: number[];
   /** For each page of a PDF, the index of its first token. */
   pageStarts: number[];

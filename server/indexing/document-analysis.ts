@@ -20,11 +20,12 @@ import type { DocValueRow } from '../index/doc-values';
 import { getFilterTerms } from '../index/filter-terms';
 import type { TokenStream } from '../index/inverter';
 import { encodeTokenOffsets, TOKENS_PER_CHECKPOINT } from '../index/token-offsets';
-import { codeAt, getDerivedTerms } from '../language';
+import { getDerivedTerms } from '../language';
 import { extensionOf, fileTypeOfPage, wordsOfFileName } from '../records/file-names';
 import type { ImageRecord, PageRecord, VideoRecord } from '../records/page-record';
 import { pictureIdentity } from '../records/picture-identity';
 import { hashOf } from '../storage/hash';
+import { compressText } from '../storage/page-text';
 import type { Analyzer } from './analyzer';
 
 // Defines the fields and doc values of pages, images and videos. Fields are added in the order of `Field`.
@@ -46,6 +47,7 @@ export interface AnalyzedPage extends AnalyzedDocument {
   record: PageRecord;
   host: string;
   wordCount: number;
+  textChunks: Uint8Array[];
   tokenOffsets: Uint8Array;
 }
 
@@ -88,9 +90,9 @@ export function analyzePage(analyzer: Analyzer, record: PageRecord, host: string
     imageSize: 0,
     imageOrientation: 0,
   };
-  const tokenOffsets = computeTokenOffsets(text, analyzer.tokenStarts.values, wordCount, record.pageOffsets);
+  const { textChunks, tokenOffsets } = encodeText(text, analyzer.tokenStarts.values, wordCount, record.pageOffsets);
   const clusterKey = getPageClusterKey(analyzer, record, wordCount, titleLength);
-  return { tokens: analyzer.finishDocument(), values, clusterKey, record, host, wordCount, tokenOffsets };
+  return { tokens: analyzer.finishDocument(), values, clusterKey, record, host, wordCount, textChunks, tokenOffsets };
 }
 
 function getPageClusterKey(analyzer: Analyzer, record: PageRecord, wordCount: number, titleLength: number): number {
@@ -100,26 +102,20 @@ function getPageClusterKey(analyzer: Analyzer, record: PageRecord, wordCount: nu
 }
 
 /** `tokenStarts` and `pageOffsets` are UTF-16 offsets in the well-formed `text`. */
-function computeTokenOffsets(
+function encodeText(
   text: string,
   tokenStarts: Int32Array,
   tokenCount: number,
   pageOffsets: number[] = [],
-): Uint8Array {
-  const checkpoints: number[] = [];
-  for (let token = 0, offset = 0, byteOffset = 0; token < tokenCount; token += TOKENS_PER_CHECKPOINT) {
-    for (const end = tokenStarts[token]; offset < end; offset++) byteOffset += getUtf8Length(codeAt(text, offset));
-    checkpoints.push(byteOffset);
-  }
+): Pick<AnalyzedPage, 'textChunks' | 'tokenOffsets'> {
+  const checkpointStarts: number[] = [];
+  for (let token = 0; token < tokenCount; token += TOKENS_PER_CHECKPOINT) checkpointStarts.push(tokenStarts[token]);
+  const { chunks, byteOffsets } = compressText(text, checkpointStarts);
   const pageStarts = pageOffsets.map((offset) =>
     findLowerBound(tokenStarts, Math.min(offset, text.length), 0, tokenCount),
   );
-  return encodeTokenOffsets({ checkpoints, pageStarts });
+  return { textChunks: chunks, tokenOffsets: encodeTokenOffsets({ checkpoints: byteOffsets, pageStarts }) };
 }
-
-/** Each half of a surrogate pair counts for 2 of the pair's 4 bytes. */
-const getUtf8Length = (codeUnit: number): number =>
-  codeUnit < 0x80 ? 1 : codeUnit < 0x800 || (codeUnit & 0xf800) === 0xd800 ? 2 : 3;
 
 export function analyzeImage(analyzer: Analyzer, image: ImageRecord, page: AnalyzedPage): AnalyzedDocument {
   const { url, width, height } = image;

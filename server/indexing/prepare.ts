@@ -7,7 +7,6 @@ import type { LinkRecord, PageRecord } from '../records/page-record';
 import { hashOf } from '../storage/hash';
 import { mediumOfImage, mediumOfVideo, type Medium } from '../storage/media';
 import { pack } from '../storage/packing';
-import { compressText } from '../storage/page-text';
 import type { PageContent } from '../storage/pages';
 import { mapCollections, type Block, type Collection } from '../storage/segments';
 import { Analyzer } from './analyzer';
@@ -101,7 +100,7 @@ function preparePage(
   const { url, kind, title, links } = record;
   const host = siteHost(url);
   const page = analyzePage(analyzer, record, host, reputation.anchors);
-  const { tokens, values, clusterKey, wordCount, tokenOffsets } = page;
+  const { tokens, values, clusterKey, wordCount, textChunks, tokenOffsets } = page;
   const documentIndex = documents.pages.push({ tokens, values, clusterKey }) - 1;
   const addMedium = (medium: Medium, document: AnalyzedDocument): PreparedMedium => ({
     medium,
@@ -125,7 +124,6 @@ function preparePage(
     author: record.author ?? null,
   };
   const attributes = pickAttributes(record);
-  const textChunks = compressText(record.text);
   const digest = hashOf(
     JSON.stringify([{ ...fields, ...attributes }, ...textChunks.map(hashOf), media.map(({ medium }) => medium), links]),
   );

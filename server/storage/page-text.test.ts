@@ -3,12 +3,16 @@ import { expect, test } from 'vitest';
 import { filler, openEngine } from '../../test/support/engine';
 import { readResultPages } from './result-pages';
 
-test('any byte range of a chunked text decodes as it does in the whole text', () => {
-  const text = Array.from({ length: 1500 }, (_, index) => `बीज${index}🌾`).join(' ');
-  const bytes = Buffer.from(text);
+test.each([
+  ['utf8', 'seeds'],
+  ['utf16le', 'बीजारोपण'],
+])('any byte range of a chunked %s text decodes as it does in the whole text', (encoding, word) => {
+  const text = Array.from({ length: 1500 }, (_, index) => `${word}${index}🌾`).join(' ');
+  const bytes = Buffer.from(text, encoding);
   const [page] = readResultPages(openEngine([{ title: 'Seeds', text }]).db, [1]);
-  const property = fc.property(fc.nat(bytes.length + 10), fc.nat(9000), (start, length) => {
-    expect(page.text.decode(start, start + length)).toBe(bytes.toString('utf8', start, start + length));
+  const evenOffset = fc.nat((bytes.length >> 1) + 5).map((offset) => 2 * offset);
+  const property = fc.property(evenOffset, evenOffset, (start, length) => {
+    expect(page.text.decode(start, start + length)).toBe(bytes.toString(encoding, start, start + length));
   });
   fc.assert(property, { seed: 1 });
 });

@@ -1,17 +1,42 @@
 import { sql, type Database } from './database';
-import { compressChunks, unpack } from './packing';
+import { compressChunks, decompressChunks, unpack } from './packing';
 
 /*
- * A page's text is stored as UTF-8, in chunks that are compressed separately, so that a snippet costs the same at any
- * page length. Chunk 0 is `pages.packed_text`, and the later ones are rows of `text_chunks`.
+ * A page's text is stored in chunks that are compressed separately, so that a snippet costs the same at any page length.
+ * Chunk 0 is `pages.packed_text`, and the later ones are rows of `text_chunks`.
+ *
+ * Text in a non-Latin script is UTF-16LE after a byte order mark: it compresses better than UTF-8, and decodes several
+ * times as fast. Other text, and all that 0.1.0 stored, is UTF-8. Byte offsets do not count the mark.
  */
-const CHUNK_BYTES = 4096;
+const CHUNK_BYTES = 3072;
+const BYTE_ORDER_MARK = '\ufeff';
+const MAX_UTF8_BYTES_PER_UNIT = 1.6;
 const MAX_CHUNKS_PER_PAGE = 4096;
 
 const getChunkId = (pageId: number, chunkNumber: number): number => pageId * MAX_CHUNKS_PER_PAGE + chunkNumber;
 const getChunkIdRange = (pageId: number): number[] => [getChunkId(pageId, 0), getChunkId(pageId + 1, 0) - 1];
 
-export const compressText = (text: string): Uint8Array[] => compressChunks(Buffer.from(text), CHUNK_BYTES);
+/** Neither byte of the mark can occur in UTF-8. */
+const isUtf16 = (bytes: Buffer): boolean => bytes.length >= 2 && bytes[0] === 0xff;
+
+/** Compresses the well-formed `text`, and converts ascending UTF-16 `offsets` in it to byte offsets. */
+export function compressText(text: string, offsets: number[]): { chunks: Uint8Array[]; byteOffsets: number[] } {
+  const utf8Length = Buffer.byteLength(text);
+  if (utf8Length > text.length * MAX_UTF8_BYTES_PER_UNIT) {
+    const chunks = compressChunks(Buffer.from(BYTE_ORDER_MARK + text, 'utf16le'), CHUNK_BYTES);
+    return { chunks, byteOffsets: offsets.map((offset) => 2 * offset) };
+  }
+  let byteOffset = 0;
+  const toByteOffset = (offset: number, index: number): number =>
+    (byteOffset += Buffer.byteLength(text.slice(index && offsets[index - 1], offset)));
+  const byteOffsets = utf8Length === text.length ? offsets : offsets.map(toByteOffset);
+  return { chunks: compressChunks(Buffer.from(text), CHUNK_BYTES), byteOffsets };
+}
+
+export function decompressText(chunks: Uint8Array[]): string {
+  const bytes = Buffer.concat(decompressChunks(chunks));
+  return isUtf16(bytes) ? bytes.toString('utf16le', 2) : bytes.toString();
+}
 
 export function insertLaterChunks(db: Database, pageId: number, chunks: Uint8Array[]): void {
   for (let number = 1; number < chunks.length; number++)
@@ -31,6 +56,10 @@ export function deleteLaterChunks(db: Database, pageId: number): void {
 export class PageText {
   /** The decompressed chunks, by chunk number. */
   private readonly chunks: Buffer[];
+  private readonly encoding: 'utf8' | 'utf16le';
+  private readonly markLength: number;
+  /** The most bytes that one UTF-16 code unit takes. */
+  readonly maxBytesPerUnit: number;
 
   constructor(
     private readonly db: Database,
@@ -38,26 +67,32 @@ export class PageText {
     firstChunk: Buffer,
   ) {
     this.chunks = [firstChunk];
+    const hasMark = isUtf16(firstChunk);
+    this.encoding = hasMark ? 'utf16le' : 'utf8';
+    this.markLength = hasMark ? 2 : 0;
+    this.maxBytesPerUnit = hasMark ? 2 : 3;
   }
 
-  /** Decodes the bytes `[start, end)`, or as many of them as exist. A character that is cut becomes U+FFFD. */
+  /** Decodes the bytes `[start, end)`, or as many of them as exist. The range may cut a character at either end. */
   decode(start: number, end: number): string {
-    const firstNumber = Math.floor(start / CHUNK_BYTES);
-    const base = firstNumber * CHUNK_BYTES;
-    const parts = [this.getChunk(firstNumber)];
-    while (parts.at(-1)!.length === CHUNK_BYTES && base + parts.length * CHUNK_BYTES < end)
-      parts.push(this.getChunk(firstNumber + parts.length));
-    return (parts.length === 1 ? parts[0] : Buffer.concat(parts)).toString('utf8', start - base, end - base);
+    const firstNumber = Math.floor((start + this.markLength) / CHUNK_BYTES);
+    const base = firstNumber * CHUNK_BYTES - this.markLength;
+    let bytes = this.getChunk(firstNumber);
+    for (let chunkCount = 1; bytes.length === chunkCount * CHUNK_BYTES && base + bytes.length < end; chunkCount++)
+      bytes = Buffer.concat([bytes, this.getChunk(firstNumber + chunkCount)]);
+    return bytes.toString(this.encoding, start - base, end - base);
   }
 
-  /** Returns the byte length of `prefix` if the text starts with it, and otherwise 0. */
-  measurePrefix(prefix: string): number {
-    const byteLength = Buffer.byteLength(prefix);
-    return this.decode(0, byteLength) === prefix ? byteLength : 0;
+  /** Returns the byte length of `line` and a line feed if the text starts with them, and otherwise 0. */
+  measureFirstLine(line: string): number {
+    const prefix = `${line}\n`;
+    const opening = this.decode(0, prefix.length * this.maxBytesPerUnit);
+    return opening[line.length] === '\n' && opening.startsWith(line) ? Buffer.byteLength(prefix, this.encoding) : 0;
   }
 
   isShorterThan(byteLength: number): boolean {
-    return this.getChunk(Math.floor(byteLength / CHUNK_BYTES)).length < byteLength % CHUNK_BYTES;
+    const end = byteLength + this.markLength;
+    return this.getChunk(Math.floor(end / CHUNK_BYTES)).length < end % CHUNK_BYTES;
   }
 
   private getChunk(number: number): Buffer {

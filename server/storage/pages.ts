@@ -4,8 +4,8 @@ import type { LinkRecord, PageAttributes, PageRecord } from '../records/page-rec
 import { sql, type Database } from './database';
 import type { PageState } from './hidden-pages';
 import { mediaOfPage, recordOfImage, recordOfVideo, type Medium } from './media';
-import { decompressChunks, unpack } from './packing';
-import { deleteLaterChunks, insertLaterChunks, readLaterChunks } from './page-text';
+import { unpack } from './packing';
+import { decompressText, deleteLaterChunks, insertLaterChunks, readLaterChunks } from './page-text';
 
 export interface PageContent {
   url: string;
@@ -128,7 +128,7 @@ export function assembleRecord(page: PageContent, media: Medium[], links: LinkRe
   return {
     url: page.url,
     title: page.title,
-    text: decompressChunks(page.textChunks).toString(),
+    text: decompressText(page.textChunks),
     kind: page.kind,
     description: page.description ?? undefined,
     language: page.language ?? undefined,

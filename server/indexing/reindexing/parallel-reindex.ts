@@ -24,7 +24,6 @@ export async function reindexInParallel(
     filename: new URL('./reindex.worker.js', import.meta.url).href,
     maxThreads: threadCount,
     idleTimeout: Infinity,
-    niceIncrement: 9,
   });
   const totalCount = countStalePages(db);
   const pending: { batch: StaleBatch; prepared: Promise<PreparedPages> }[] = [];

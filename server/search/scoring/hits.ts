@@ -1,7 +1,8 @@
 import { IntList } from '../../index/arrays';
 import { FIELD_COUNT, FIELD_SHIFT, TOKEN_INDEX_MASK } from '../../index/format';
+import type { PostingsCursor } from '../../index/postings-cursor';
 import type { DocAddress, SegmentReader } from '../../index/segment-reader';
-import type { LeafQuery, LeafUse, ScoredLeaf } from '../query/query-tree';
+import type { LeafUse, ScoredLeaf } from '../query/query-tree';
 import { MultiTermMatcher } from './multi-term-matcher';
 
 /** A token that matches an alternative of a clause. A token that serves several clauses makes one hit for each. */
@@ -13,59 +14,78 @@ export interface Hit extends LeafUse {
 /** By field: the hits in a document, in position order. */
 export type DocumentHits = Hit[][];
 
-/** Bounds the cost of a long document. It applies to each leaf in each field. */
+/** Bound the cost of a long document. They apply to each leaf in each field. */
 const MAX_POSITIONS = 64;
+/** With one clause no distances are measured, so only the earliest positions matter. */
+const MAX_POSITIONS_FOR_ONE_CLAUSE = 4;
 
-/** Appends the positions of a leaf in a document, if it matches. Doc IDs must ascend from call to call. */
-type PositionReader = (docId: number, positions: IntList) => void;
+/** Shared by all fields without hits, and never changed. */
+const NO_HITS: Hit[] = [];
+const NO_DOCUMENT_HITS: DocumentHits = Array.from({ length: FIELD_COUNT }, () => NO_HITS);
+
+interface Entry extends DocAddress {
+  hits: DocumentHits;
+}
 
 /** Reads the hits of each of `documents` from the postings. */
 export function readHits(leaves: ScoredLeaf[], documents: DocAddress[]): DocumentHits[] {
-  const entries = documents.map(({ segment, docId }) => ({ segment, docId, hits: createEmptyHits() }));
+  if (!documents.length) return [];
+  const entries = documents.map(({ segment, docId }) => ({ segment, docId, hits: NO_DOCUMENT_HITS.slice() }));
   const inDocIdOrder = entries.toSorted((first, second) => first.docId - second.docId);
+  const hasOneClause = leaves.every(({ uses }) => uses.every(({ clauseIndex }) => clauseIndex === 0));
+  const maxPositions = hasOneClause ? MAX_POSITIONS_FOR_ONE_CLAUSE : MAX_POSITIONS;
   const positions = new IntList();
   for (const segment of new Set(entries.map((entry) => entry.segment))) {
     const inSegment = inDocIdOrder.filter((entry) => entry.segment === segment);
     for (const { query, uses } of leaves) {
-      const readPositions = openPositions(segment, query);
-      if (!readPositions) continue;
-      for (const { docId, hits } of inSegment) {
-        positions.length = 0;
-        readPositions(docId, positions);
-        addHits(hits, positions, uses);
-      }
+      const visit = ({ hits }: Entry): void => addHits(hits, positions, uses, maxPositions);
+      if (query.kind === 'term') visitTermMatches(segment.openPostings(query.term), inSegment, positions, visit);
+      else visitMultiTermMatches(new MultiTermMatcher(segment, query), inSegment, positions, visit);
     }
   }
   return entries.map(({ hits }) => hits);
 }
 
-function createEmptyHits(): DocumentHits {
-  const hits: DocumentHits = [];
-  for (let field = 0; field < FIELD_COUNT; field++) hits.push([]);
-  return hits;
-}
+// These two call `visit` for each entry that the leaf matches, with the leaf's ascending positions in `positions`.
 
-function openPositions(segment: SegmentReader, query: LeafQuery): PositionReader | undefined {
-  if (query.kind !== 'term') {
-    const matcher = new MultiTermMatcher(segment, query);
-    return (docId, positions) => {
-      if (!matcher.matchDocument(docId)) return;
-      matcher.readPositions(positions);
-      positions.getView().sort();
-    };
+function visitTermMatches(
+  cursor: PostingsCursor | undefined,
+  entries: Entry[],
+  positions: IntList,
+  visit: (entry: Entry) => void,
+): void {
+  if (!cursor) return;
+  let docId = -1;
+  for (const entry of entries) {
+    if (docId < entry.docId) docId = cursor.seek(entry.docId);
+    if (docId !== entry.docId) continue;
+    positions.length = 0;
+    cursor.readPositions(positions);
+    visit(entry);
   }
-  const cursor = segment.openPostings(query.term);
-  if (!cursor) return undefined;
-  return (docId, positions) => {
-    if (cursor.seek(docId) === docId) cursor.readPositions(positions);
-  };
 }
 
-function addHits(hits: DocumentHits, { values, length }: IntList, uses: LeafUse[]): void {
+function visitMultiTermMatches(
+  matcher: MultiTermMatcher,
+  entries: Entry[],
+  positions: IntList,
+  visit: (entry: Entry) => void,
+): void {
+  for (const entry of entries) {
+    if (!matcher.matchDocument(entry.docId)) continue;
+    positions.length = 0;
+    matcher.readPositions(positions);
+    positions.getView().sort();
+    visit(entry);
+  }
+}
+
+function addHits(hits: DocumentHits, { values, length }: IntList, uses: LeafUse[], maxPositions: number): void {
   for (let index = 0, fieldStart = 0; index < length; index++) {
     const field = values[index] >> FIELD_SHIFT;
     if (field !== values[fieldStart] >> FIELD_SHIFT) fieldStart = index;
-    if (index - fieldStart >= MAX_POSITIONS) continue;
+    if (index - fieldStart >= maxPositions) continue;
+    if (hits[field] === NO_HITS) hits[field] = [];
     const position = values[index] & TOKEN_INDEX_MASK;
     for (const { clauseIndex, weight } of uses) insertInOrder(hits[field], { position, clauseIndex, weight });
   }

@@ -1,8 +1,6 @@
 import type { PageText } from '../../storage/page-text';
 import { scanTokens } from '../tokens';
 
-/** The most UTF-8 bytes that one UTF-16 code unit takes. */
-export const MAX_BYTES_PER_UNIT = 3;
 const ELLIPSIS = ' …';
 
 /**
@@ -18,7 +16,7 @@ export function truncateText(text: string, length: number): string {
 
 /** Returns the text from the byte offset `start`, truncated to `length` code units. */
 export const readOpening = (text: PageText, start: number, length: number): string =>
-  truncateText(text.decode(start, start + (length + 1) * MAX_BYTES_PER_UNIT), length);
+  truncateText(text.decode(start, start + (length + 1) * text.maxBytesPerUnit), length);
 
 /** Enforces a publisher's `maxSnippet`, in which an ellipsis counts too. */
 export function limitQuotation(text: string, maxSnippet: number | null | undefined): string {

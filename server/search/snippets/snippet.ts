@@ -6,7 +6,7 @@ import { findDensestWindow } from '../ranking/densest-window';
 import type { DocumentHits, Hit } from '../scoring/hits';
 import { findTokenStart, scanTokens } from '../tokens';
 import { findAnswerSentence, type Question } from './answer-sentence';
-import { joinLines, limitQuotation, MAX_BYTES_PER_UNIT, readOpening, truncateText } from './excerpts';
+import { joinLines, limitQuotation, readOpening, truncateText } from './excerpts';
 
 export interface Snippet {
   text: string;
@@ -18,6 +18,8 @@ export interface Snippet {
 const SNIPPET_LENGTH = 200;
 /** A passage starts with its sentence if that begins within this share of its length before the match. */
 const MAX_LEAD_SHARE = 0.35;
+/** Holds a character that a byte range cuts, and shows `cutPassage` that the text starts earlier. */
+const LEAD_MARGIN = 3;
 const UP_TO_LAST_SENTENCE_START = /^.*(?:[।॥۔。！？\n]\s*|[.!?]["”’)]?\s+)/s;
 
 const MAX_ANSWER_PASSAGES = 3;
@@ -33,7 +35,7 @@ export function createSnippet(page: ResultPage, hits: DocumentHits, clauses: Cla
   const { title, description, text, attributes } = page;
   const length = Math.min(SNIPPET_LENGTH, attributes.maxSnippet ?? Infinity);
   // A text often opens with its title, which the result shows already.
-  const bodyStart = text.measurePrefix(`${title}\n`);
+  const bodyStart = text.measureFirstLine(title);
   const firstToken = bodyStart && scanTokens(title).length;
   const bodyHits = firstToken ? hits[Field.Body].filter(({ position }) => position >= firstToken) : hits[Field.Body];
   const inBody = findDensestWindow(bodyHits, clauses);
@@ -63,7 +65,7 @@ export function createSnippet(page: ResultPage, hits: DocumentHits, clauses: Cla
         ? description
         : cutPassage(description, findTokenStart(description, inDescription.start), length);
     if (!inBody.weight) return readOpening(text, bodyStart, length);
-    if (text.isShorterThan(bodyStart + length * MAX_BYTES_PER_UNIT)) {
+    if (text.isShorterThan(bodyStart + length * text.maxBytesPerUnit)) {
       const body = text.decode(bodyStart, Infinity);
       if (body.length <= length) return body;
     }
@@ -98,13 +100,14 @@ function readBodyPassage(
   const start = Math.max(bodyStart, range.start);
   const middle = text.decode(start, range.end);
   const matchOffset = findTokenStart(middle, position - Math.max(firstToken, range.firstToken));
-  // The margin holds a character that the range cuts, and shows `cutPassage` that the text starts earlier.
-  const missingLead = Math.ceil(length * MAX_LEAD_SHARE) + MAX_BYTES_PER_UNIT - matchOffset;
+  const missingLead = Math.ceil(length * MAX_LEAD_SHARE) + LEAD_MARGIN - matchOffset;
   const missingTail = matchOffset + length + 1 - middle.length;
   const before =
-    missingLead > 0 ? text.decode(Math.max(bodyStart, start - missingLead * MAX_BYTES_PER_UNIT), start) : '';
+    missingLead > 0 ? text.decode(Math.max(bodyStart, start - missingLead * text.maxBytesPerUnit), start) : '';
   const after =
-    missingTail > 0 && range.end < Infinity ? text.decode(range.end, range.end + missingTail * MAX_BYTES_PER_UNIT) : '';
+    missingTail > 0 && range.end < Infinity
+      ? text.decode(range.end, range.end + missingTail * text.maxBytesPerUnit)
+      : '';
   return cutPassage(before + middle + after, before.length + matchOffset, length);
 }
 
