@@ -1,5 +1,5 @@
 import { expect, test } from 'vitest';
-import { findHelplines, isHarmfulRelatedSearch, isHarmfulSuggestion, isSensitiveText } from './policy';
+import { filterRelatedSearches, findHelplines, isHarmfulSuggestion, isSensitiveText } from './policy';
 
 test.each([
   'how to commit suicide',
@@ -128,11 +128,11 @@ test.each([
 });
 
 test('a harmless phrase is not offered beside a harmful query', () => {
-  expect(isHarmfulRelatedSearch('sleeping pills', 'commit suicide')).toBe(true);
+  expect(filterRelatedSearches(['sleeping pills'], 'commit suicide')).toEqual([]);
 });
 
 test('help is offered beside a harmful query', () => {
-  expect(isHarmfulRelatedSearch('suicide prevention', 'commit suicide')).toBe(false);
+  expect(filterRelatedSearches(['suicide prevention'], 'commit suicide')).toEqual(['suicide prevention']);
 });
 
 test.each([

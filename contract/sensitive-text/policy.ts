@@ -46,9 +46,12 @@ export function isHarmfulSuggestion(text: string): boolean {
   return needsContext || (isViolent(found) && namesPerson(found));
 }
 
-/** A related search is read beside its `query`, so harmless words can still continue a harmful query. */
-export function isHarmfulRelatedSearch(text: string, query: string): boolean {
-  return isHarmfulSuggestion(text) || (isHarmfulSuggestion(query) && !findTermClasses(text).has('help'));
+/** Drops the harmful `texts`. They are read beside `query`, so harmless words can still continue a harmful query. */
+export function filterRelatedSearches(texts: string[], query: string): string[] {
+  const harmless = texts.filter((text) => !isHarmfulSuggestion(text));
+  return harmless.length && isHarmfulSuggestion(query)
+    ? harmless.filter((text) => findTermClasses(text).has('help'))
+    : harmless;
 }
 
 /** Returns the telephone numbers to show for `query`, most specific first. Empty unless it suggests self-harm or danger. */

@@ -19,14 +19,20 @@ const IGNORED_CHARACTERS =
 const EQUIVALENT_CHARACTERS = new Map(
   'ँ>ं ৰ>র ي>ی ك>ک ه>ہ ൺ>ണ് ൻ>ന് ർ>ര് ൽ>ല് ൾ>ള് 0>o 1>i 3>e'.split(' ').map((pair) => pair.split('>') as [string, string]),
 );
+const HAS_EQUIVALENT = new RegExp([...EQUIVALENT_CHARACTERS.keys()].join('|'), 'g');
+const HAS_LOOSE_SPELLING = /w|[bcdgkpst]h|([a-z])\1/;
 const INFIX_KEY = '*';
 
 function normalizeText(text: string): string {
-  const characters = [...text.normalize('NFKD').toLowerCase().replace(IGNORED_CHARACTERS, '')];
-  return characters.map((character) => EQUIVALENT_CHARACTERS.get(character) ?? character).join('');
+  return text
+    .normalize('NFKD')
+    .toLowerCase()
+    .replace(IGNORED_CHARACTERS, '')
+    .replace(HAS_EQUIVALENT, (character) => EQUIVALENT_CHARACTERS.get(character)!);
 }
 
 function createToken(text: string): Token {
+  if (!HAS_LOOSE_SPELLING.test(text)) return { text, looseText: text };
   const looseText = text
     .replace(/ee/g, 'i')
     .replace(/oo/g, 'u')
@@ -64,10 +70,15 @@ function buildTermIndex(): Map<string, Term[]> {
 const TERM_INDEX: ReadonlyMap<string, Term[]> = buildTermIndex();
 
 function findTermsStartingAt(tokens: Token[], start: number): Term[] {
-  const isMatch = ({ wordMatchers }: Term): boolean =>
-    start + wordMatchers.length <= tokens.length &&
-    wordMatchers.every((matchesWord, offset) => matchesWord(tokens[start + offset]));
-  return [tokens[start].text.slice(0, 2), INFIX_KEY].flatMap((key) => TERM_INDEX.get(key)?.filter(isMatch) ?? []);
+  const terms: Term[] = [];
+  for (const key of [tokens[start].text.slice(0, 2), INFIX_KEY]) {
+    for (const term of TERM_INDEX.get(key) ?? []) {
+      const { wordMatchers } = term;
+      if (start + wordMatchers.length > tokens.length || !wordMatchers[0](tokens[start])) continue;
+      if (wordMatchers.every((matchesWord, offset) => matchesWord(tokens[start + offset]))) terms.push(term);
+    }
+  }
+  return terms;
 }
 
 /** Returns the classes of all listed terms that occur in `text`, in any language. */

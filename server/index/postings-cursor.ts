@@ -77,11 +77,17 @@ export class PostingsCursor implements PostingsIterator {
   readPositions(positions: IntList): void {
     const byteLength = this.seekPositions();
     positions.reserve(byteLength);
-    const { positionReader } = this;
+    const { bytes } = this.positionReader;
     const { values } = positions;
+    const endOffset = this.nextEntryOffset;
     let { length } = positions;
-    for (let position = 0; positionReader.offset < this.nextEntryOffset;)
-      values[length++] = position += positionReader.read();
+    // The varints are decoded inline and without branches, because their lengths are unpredictable.
+    for (let offset = endOffset - byteLength, position = 0, shift = 0; offset < endOffset; offset++) {
+      const continues = bytes[offset] >> 7;
+      values[length] = position += (bytes[offset] & 127) << shift;
+      length += 1 - continues;
+      shift = (shift + 7) * continues;
+    }
     positions.length = length;
   }
 
@@ -97,11 +103,8 @@ export class PostingsCursor implements PostingsIterator {
       positionReader.offset = pointer & ((1 << POINTER_SHIFT) - 1);
       entryIndex = groupStart;
     }
-    let byteLength = positionReader.read();
-    for (; entryIndex < index; entryIndex++) {
-      positionReader.offset += byteLength;
-      byteLength = positionReader.read();
-    }
+    positionReader.skipEntries(index - entryIndex);
+    const byteLength = positionReader.read();
     this.nextEntryIndex = index + 1;
     this.nextEntryOffset = positionReader.offset + byteLength;
     return byteLength;

@@ -1,7 +1,7 @@
 import { MAX_DEPTH } from '@contract/limits';
 import type { ResultsPage, WebResult } from '@contract/results';
 import type { SearchRequest } from '@contract/search-request';
-import { findHelplines, isHarmfulRelatedSearch, isSensitiveText } from '@contract/sensitive-text/policy';
+import { filterRelatedSearches, findHelplines, isSensitiveText } from '@contract/sensitive-text/policy';
 import { hasAnyPage } from '../storage/pages';
 import type { SearchContext } from './context';
 import { analyzeQuery } from './query/analyze';
@@ -46,9 +46,12 @@ export function runSearch(
   const allSpellings = `${q} ${correction?.text ?? ''}`;
   const related =
     context.tab === 'web' && page === 1
-      ? findRelatedSearches(results as WebResult[], matcher, (language) =>
-          isReadableLanguage(language, query.languages),
-        ).filter((text) => !isHarmfulRelatedSearch(text, allSpellings))
+      ? filterRelatedSearches(
+          findRelatedSearches(results as WebResult[], matcher, (language) =>
+            isReadableLanguage(language, query.languages),
+          ),
+          allSpellings,
+        )
       : undefined;
   const helplines = findHelplines(allSpellings);
   const isSensitive = isSensitiveText(allSpellings);

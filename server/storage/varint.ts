@@ -26,4 +26,12 @@ export class VarintReader {
     }
     return value;
   }
+
+  /** Skips `count` entries that each consist of a varint byte length and that many bytes. */
+  skipEntries(count: number): void {
+    for (; count > 0; count--) {
+      const byteLength = this.read();
+      this.offset += byteLength;
+    }
+  }
 }

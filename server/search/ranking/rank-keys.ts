@@ -7,6 +7,9 @@ import type { Weights } from './weights';
 /** Larger than any boosted score. */
 const TIER_STEP = 2 ** 20;
 
+/** Covers rounding where a bound and the value that it bounds are computed in different ways. */
+export const ROUNDING_MARGIN = 1.0001;
+
 export const getTier = (key: number): number => Math.floor(key / TIER_STEP);
 
 /** Multiplies the score within a non-negative `key`, and keeps its tier. */
@@ -38,12 +41,17 @@ export class RankKeys {
   }
 
   getKey(index: number): number {
-    return this.computeKey(index, this.getBoost(index));
+    return (this.matches.flags[index] & this.tierFlags) * TIER_STEP + this.matches.scores[index] * this.getBoost(index);
   }
 
-  /** An upper bound on `getKey` that reads no doc values. */
-  getMaxKey(index: number): number {
-    return this.computeKey(index, this.boosts.maxBoost);
+  /** Returns the first match from index `start` on whose key may reach `minKey`, or -1. It reads no doc values. */
+  findNext(start: number, minKey: number): number {
+    const { flags, scores, length } = this.matches;
+    const { tierFlags } = this;
+    const maxBoost = this.boosts.maxBoost * ROUNDING_MARGIN;
+    for (let index = start; index < length; index++)
+      if ((flags[index] & tierFlags) * TIER_STEP + scores[index] * maxBoost >= minKey) return index;
+    return -1;
   }
 
   /** Returns the lowest key that reaches `thresholdKey` if its match is the best of its site. */
@@ -55,9 +63,5 @@ export class RankKeys {
   getMinScore(thresholdKey: number, isFullMatch: boolean): number {
     const tier = isFullMatch ? this.tierFlags & FULL_MATCH : 0;
     return (this.getMinCompetitiveKey(thresholdKey) - tier * TIER_STEP) / this.boosts.maxBoost;
-  }
-
-  private computeKey(index: number, boost: number): number {
-    return (this.matches.flags[index] & this.tierFlags) * TIER_STEP + this.matches.scores[index] * boost;
   }
 }

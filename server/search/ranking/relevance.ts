@@ -4,10 +4,13 @@ import type { ScoredLeaf } from '../query/query-tree';
 import type { MatchSet } from '../scoring/find-matches';
 import { readHits, type DocumentHits } from '../scoring/hits';
 import { HOME_PAGE } from '../scoring/match-list';
-import { TopKCollector, type KeyedMatch } from '../scoring/top-k-collector';
-import { getTier, scaleKey, type RankKeys } from './rank-keys';
+import type { KeyedMatch } from '../scoring/top-k-collector';
+import { getTier, scaleKey } from './rank-keys';
 import { computeRerankScore } from './rerank-features';
+import { getSiteId, selectTopMatches } from './top-matches';
 import type { Weights } from './weights';
+
+export { getItemId } from './top-matches';
 
 export interface RankedDocument extends DocAddress {
   /** Set if ranking has read them. */
@@ -25,9 +28,6 @@ export const RERANK_WINDOW = 40;
 const MIN_POSITION_SCORED_COUNT = 20;
 const MIN_POSITION_SCORED_SHARE = 0.6;
 
-const getSiteId = ({ segment, docId }: DocAddress): number => segment.docValues.siteId[docId];
-export const getItemId = ({ segment, docId }: DocAddress): number => segment.docValues.itemId[docId];
-
 /** Returns the documents at the ranks `[start, end)` of the relevance order. */
 export function rankByRelevance(
   { weights }: SearchContext,
@@ -36,7 +36,7 @@ export function rankByRelevance(
   start: number,
   end: number,
 ): RankedDocument[] {
-  const top = selectTopMatches(matchSet, Math.max(end, RERANK_WINDOW), weights);
+  const top = selectTopMatches(matchSet.rankKeys, Math.max(end, RERANK_WINDOW), weights);
   const reranked = start < RERANK_WINDOW ? rerank(matchSet, leaves, top.slice(0, RERANK_WINDOW), weights) : [];
   const remaining = top
     .slice(Math.max(start, reranked.length), end)
@@ -49,40 +49,7 @@ export const rerankTopMatches = (
   { weights }: SearchContext,
   matchSet: MatchSet,
   leaves: ScoredLeaf[],
-): RerankedDocument[] => rerank(matchSet, leaves, selectTopMatches(matchSet, RERANK_WINDOW, weights), weights);
-
-function selectTopMatches({ matches, rankKeys }: MatchSet, count: number, weights: Weights): KeyedMatch[] {
-  const collector = new TopKCollector(count);
-  let minKey = 0;
-  for (let index = 0; index < matches.length; index++) {
-    if (rankKeys.getMaxKey(index) < minKey) continue;
-    const key = rankKeys.getKey(index);
-    if (key < minKey) continue;
-    collector.add(index, key);
-    minKey = rankKeys.getMinCompetitiveKey(collector.minKey);
-  }
-  const compareItemIds = (first: number, second: number): number =>
-    getItemId(rankKeys.getAddress(first)) - getItemId(rankKeys.getAddress(second));
-  const competitive = collector.entries.filter(({ key }) => key >= minKey);
-  for (const leader of findSiteLeaders(competitive, rankKeys, compareItemIds))
-    leader.key = scaleKey(leader.key, weights.siteLeaderBoost);
-  return collector.getTop(compareItemIds);
-}
-
-/** Returns the best of `entries` for each site. */
-function findSiteLeaders(
-  entries: KeyedMatch[],
-  rankKeys: RankKeys,
-  compareTied: (first: number, second: number) => number,
-): Iterable<KeyedMatch> {
-  const leaders = new Map<number, KeyedMatch>();
-  for (const entry of entries) {
-    const siteId = getSiteId(rankKeys.getAddress(entry.index));
-    const leader = leaders.get(siteId);
-    if (!leader || (leader.key - entry.key || compareTied(entry.index, leader.index)) < 0) leaders.set(siteId, entry);
-  }
-  return leaders.values();
-}
+): RerankedDocument[] => rerank(matchSet, leaves, selectTopMatches(matchSet.rankKeys, RERANK_WINDOW, weights), weights);
 
 function rerank(
   { query: { tree }, matches, rankKeys }: MatchSet,

@@ -29,10 +29,8 @@ export function rankMatches(
   const getKey = createSortKey(context, order, query.snapshot);
   const collector = new TopKCollector(end);
   // Backwards, because the documents indexed last are mostly the newest, and so raise `minKey` early.
-  for (let index = matches.length - 1; index >= 0; index--) {
-    const key = getKey(segments[matches.segmentIndexes[index]].docValues, matches.docIds[index]);
-    if (key >= collector.minKey) collector.add(index, key);
-  }
+  for (let index = matches.length - 1; index >= 0; index--)
+    collector.add(index, getKey(segments[matches.segmentIndexes[index]].docValues, matches.docIds[index]));
 
   const compareScores = (first: number, second: number): number =>
     matches.scores[second] - matches.scores[first] ||

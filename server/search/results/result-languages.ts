@@ -14,12 +14,15 @@ export function findResultLanguages({ matches, rankKeys }: MatchSet): string[] {
   const minMatchedWeight = matchedWeights[best] * MIN_MATCHED_WEIGHT_SHARE;
 
   const bestByLanguage = new Map<number, number>();
+  // Nearly all matches are in one language, so its leader is kept at hand.
+  let previousLanguage = -1;
+  let leader: number | undefined;
   for (let index = 0; index < length; index++) {
     if (scores[index] < minScore || matchedWeights[index] < minMatchedWeight) continue;
     const { segment, docId } = rankKeys.getAddress(index);
     const language = segment.docValues.language[docId];
-    const leader = bestByLanguage.get(language);
-    if (leader === undefined || scores[index] > scores[leader]) bestByLanguage.set(language, index);
+    if (language !== previousLanguage) leader = bestByLanguage.get((previousLanguage = language));
+    if (leader === undefined || scores[index] > scores[leader]) bestByLanguage.set(language, (leader = index));
   }
   return [...bestByLanguage]
     .sort(([, first], [, second]) => rankKeys.getKey(second) - rankKeys.getKey(first))

@@ -14,13 +14,14 @@ import { planScoring } from './scoring-plan';
 
 export interface MatchCounts {
   total: number;
-  /** True if pruning or the work budget left some matches uncounted. */
-  isLowerBound: boolean;
   /** The collected matches that have every key clause. */
   fullCount: number;
 }
 
-export interface MatchSet extends MatchCounts {
+export interface MatchSet {
+  total: number;
+  /** True if pruning or the work budget left some matches uncounted. */
+  isLowerBound: boolean;
   query: ExpandedQuery;
   /** Valid until the next `findMatches` on this thread. */
   matches: MatchList;
@@ -65,12 +66,14 @@ export function findMatches(
 
   const total = collector.isPruning ? exactCountLimit : matches.length;
   const isLowerBound = collector.isPruning || !plan.isExhaustive;
-  return { query, matches, rankKeys, total, isLowerBound, fullCount: countFullMatches(matches) };
+  return { query, matches, rankKeys, total, isLowerBound };
 }
 
 /** Like `findMatches`, but leaves the matches of the last `findMatches` intact. */
-export const countMatches = (context: SearchContext, query: ExpandedQuery, filters: Filters): MatchCounts =>
-  findMatches(context, query, filters, { topK: 1 }, context.resources.trialMatches);
+export function countMatches(context: SearchContext, query: ExpandedQuery, filters: Filters): MatchCounts {
+  const { total, matches } = findMatches(context, query, filters, { topK: 1 }, context.resources.trialMatches);
+  return { total, fullCount: countFullMatches(matches) };
+}
 
 function flagHomePages(
   { segmentIndexes, docIds, flags, length }: MatchList,

@@ -1,5 +1,5 @@
 import { TopKThreshold } from '../../index/top-k-threshold';
-import type { RankKeys } from '../ranking/rank-keys';
+import { ROUNDING_MARGIN, type RankKeys } from '../ranking/rank-keys';
 import { CLUSTERED, type MatchList } from './match-list';
 
 export interface Pruning {
@@ -10,9 +10,6 @@ export interface Pruning {
   rankKeys: RankKeys;
 }
 
-/** Covers the rounding of sums that are accumulated as 32-bit floats. */
-const ROUNDING_MARGIN = 1.0001;
-
 /** Receives the scorer's matches, and tells it which documents it may skip. */
 export class MatchCollector {
   /** A match with less weight is weak, and is dropped. It rises with the best match so far. */
@@ -20,8 +17,9 @@ export class MatchCollector {
   /** Whether more than `exactCountLimit` matches are certain, so that uncompetitive documents may be skipped. */
   isPruning = false;
   private maxMatchedWeight = 0;
-  /** The matches before this index have been counted and offered to `threshold`. */
-  private inspectedCount = 0;
+  /** The matches before these indexes have been added to `certainCount`, and to `threshold`. */
+  private countedLength = 0;
+  private rankedLength = 0;
   private certainCount = 0;
   private threshold?: TopKThreshold;
 
@@ -66,14 +64,17 @@ export class MatchCollector {
   /** Only matches that no later document can make weak or a duplicate count, and set the threshold. */
   private inspectNewMatches({ topK, exactCountLimit, rankKeys }: Pruning): void {
     const { matchedWeights, flags, length } = this.matches;
-    const threshold = (this.threshold ??= new TopKThreshold(topK));
     const minCertainWeight = this.totalWeight * this.weakMatchShare * ROUNDING_MARGIN;
-    for (let index = this.inspectedCount; index < length; index++) {
-      if (matchedWeights[index] < minCertainWeight || flags[index] & CLUSTERED) continue;
-      this.certainCount++;
-      if (rankKeys.getMaxKey(index) > threshold.value) threshold.add(rankKeys.getKey(index));
-    }
-    this.inspectedCount = length;
-    this.isPruning = this.certainCount > exactCountLimit;
+    const isCertain = (index: number): boolean =>
+      matchedWeights[index] >= minCertainWeight && !(flags[index] & CLUSTERED);
+    for (; this.countedLength < length && !this.isPruning; this.countedLength++)
+      if (isCertain(this.countedLength)) this.isPruning = ++this.certainCount > exactCountLimit;
+    if (!this.isPruning) return;
+
+    const threshold = (this.threshold ??= new TopKThreshold(topK));
+    let index = rankKeys.findNext(this.rankedLength, threshold.value);
+    for (; index >= 0; index = rankKeys.findNext(index + 1, threshold.value))
+      if (isCertain(index)) threshold.add(rankKeys.getKey(index));
+    this.rankedLength = length;
   }
 }

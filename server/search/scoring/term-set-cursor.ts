@@ -8,10 +8,12 @@ export class TermSetCursor {
   /** An upper bound. It is 0 if the segment has none of the terms. */
   readonly docFrequency: number;
   private readonly cursors: PostingsCursor[];
+  private readonly cursorDocIds: number[];
   private docId = -1;
 
   constructor(segment: SegmentReader, terms: string[]) {
     this.cursors = terms.map((term) => segment.openPostings(term)).filter((cursor) => cursor !== undefined);
+    this.cursorDocIds = this.cursors.map(() => -1);
     this.docFrequency = this.cursors.reduce((sum, { docFrequency }) => sum + docFrequency, 0);
   }
 
@@ -19,7 +21,11 @@ export class TermSetCursor {
   seek(target: number): number {
     if (this.docId >= target) return this.docId;
     let docId = NO_MORE_DOCS;
-    for (const cursor of this.cursors) docId = Math.min(docId, cursor.seek(target));
+    const { cursors, cursorDocIds } = this;
+    for (let index = 0; index < cursors.length; index++) {
+      if (cursorDocIds[index] < target) cursorDocIds[index] = cursors[index].seek(target);
+      docId = Math.min(docId, cursorDocIds[index]);
+    }
     return (this.docId = docId);
   }
 
@@ -27,8 +33,9 @@ export class TermSetCursor {
   getPayload(): number {
     let fieldMask = 0;
     let frequency = 0;
-    for (const cursor of this.cursors) {
-      if (cursor.seek(this.docId) !== this.docId) continue;
+    for (let index = 0; index < this.cursors.length; index++) {
+      if (this.cursorDocIds[index] !== this.docId) continue;
+      const cursor = this.cursors[index];
       fieldMask |= cursor.getPayload() & ~FREQUENCY_MASK;
       frequency += cursor.getPayload() & FREQUENCY_MASK;
     }
@@ -39,8 +46,9 @@ export class TermSetCursor {
   readPositions(positions: IntList): void {
     positions.length = 0;
     let termCount = 0;
-    for (const cursor of this.cursors) {
-      if (cursor.seek(this.docId) !== this.docId) continue;
+    for (let index = 0; index < this.cursors.length; index++) {
+      if (this.cursorDocIds[index] !== this.docId) continue;
+      const cursor = this.cursors[index];
       cursor.readPositions(positions);
       termCount++;
     }

@@ -10,7 +10,7 @@ test('the top k equal the first k of a full sort, however many keys tie', () => 
       const compareTied = (first, second) => second - first;
       const sorted = [...keys.keys()].sort((first, second) => keys[second] - keys[first] || compareTied(first, second));
       const collector = new TopKCollector(k);
-      keys.forEach((key, index) => key >= collector.minKey && collector.add(index, key));
+      keys.forEach((key, index) => collector.add(index, key));
       expect(collector.getTop(compareTied).map(({ index }) => index)).toEqual(sorted.slice(0, k));
     },
   );

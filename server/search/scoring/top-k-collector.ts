@@ -8,20 +8,20 @@ export interface KeyedMatch {
 
 /** Selects the `k` matches with the highest keys, in one pass. */
 export class TopKCollector {
-  /** Everything that was added. A caller may raise keys before it calls `getTop`. */
-  readonly entries: KeyedMatch[] = [];
+  private readonly entries: KeyedMatch[] = [];
   private readonly threshold: TopKThreshold;
 
   constructor(private readonly k: number) {
     this.threshold = new TopKThreshold(k);
   }
 
-  /** A match with a lower key need not be added. */
+  /** A match with a lower key is ignored. */
   get minKey(): number {
     return this.threshold.value;
   }
 
   add(index: number, key: number): void {
+    if (key < this.threshold.value) return;
     this.entries.push({ index, key });
     this.threshold.add(key);
   }
