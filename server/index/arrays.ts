@@ -9,7 +9,17 @@ export function ensureCapacity<Values extends NumberArray>(array: Values, length
   return larger;
 }
 
-/** Returns the first index in `[start, end)` whose value is at least `value`, or `end` if there is none. */
+/** Returns the first index in `[start, end)` at which the monotonic `predicate` holds, or `end` if there is none. */
+export function findFirstIndex(start: number, end: number, predicate: (index: number) => boolean): number {
+  while (start < end) {
+    const middle = (start + end) >>> 1;
+    if (predicate(middle)) end = middle;
+    else start = middle + 1;
+  }
+  return start;
+}
+
+/** `findFirstIndex` of a value that is at least `value`, specialised for hot loops. */
 export function findLowerBound(sorted: Int32Array, value: number, start = 0, end = sorted.length): number {
   while (start < end) {
     const middle = (start + end) >>> 1;

@@ -2,14 +2,14 @@ import { decodeLength, LENGTH_MASK, MAX_QUALITY } from './doc-value-codes';
 
 /** The per-document values for filtering, sorting and scoring. Each is one typed array, indexed by doc ID. */
 const COLUMN_TYPES = {
-  /** Ascending within a collection, across its segments. */
-  serial: Int32Array,
+  /** Ascending within a collection, across its segments. Years of crawling can use up more than 2^32. */
+  serial: Float64Array,
   /** The ID of the page, image or video. */
   itemId: Int32Array,
   pageId: Int32Array,
   siteId: Int32Array,
   /** The serial of the document that started this one's duplicate cluster, or 0 if that is this document. */
-  clusterId: Int32Array,
+  clusterId: Float64Array,
   /** The length class, the page kind and the flags of `doc-value-codes.ts`, which scoring reads in one access. */
   flags: Uint16Array,
   /** Minutes since 1970 on the publisher's clock, or `NO_DATE`. */

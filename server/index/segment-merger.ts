@@ -36,7 +36,9 @@ export function* mergeSegments(segments: SegmentReader[]): Generator<Block[], { 
   let docCount = 0;
   for (const segment of segments) {
     const { terms, data } = segment.dictionary;
-    const docIdMap = segment.docValues.serial.map((_, docId) => (segment.isDeleted(docId) ? DROPPED : docCount++));
+    const docIdMap = new Int32Array(segment.info.docCount).map((_, docId) =>
+      segment.isDeleted(docId) ? DROPPED : docCount++,
+    );
     const termIds = vocabulary.terms.internAll(data.terms);
     // A later segment overwrites the keys of an earlier one, so those of the latest analysis version win.
     for (const kind of KEY_KINDS)

@@ -2,7 +2,7 @@ import type { Database } from '../storage/database';
 import { listChangesInSegment, type DocumentChange } from '../storage/documents';
 import type { SegmentInfo } from '../storage/segments';
 import { decodeArrays } from './array-codec';
-import { findLowerBound } from './arrays';
+import { findFirstIndex } from './arrays';
 import { BlockReader } from './block-reader';
 import { IS_CLUSTERED } from './doc-value-codes';
 import type { DocValues, SegmentStatistics } from './doc-values';
@@ -48,7 +48,7 @@ export class SegmentReader {
 
   findDocId(serial: number): number | undefined {
     if (serial < this.info.firstSerial || serial > this.info.lastSerial) return undefined;
-    const docId = findLowerBound(this.docValues.serial, serial);
+    const docId = findFirstIndex(0, this.info.docCount, (index) => this.docValues.serial[index] >= serial);
     return this.docValues.serial[docId] === serial ? docId : undefined;
   }
 

@@ -1,4 +1,4 @@
-import { IntList } from './arrays';
+import { findFirstIndex, IntList } from './arrays';
 import type { StringList } from './string-list';
 import type { StringTable } from './string-table';
 
@@ -127,14 +127,6 @@ export function findPrefixRange(sorted: StringTable, prefix: string): [start: nu
     }
     return 0;
   };
-  const findFirst = (minDifference: number, low: number): number => {
-    for (let high = sorted.size; low < high;) {
-      const middle = (low + high) >>> 1;
-      if (compareWithPrefix(middle) < minDifference) low = middle + 1;
-      else high = middle;
-    }
-    return low;
-  };
-  const start = findFirst(0, 0);
-  return [start, findFirst(1, start)];
+  const start = findFirstIndex(0, sorted.size, (id) => compareWithPrefix(id) >= 0);
+  return [start, findFirstIndex(start, sorted.size, (id) => compareWithPrefix(id) > 0)];
 }

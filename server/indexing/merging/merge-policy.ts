@@ -46,10 +46,12 @@ export const mergeIncrementally = createLogarithmicPolicy(3);
 /** For bulk loads, which end with a compaction: it only keeps the segment count from growing without bound. */
 export const mergeDuringBulkLoad = createLogarithmicPolicy(40);
 
-/** Also rewrites a segment that has many deleted documents. */
+const mergeEagerly = createLogarithmicPolicy(0.25);
+
+/** For maintenance. It leaves fewer segments than `mergeIncrementally`, and rewrites one with many deletions. */
 export const mergeWhenIdle: MergePolicy = (segments) => {
   const sparse = segments.find(({ docCount, deletedCount }) => deletedCount > docCount * MAX_DELETED_SHARE);
-  return mergeIncrementally(segments) ?? (sparse && [sparse]);
+  return mergeEagerly(segments) ?? (sparse && [sparse]);
 };
 
 /** Merges into as few segments as possible. Each term of a query costs a read in every segment. */

@@ -1,7 +1,7 @@
 import { IntList } from '../../index/arrays';
 import { FIELD_COUNT, FIELD_SHIFT, TOKEN_INDEX_MASK } from '../../index/format';
 import type { PostingsCursor } from '../../index/postings-cursor';
-import type { DocAddress, SegmentReader } from '../../index/segment-reader';
+import type { DocAddress } from '../../index/segment-reader';
 import type { LeafUse, ScoredLeaf } from '../query/query-tree';
 import { MultiTermMatcher } from './multi-term-matcher';
 
@@ -14,85 +14,116 @@ export interface Hit extends LeafUse {
 /** By field: the hits in a document, in position order. */
 export type DocumentHits = Hit[][];
 
-/** Bound the cost of a long document. They apply to each leaf in each field. */
-const MAX_POSITIONS = 64;
-/** With one clause no distances are measured, so only the earliest positions matter. */
-const MAX_POSITIONS_FOR_ONE_CLAUSE = 4;
+/*
+ * So that a long document costs no more than a short one, only the first occurrences of a leaf in a field always make
+ * hits. A later one does if it is near a hit of another clause, and leaves are visited from the fewest occurrences up.
+ */
+const UNCONDITIONAL_HIT_COUNT = 10;
+const MAX_HIT_COUNT = 32;
+const NEAR_DISTANCE = 15;
 
 /** Shared by all fields without hits, and never changed. */
 const NO_HITS: Hit[] = [];
 const NO_DOCUMENT_HITS: DocumentHits = Array.from({ length: FIELD_COUNT }, () => NO_HITS);
 
+/** The ascending positions of one leaf in one document, as a range of a shared list. */
+interface Occurrences {
+  uses: LeafUse[];
+  start: number;
+  end: number;
+}
+
 interface Entry extends DocAddress {
-  hits: DocumentHits;
+  leaves: Occurrences[];
 }
 
 /** Reads the hits of each of `documents` from the postings. */
 export function readHits(leaves: ScoredLeaf[], documents: DocAddress[]): DocumentHits[] {
   if (!documents.length) return [];
-  const entries = documents.map(({ segment, docId }) => ({ segment, docId, hits: NO_DOCUMENT_HITS.slice() }));
+  const entries = documents.map(({ segment, docId }): Entry => ({ segment, docId, leaves: [] }));
   const inDocIdOrder = entries.toSorted((first, second) => first.docId - second.docId);
-  const hasOneClause = leaves.every(({ uses }) => uses.every(({ clauseIndex }) => clauseIndex === 0));
-  const maxPositions = hasOneClause ? MAX_POSITIONS_FOR_ONE_CLAUSE : MAX_POSITIONS;
   const positions = new IntList();
+  positions.reserve(documents.length * MAX_HIT_COUNT);
   for (const segment of new Set(entries.map((entry) => entry.segment))) {
     const inSegment = inDocIdOrder.filter((entry) => entry.segment === segment);
     for (const { query, uses } of leaves) {
-      const visit = ({ hits }: Entry): void => addHits(hits, positions, uses, maxPositions);
-      if (query.kind === 'term') visitTermMatches(segment.openPostings(query.term), inSegment, positions, visit);
-      else visitMultiTermMatches(new MultiTermMatcher(segment, query), inSegment, positions, visit);
+      if (query.kind === 'term') readTermPositions(segment.openPostings(query.term), uses, inSegment, positions);
+      else readMultiTermPositions(new MultiTermMatcher(segment, query), uses, inSegment, positions);
     }
   }
-  return entries.map(({ hits }) => hits);
+  return entries.map((entry) => selectHits(entry.leaves, positions.values));
 }
 
-// These two call `visit` for each entry that the leaf matches, with the leaf's ascending positions in `positions`.
-
-function visitTermMatches(
+function readTermPositions(
   cursor: PostingsCursor | undefined,
+  uses: LeafUse[],
   entries: Entry[],
   positions: IntList,
-  visit: (entry: Entry) => void,
 ): void {
   if (!cursor) return;
-  let docId = -1;
-  for (const entry of entries) {
-    if (docId < entry.docId) docId = cursor.seek(entry.docId);
-    if (docId !== entry.docId) continue;
-    positions.length = 0;
+  let nextDocId = -1;
+  for (const { docId, leaves } of entries) {
+    if (nextDocId < docId) nextDocId = cursor.seek(docId);
+    if (nextDocId !== docId) continue;
+    const start = positions.length;
     cursor.readPositions(positions);
-    visit(entry);
+    insertByCount(leaves, { uses, start, end: positions.length });
   }
 }
 
-function visitMultiTermMatches(
+function readMultiTermPositions(
   matcher: MultiTermMatcher,
+  uses: LeafUse[],
   entries: Entry[],
   positions: IntList,
-  visit: (entry: Entry) => void,
 ): void {
-  for (const entry of entries) {
-    if (!matcher.matchDocument(entry.docId)) continue;
-    positions.length = 0;
+  for (const { docId, leaves } of entries) {
+    if (!matcher.matchDocument(docId)) continue;
+    const start = positions.length;
     matcher.readPositions(positions);
-    positions.getView().sort();
-    visit(entry);
+    positions.getView().subarray(start).sort();
+    insertByCount(leaves, { uses, start, end: positions.length });
   }
 }
 
-function addHits(hits: DocumentHits, { values, length }: IntList, uses: LeafUse[], maxPositions: number): void {
-  for (let index = 0, fieldStart = 0; index < length; index++) {
-    const field = values[index] >> FIELD_SHIFT;
-    if (field !== values[fieldStart] >> FIELD_SHIFT) fieldStart = index;
-    if (index - fieldStart >= maxPositions) continue;
-    if (hits[field] === NO_HITS) hits[field] = [];
-    const position = values[index] & TOKEN_INDEX_MASK;
-    for (const { clauseIndex, weight } of uses) insertInOrder(hits[field], { position, clauseIndex, weight });
-  }
+function insertByCount(leaves: Occurrences[], added: Occurrences): void {
+  let index = leaves.push(added) - 1;
+  for (; index > 0 && leaves[index - 1].end - leaves[index - 1].start > added.end - added.start; index--)
+    leaves[index] = leaves[index - 1];
+  leaves[index] = added;
 }
 
-function insertInOrder(hits: Hit[], hit: Hit): void {
-  let index = hits.push(hit) - 1;
-  for (; index > 0 && hits[index - 1].position > hit.position; index--) hits[index] = hits[index - 1];
-  hits[index] = hit;
+function selectHits(leaves: Occurrences[], positions: Int32Array): DocumentHits {
+  const hits = NO_DOCUMENT_HITS.slice();
+  for (const { uses, start, end } of leaves) {
+    for (let fieldStart = start, fieldEnd = start; fieldStart < end; fieldStart = fieldEnd) {
+      const field = positions[fieldStart] >> FIELD_SHIFT;
+      while (fieldEnd < end && positions[fieldEnd] >> FIELD_SHIFT === field) fieldEnd++;
+      hits[field] = mergeHits(hits[field], uses, positions, fieldStart, fieldEnd);
+    }
+  }
+  return hits;
 }
+
+/** Returns `existing` merged with the hits selected from `positions[start]` up to `positions[end]`. */
+function mergeHits(existing: Hit[], uses: LeafUse[], positions: Int32Array, start: number, end: number): Hit[] {
+  const merged: Hit[] = [];
+  const ownClause = uses[0].clauseIndex;
+  let next = 0;
+  for (let index = start, count = 0; index < end && count < MAX_HIT_COUNT; index++) {
+    const position = positions[index] & TOKEN_INDEX_MASK;
+    while (next < existing.length && existing[next].position <= position) merged.push(existing[next++]);
+    const isSelected =
+      count < UNCONDITIONAL_HIT_COUNT ||
+      (next > 0 && isNearOtherClause(existing[next - 1], position, ownClause)) ||
+      (next < existing.length && isNearOtherClause(existing[next], position, ownClause));
+    if (!isSelected) continue;
+    for (const { clauseIndex, weight } of uses) merged.push({ position, clauseIndex, weight });
+    count++;
+  }
+  while (next < existing.length) merged.push(existing[next++]);
+  return merged;
+}
+
+const isNearOtherClause = (hit: Hit, position: number, clauseIndex: number): boolean =>
+  hit.clauseIndex !== clauseIndex && Math.abs(hit.position - position) <= NEAR_DISTANCE;

@@ -52,3 +52,8 @@ test('the title is not repeated, and lines stay apart', () => {
   const page = { title: 'Wheat prices', text: 'Wheat prices\n1 June 2025\nWheat rose today.\nRice fell.' };
   expect(snippet('wheat', page)).toEqual({ text: '1 June 2025 · Wheat rose today. Rice fell.', marked: ['Wheat'] });
 });
+
+test('the passage with both words is found after hundreds of occurrences of one of them', () => {
+  const text = `Subsidy rules. ${filler(30)} ${'Wheat grows here. '.repeat(300)} ${filler(30)}. The wheat subsidy doubled.`;
+  expect(snippet('wheat subsidy', { text }).text).toBe('The wheat subsidy doubled.');
+});
