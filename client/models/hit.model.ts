@@ -1,4 +1,4 @@
-import type { Tab } from '@contract/options';
+import type { Helpline, Tab } from '@contract/options';
 import type { Marks } from '@contract/results';
 import type { PreferenceParams } from '@contract/search-preferences';
 
@@ -98,6 +98,9 @@ export interface Findings {
   didYouMean?: string;
   correctedQuery?: string;
   related: string[];
+  helplines: Helpline[];
+  /** The query is about self-harm, sex or violence. */
+  isSensitive: boolean;
   /** The codes of the languages that have good results, best first. */
   languages: string[];
 }

@@ -43,6 +43,8 @@ export function toHitPage<T extends Tab>(tab: T, reply: ResultsPage<RecordOf[T]>
       didYouMean: reply.did_you_mean,
       correctedQuery: reply.corrected_query,
       related: reply.related ?? [],
+      helplines: reply.helplines,
+      isSensitive: reply.is_sensitive,
       languages: reply.result_languages ?? [],
     },
   };

@@ -17,7 +17,7 @@
     [suggestions]="suggestions()"
     [unavailable]="completions().unavailable"
     [(text)]="text"
-    (searched)="search($event)"
+    (searched)="search($event.text)"
   />
 </main>
 

@@ -8,6 +8,8 @@
     place="masthead"
     [label]="'results.placeholder' | translate"
     [suggestions]="suggestions()"
+    [unavailable]="completions().unavailable"
+    [(suggesting)]="isSuggesting"
     [(text)]="text"
     (searched)="search($event)"
   />

@@ -1,4 +1,4 @@
-import { ChangeDetectionStrategy, Component, computed, inject, linkedSignal } from '@angular/core';
+import { ChangeDetectionStrategy, Component, computed, inject, linkedSignal, signal } from '@angular/core';
 import { Router, RouterLink } from '@angular/router';
 import { FilterToggleComponent } from '@components/filters/filter-toggle/filter-toggle.component';
 import { SettingsDialogComponent } from '@components/settings/settings-dialog.component';
@@ -9,11 +9,14 @@ import { QueryBoxComponent } from '@components/shared/query-box/query-box.compon
 import { RecentSearchesComponent } from '@components/shared/recent-searches/recent-searches.component';
 import { TAB_PATHS } from '@contract/search-address';
 import { RevealOnScrollUpDirective } from '@directives/reveal-on-scroll-up.directive';
-import { mastheadSuggestions } from '@models/suggestion.model';
+import type { Suggestion } from '@models/suggestion.model';
+import { Store } from '@ngrx/store';
 import { TranslatePipe } from '@ngx-translate/core';
 import { injectLazyImport } from '@services/lazy-load/inject-lazy-import';
 import { SettingsHistory } from '@services/settings-history.service';
+import { selectCompletions } from '@store/completions';
 import { injectResults } from '@store/search';
+import { injectHeaderSuggestions } from './inject-header-suggestions';
 import { StatusStripComponent } from './status-strip/status-strip.component';
 import { TabBarComponent } from './tab-bar/tab-bar.component';
 
@@ -54,11 +57,13 @@ export class MastheadComponent {
   /** A navigation lasts while a tab's code is fetched. */
   protected readonly busy = computed(() => this.results.loading() || !!this.router.currentNavigation());
   protected readonly text = linkedSignal(() => this.results.search()?.query ?? '');
-  protected readonly suggestions = computed(() => mastheadSuggestions(this.text()));
+  protected readonly isSuggesting = signal(false);
+  protected readonly suggestions = injectHeaderSuggestions(this.text, this.isSuggesting);
+  protected readonly completions = inject(Store).selectSignal(selectCompletions);
 
-  protected search(q: string): void {
-    const isCurrentSearch = this.results.search()?.tab === 'web' && q === this.results.query();
+  protected search({ text: q, tab = 'web' }: Suggestion): void {
+    const isCurrentSearch = this.results.search()?.tab === tab && q === this.results.query();
     if (isCurrentSearch) this.results.retry();
-    else void this.router.navigate([TAB_PATHS.web], { queryParams: { q } });
+    else void this.router.navigate([TAB_PATHS[tab]], { queryParams: { q } });
   }
 }

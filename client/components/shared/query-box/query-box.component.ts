@@ -38,8 +38,8 @@ export class QueryBoxComponent implements OnInit {
   private readonly serverRenderedField =
     inject<ElementRef<HTMLElement>>(ElementRef).nativeElement.querySelector('input');
   private readonly field = viewChild.required<ElementRef<HTMLInputElement>>('field');
-  private readonly submitted$ = new Subject<string>();
-  private readonly picked$ = new Subject<string>();
+  private readonly submitted$ = new Subject<Suggestion>();
+  private readonly picked$ = new Subject<Suggestion>();
   /** By its text, so that it stays chosen when late completions join the list. */
   private readonly chosen = signal<string | undefined>(undefined);
 
@@ -48,11 +48,12 @@ export class QueryBoxComponent implements OnInit {
   readonly suggestions = input.required<Suggestion[]>();
   readonly unavailable = input(false);
   readonly text = model.required<string>();
+  /** Whether the visitor is editing the text, so that suggestions are shown. */
+  readonly suggesting = model(false);
   readonly searched = outputFromObservable(merge(this.submitted$, this.picked$.pipe(delay(PICK_TO_SEARCH_MS))));
 
   protected readonly online = inject(Connectivity).online;
   protected readonly maxLength = MAX_QUERY_LENGTH;
-  protected readonly suggesting = signal(false);
   protected readonly blank = signal(false);
   protected readonly listed = computed(() => (this.suggesting() ? this.suggestions() : []));
   protected readonly active = computed(() => this.listed().findIndex(({ text }) => text === this.chosen()));
@@ -84,17 +85,17 @@ export class QueryBoxComponent implements OnInit {
     if (event.isComposing || event.keyCode === INPUT_METHOD_KEY) return;
     if (event.key === 'ArrowDown') this.step(1);
     else if (event.key === 'ArrowUp') this.step(-1);
-    else if (event.key === 'Enter' && this.active() >= 0) this.pick(this.listed()[this.active()].text);
+    else if (event.key === 'Enter' && this.active() >= 0) this.pick(this.listed()[this.active()]);
     else if (event.key === 'Escape' && this.listed().length) this.close();
     else if (event.key === 'Escape') this.field().nativeElement.blur();
     else return;
     event.preventDefault();
   }
 
-  protected pick(text: string): void {
-    this.text.set(text);
+  protected pick(suggestion: Suggestion): void {
+    this.text.set(suggestion.text);
     this.finishTyping();
-    this.picked$.next(text);
+    this.picked$.next(suggestion);
   }
 
   protected submit(event: Event): void {
@@ -102,7 +103,7 @@ export class QueryBoxComponent implements OnInit {
     const query = this.text().trim();
     if (query) {
       this.finishTyping();
-      this.submitted$.next(query);
+      this.submitted$.next({ text: query });
     } else {
       this.close();
       this.blank.set(true);

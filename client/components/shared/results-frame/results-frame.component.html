@@ -1,5 +1,6 @@
 @if (results.query()) {
   <app-results-head [area]="area()" />
+  <app-helpline-card />
   <app-spelling-note />
 }
 

@@ -5,6 +5,7 @@ import { TranslatePipe } from '@ngx-translate/core';
 import { filterActions, selectAppliedCount } from '@store/filters';
 import { injectResults } from '@store/search';
 import { IconComponent } from '../icon/icon.component';
+import { HelplineCardComponent } from './helpline-card/helpline-card.component';
 import { ResultsHeadComponent } from './results-head/results-head.component';
 import { SpellingNoteComponent } from './spelling-note/spelling-note.component';
 
@@ -14,7 +15,7 @@ import { SpellingNoteComponent } from './spelling-note/spelling-note.component';
  */
 @Component({
   selector: 'app-results-frame',
-  imports: [IconComponent, ResultsHeadComponent, SpellingNoteComponent, TranslatePipe],
+  imports: [HelplineCardComponent, IconComponent, ResultsHeadComponent, SpellingNoteComponent, TranslatePipe],
   templateUrl: './results-frame.component.html',
   host: { class: 'panel results' },
   changeDetection: ChangeDetectionStrategy.OnPush,

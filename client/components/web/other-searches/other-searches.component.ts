@@ -1,9 +1,10 @@
-import { ChangeDetectionStrategy, Component, computed } from '@angular/core';
+import { ChangeDetectionStrategy, Component, computed, inject } from '@angular/core';
 import { RouterLink } from '@angular/router';
 import { IconComponent } from '@components/shared/icon/icon.component';
 import { RecentSearchesComponent } from '@components/shared/recent-searches/recent-searches.component';
-import { localRelatedSearches } from '@models/suggestion.model';
+import { buildLocalRelatedSearches } from '@models/suggestion.model';
 import { TranslatePipe } from '@ngx-translate/core';
+import { Texts } from '@services/texts.service';
 import { injectResults } from '@store/search';
 
 /** The side panels: searches related to this one, and the visitor's own recent ones. */
@@ -16,12 +17,12 @@ import { injectResults } from '@store/search';
 })
 export class OtherSearchesComponent {
   private readonly results = injectResults();
+  private readonly locale = inject(Texts).language;
 
   protected readonly related = computed(() => {
     const findings = this.results.findings();
     if (!findings || !this.results.total()) return [];
-    return findings.related.length
-      ? findings.related
-      : localRelatedSearches(findings.correctedQuery ?? this.results.query());
+    if (findings.related.length || findings.isSensitive || this.locale() !== 'en') return findings.related;
+    return buildLocalRelatedSearches(findings.correctedQuery ?? this.results.query());
   });
 }

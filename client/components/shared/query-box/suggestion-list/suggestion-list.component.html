@@ -6,11 +6,15 @@
       tabindex="-1"
       [id]="'suggestion-' + $index"
       [attr.aria-selected]="$index === active()"
-      (click)="picked.emit(row.text)"
+      (click)="picked.emit(row)"
     >
       <app-icon [name]="row.recent ? 'history' : 'search'" />
-      <!-- prettier-ignore -->
-      <span class="text"><bdi>{{ row.parts[0] }}<b>{{ row.parts[1] }}</b></bdi></span>
+      @if (row.tab) {
+        <span class="text">{{ 'results.searchIn.' + row.tab | translate: { q: row.text } }}</span>
+      } @else {
+        <!-- prettier-ignore -->
+        <span class="text"><bdi>{{ row.parts[0] }}<b>{{ row.parts[1] }}</b></bdi></span>
+      }
       @if ($index === active()) {
         <app-icon name="keyboard_return" />
       } @else if (row.recent) {

@@ -16,7 +16,7 @@ export class SuggestionListComponent {
   readonly suggestions = input.required<Suggestion[]>();
   readonly typed = input.required<string>();
   readonly active = input.required<number>();
-  readonly picked = output<string>();
+  readonly picked = output<Suggestion>();
 
   protected readonly rows = computed(() =>
     this.suggestions().map((suggestion) => ({ ...suggestion, parts: splitSuggestion(suggestion.text, this.typed()) })),
