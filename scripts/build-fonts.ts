@@ -1,6 +1,7 @@
 import { appendFile, mkdir, readdir, readFile, writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import subsetFont from 'subset-font';
+import { LANGUAGES } from '@contract/options';
 import { devDependencies } from '../package.json';
 
 const OUTPUT = 'client/generated';
@@ -8,11 +9,25 @@ const OUTPUT = 'client/generated';
 const ICON_USE = /<app-icon\s(?:"[^"]*"|[^">])*>|\bicon\]?="[^"]*"|\bicon: .*/g;
 const QUOTED_WORD = /(?<=["'])\w+(?=["'])/g;
 
-/** Cuts two large fonts down to the few glyphs that every page shows: the icons, and our name in Devanagari. */
+/** Subsets large fonts to the glyphs of the icons, of our name in Devanagari, and of the languages' names. */
 export async function buildFonts(): Promise<void> {
   await mkdir(OUTPUT, { recursive: true });
-  await cut('icons', 'material-icons/iconfont/material-icons.woff2', await iconCharacters(), { noLayoutClosure: true });
-  await cut('name', '@fontsource/noto-sans-devanagari/files/noto-sans-devanagari-devanagari-500-normal.woff2', 'दूरबीन');
+  await writeSubset('icons', 'material-icons/iconfont/material-icons.woff2', await iconCharacters(), {
+    noLayoutClosure: true,
+  });
+  await writeSubset(
+    'name',
+    '@fontsource/noto-sans-devanagari/files/noto-sans-devanagari-devanagari-500-normal.woff2',
+    'दूरबीन',
+  );
+  const languageNames = LANGUAGES.map(({ native }) => native).join('');
+  const scripts = Object.keys(devDependencies).flatMap(
+    (name) => /^@fontsource\/noto-sans-(\w+)$/.exec(name)?.[1] ?? [],
+  );
+  for (const script of scripts) {
+    const source = `@fontsource/noto-sans-${script}/files/noto-sans-${script}-${script}-400-normal.woff2`;
+    await writeSubset(`language-names-${script}`, source, languageNames);
+  }
 }
 
 /** Angular lists the licences of the scripts that it bundles, but not those of fonts. */
@@ -21,7 +36,7 @@ export async function addFontLicences(file: string): Promise<void> {
     await appendFile(file, `\nPackage: ${name}\n\n${await readFile(join('node_modules', name, 'LICENSE'), 'utf8')}`);
 }
 
-async function cut(name: string, source: string, characters: string, options = {}): Promise<void> {
+async function writeSubset(name: string, source: string, characters: string, options = {}): Promise<void> {
   const font = await subsetFont(await readPackaged(source), characters, { targetFormat: 'woff2', ...options });
   await writeFile(join(OUTPUT, `${name}.woff2`), font);
 }

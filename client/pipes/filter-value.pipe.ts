@@ -21,7 +21,8 @@ export class FilterValuePipe implements PipeTransform {
   }
 
   private formatLanguage(code: string): string {
-    const language = listedLanguage(code)!;
-    return language.code === 'en' ? language.name : `${language.name} (${language.native})`;
+    const { native } = listedLanguage(code)!;
+    const name = this.translate.instant(`filters.language.${code}`) as string;
+    return name === native ? name : `${name} (${native})`;
   }
 }

@@ -6,8 +6,6 @@ import { importBundle } from '../translations/import-bundle';
 import { LazyLoader } from './lazy-load/lazy-loader.service';
 import { PreferencesService } from './preferences.service';
 
-export { LOCALES as INTERFACE_LANGUAGES } from '@contract/locales';
-
 /** Chooses the interface language and loads its bundle. English is bundled with the components that use it. */
 @Injectable({ providedIn: 'root' })
 export class Texts {

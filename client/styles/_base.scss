@@ -112,6 +112,10 @@ main:focus-visible {
   font-family: 'Doorbeen Name', sans-serif;
 }
 
+.language-name {
+  font-family: 'Language Names', var(--fonts);
+}
+
 .muted {
   color: var(--muted);
   font-size: 13px;

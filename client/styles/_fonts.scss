@@ -38,6 +38,14 @@ $families: 'Roboto';
   $id: map.get($font, id);
   $families: '#{$families}, "#{map.get($font, family)}"';
 
+  // Holds only the letters of the languages' names, so that a list of them does not fetch ten whole fonts.
+  @font-face {
+    font-family: 'Language Names';
+    font-display: swap;
+    src: url('../generated/language-names-#{$script}.woff2') format('woff2');
+    unicode-range: map.get($font, unicode, $script);
+  }
+
   @each $weight in 400, 500 {
     @font-face {
       font-family: map.get($font, family);

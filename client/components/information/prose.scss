@@ -6,5 +6,5 @@ section > :not(h2) {
 ul {
   display: grid;
   gap: 8px;
-  padding-left: 20px;
+  padding-inline-start: 20px;
 }

@@ -1,6 +1,5 @@
 <header>
   <app-choices-menu of="theme" />
-  <app-choices-menu of="language" />
 </header>
 
 <main id="main">
@@ -19,6 +18,8 @@
     [(text)]="text"
     (searched)="search($event.text)"
   />
+  <app-index-overview />
+  <app-locale-list />
 </main>
 
 <svg class="skyline" viewBox="0 0 1366 190" preserveAspectRatio="xMaxYMax slice" aria-hidden="true">

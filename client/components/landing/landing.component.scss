@@ -15,7 +15,7 @@ header {
 
 main {
   width: min(720px, 100% - 2 * var(--gutter));
-  margin: clamp(8px, 23vh - 119px, 200px) auto 24px;
+  margin: clamp(0px, 30vh - 230px, 200px) auto 8px;
 }
 
 .brand {
@@ -31,7 +31,8 @@ main {
 
   p {
     display: flex;
-    gap: 7px;
+    flex-wrap: wrap;
+    gap: 0 7px;
     align-items: baseline;
     justify-content: center;
     font-size: 16px;

@@ -18,10 +18,19 @@ import { TranslatePipe } from '@ngx-translate/core';
 import { Analytics } from '@services/analytics.service';
 import { completionActions, selectCompletions } from '@store/completions';
 import { selectSearchHistory } from '@store/history';
+import { IndexOverviewComponent } from './index-overview/index-overview.component';
+import { LocaleListComponent } from './locale-list/locale-list.component';
 
 @Component({
   selector: 'app-landing',
-  imports: [BrandMarkComponent, ChoicesMenuComponent, QueryBoxComponent, TranslatePipe],
+  imports: [
+    BrandMarkComponent,
+    ChoicesMenuComponent,
+    IndexOverviewComponent,
+    LocaleListComponent,
+    QueryBoxComponent,
+    TranslatePipe,
+  ],
   templateUrl: './landing.component.html',
   styleUrl: './landing.component.scss',
   changeDetection: ChangeDetectionStrategy.OnPush,

@@ -23,7 +23,7 @@
               [attr.aria-pressed]="rank > 0"
               (click)="toggleLanguage(language.code)"
             >
-              {{ language.native }}
+              <span class="language-name">{{ language.native }}</span>
               @if (rank) {
                 <span class="badge">{{ rank }}</span>
               }

@@ -16,7 +16,8 @@ app-notice {
 }
 
 .buttons {
-  margin: -9px 12px -9px auto;
+  margin-block: -9px;
+  margin-inline: auto 12px;
 }
 
 .cause {

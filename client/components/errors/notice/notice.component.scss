@@ -3,7 +3,8 @@
 
   display: flex;
   align-items: flex-start;
-  padding: 4px 4px 4px 14px;
+  padding: 4px;
+  padding-inline-start: 14px;
   border: 1px solid var(--line);
   background: var(--surface);
   color: var(--text);

@@ -59,7 +59,7 @@
       <p>
         @if (totalHolds()) {
           <b>{{ results.formattedTotal() }}</b>
-          {{ (results.total() === 1 ? 'filters.resultsOne' : 'filters.results') | translate }}
+          {{ 'filters.results' | plural: results.total() | translate }}
         }
       </p>
       <button type="button" class="button" (click)="closed.emit()">{{ 'filters.cancel' | translate }}</button>

@@ -5,6 +5,7 @@ import { IconButtonComponent } from '@components/shared/icon-button/icon-button.
 import { IconComponent } from '@components/shared/icon/icon.component';
 import { Store } from '@ngrx/store';
 import { equals, TranslatePipe } from '@ngx-translate/core';
+import { PluralPipe } from '@pipes/plural.pipe';
 import { filterActions, selectDraftFilters } from '@store/filters';
 import { injectResults } from '@store/search';
 import { ChoiceFieldComponent } from '../choice-field/choice-field.component';
@@ -18,6 +19,7 @@ import { PeriodFieldsComponent } from '../period-fields/period-fields.component'
     IconButtonComponent,
     IconComponent,
     PeriodFieldsComponent,
+    PluralPipe,
     TranslatePipe,
   ],
   templateUrl: './filter-sheet.component.html',

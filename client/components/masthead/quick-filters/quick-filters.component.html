@@ -5,7 +5,7 @@
     }
     @for (link of languageLinks(); track link.code) {
       <a [routerLink]="path()" [queryParams]="link.params" [attr.lang]="link.code" (click)="chosen.emit($event)">
-        <span>{{ link.native }}</span>
+        <span class="language-name">{{ link.native }}</span>
       </a>
     }
   </div>

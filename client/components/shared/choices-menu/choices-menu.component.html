@@ -15,7 +15,7 @@
     <ng-content />
     @for (group of groups; track group.name) {
       @if (of() === group.name || of() === 'all') {
-        <div role="group" [attr.aria-labelledby]="'choose-' + group.name">
+        <div role="group" [class]="group.name" [attr.aria-labelledby]="'choose-' + group.name">
           <p class="section-head" [id]="'choose-' + group.name">{{ 'shell.preferences.' + group.name | translate }}</p>
           @for (option of group.options; track option) {
             <button
@@ -25,7 +25,11 @@
               [attr.aria-pressed]="group.choice() === option"
               (click)="selectOption(group, option)"
             >
-              {{ 'shell.preferences.' + option | translate }}
+              @if (group.name === 'language') {
+                <span class="language-name">{{ option | nativeName }}</span>
+              } @else {
+                {{ 'shell.preferences.' + option | translate }}
+              }
               <app-icon name="check" />
             </button>
           }

@@ -29,11 +29,20 @@
 .menu {
   position: absolute;
   top: 100%;
-  right: 0;
+  inset-inline-end: 0;
   z-index: 4;
   width: var(--menu-width, 200px);
   background: var(--surface);
   box-shadow: var(--shadow);
+}
+
+.language {
+  display: grid;
+  grid-template-columns: 1fr 1fr;
+
+  p {
+    grid-column: span 2;
+  }
 }
 
 .option {

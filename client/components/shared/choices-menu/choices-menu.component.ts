@@ -1,9 +1,11 @@
 import { ChangeDetectionStrategy, Component, ElementRef, inject, input, linkedSignal } from '@angular/core';
 import { Router } from '@angular/router';
+import { LOCALES } from '@contract/locales';
 import { THEMES } from '@contract/preferences';
 import { TranslatePipe } from '@ngx-translate/core';
+import { NativeNamePipe } from '@pipes/native-name.pipe';
 import { PreferencesService } from '@services/preferences.service';
-import { INTERFACE_LANGUAGES, Texts } from '@services/texts.service';
+import { Texts } from '@services/texts.service';
 import { IconComponent } from '../icon/icon.component';
 
 interface Group {
@@ -15,7 +17,7 @@ interface Group {
 /** A utility icon whose menu holds the projected content, then the choice of theme, of language or of both. */
 @Component({
   selector: 'app-choices-menu',
-  imports: [IconComponent, TranslatePipe],
+  imports: [IconComponent, NativeNamePipe, TranslatePipe],
   templateUrl: './choices-menu.component.html',
   styleUrl: './choices-menu.component.scss',
   host: {
@@ -36,7 +38,7 @@ export class ChoicesMenuComponent {
 
   protected readonly groups: Group[] = [
     { name: 'theme', options: THEMES, choice: () => this.preferences.current().theme },
-    { name: 'language', options: INTERFACE_LANGUAGES, choice: inject(Texts).language },
+    { name: 'language', options: LOCALES, choice: inject(Texts).language },
   ];
 
   protected selectOption({ name }: Group, option: string): void {

@@ -4,7 +4,7 @@ header {
   display: flex;
   gap: 12px;
   align-items: center;
-  padding-right: calc(var(--gutter) - 8px);
+  padding-inline-end: calc(var(--gutter) - 8px);
   border-bottom: 1px solid var(--line);
   background: var(--surface);
 }
@@ -16,7 +16,7 @@ a {
   align-content: center;
   width: 148px;
   height: 68px;
-  margin-right: auto;
+  margin-inline-end: auto;
   padding: 0 12px;
   outline-offset: -2px;
 }

@@ -40,7 +40,7 @@ input {
 }
 
 .lens {
-  margin-right: 8px;
+  margin-inline-end: 8px;
   color: var(--muted);
 }
 
@@ -49,7 +49,7 @@ input {
 
   display: flex;
   width: var(--control);
-  margin-right: -11px;
+  margin-inline-end: -11px;
   color: var(--muted);
 }
 

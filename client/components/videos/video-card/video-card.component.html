@@ -30,7 +30,7 @@
     ><bdi>{{ hit.channel || ('videos.unknownChannel' | translate) }}</bdi></a
   >
   <p class="facts">
-    <span>{{ (hit.views === 1 ? 'videos.viewsOne' : 'videos.views') | translate: { count: hit.views | count } }}</span>
+    <span>{{ 'videos.views' | plural: hit.views | translate: { count: hit.views | count } }}</span>
     @if (hit.publishedAt) {
       <time [attr.datetime]="hit.publishedAt">{{ hit.publishedAt | day }}</time>
     }

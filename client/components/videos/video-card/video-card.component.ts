@@ -8,6 +8,7 @@ import { TranslatePipe } from '@ngx-translate/core';
 import { CountPipe } from '@pipes/count.pipe';
 import { DayPipe } from '@pipes/day.pipe';
 import { DurationPipe } from '@pipes/duration.pipe';
+import { PluralPipe } from '@pipes/plural.pipe';
 import { suppressDoubleTap } from '@services/suppress-double-tap';
 
 @Component({
@@ -20,6 +21,7 @@ import { suppressDoubleTap } from '@services/suppress-double-tap';
     LangDirective,
     LazyImageComponent,
     MarkedTextComponent,
+    PluralPipe,
     TranslatePipe,
   ],
   templateUrl: './video-card.component.html',

@@ -20,9 +20,7 @@
           <time [attr.datetime]="result.date">{{ result.date | day }}</time>
         }
         @if (result.words || !result.isDocument) {
-          <span>{{
-            (result.words === 1 ? 'web.wordsOne' : 'web.words') | translate: { count: result.words | count }
-          }}</span>
+          <span>{{ 'web.words' | plural: result.words | translate: { count: result.words | count } }}</span>
         }
         @if (result.isDocument) {
           <b>
@@ -37,7 +35,7 @@
         }
       </p>
       @if (language(); as language) {
-        <span class="tag" [attr.lang]="language.code">{{ language.native }}</span>
+        <span class="tag language-name" [attr.lang]="language.code">{{ language.native }}</span>
       }
     </div>
     <p class="address muted" dir="ltr">{{ result.address }}</p>

@@ -21,6 +21,7 @@ import { CountPipe } from '@pipes/count.pipe';
 import { DayPipe } from '@pipes/day.pipe';
 import { DisplayHostPipe } from '@pipes/display-host.pipe';
 import { FileSizePipe } from '@pipes/file-size.pipe';
+import { PluralPipe } from '@pipes/plural.pipe';
 import { HiddenSites } from '@services/hidden-sites.service';
 import { suppressDoubleTap } from '@services/suppress-double-tap';
 import { SiteMenuComponent } from '../site-menu/site-menu.component';
@@ -36,6 +37,7 @@ import { initialOf } from './initial-of';
     IconComponent,
     LangDirective,
     MarkedTextComponent,
+    PluralPipe,
     SiteMenuComponent,
     TranslatePipe,
     VisitDirective,

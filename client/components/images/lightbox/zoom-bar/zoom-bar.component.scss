@@ -20,7 +20,7 @@
 }
 
 b {
-  padding: 0 11px 0 8px;
+  padding-inline: 8px 11px;
 
   @include layout.handheld {
     display: none;

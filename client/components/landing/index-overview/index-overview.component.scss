@@ -1,0 +1,40 @@
+@use 'mixins';
+
+section {
+  --inset: 28px;
+
+  border-top: 0;
+
+  @include mixins.phone {
+    --inset: 16px;
+  }
+}
+
+p,
+dl {
+  display: flex;
+  flex-wrap: wrap;
+  gap: 0 20px;
+  margin: 0;
+  padding: 8px var(--inset);
+}
+
+p > * {
+  padding: 7px 0;
+}
+
+dl {
+  justify-content: space-around;
+  background: var(--tint);
+  text-align: center;
+}
+
+dt {
+  font-size: 13px;
+}
+
+dd {
+  margin: 0;
+  font-size: 16px;
+  font-weight: 500;
+}
