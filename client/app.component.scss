@@ -8,7 +8,7 @@
 .skip {
   position: fixed;
   top: 8px;
-  left: 8px;
+  inset-inline-start: 8px;
   z-index: 20;
 
   &:not(:focus) {

@@ -9,11 +9,11 @@ import { apiInterceptors } from '@services/http/api.interceptors';
 import { PageTitles } from '@services/page-titles.service';
 import { PreloadWhileTyping } from '@services/preload-while-typing.service';
 import { provideErrorHandling, showRouteFailure } from '@services/screen-failures.service';
-import { useTexts } from '@services/texts.service';
+import { registerTranslations } from '@services/register-translations';
 import { provideSearchStore } from '@store/provide-search-store';
 import { routes } from './app.routes';
-import errors from './texts/errors.en.json';
-import shell from './texts/shell.en.json';
+import errors from './translations/en/errors.json';
+import shell from './translations/en/shell.json';
 
 export const appConfig: ApplicationConfig = {
   providers: [
@@ -26,6 +26,6 @@ export const appConfig: ApplicationConfig = {
     provideAnimationsAsync(),
     provideTranslateService({ fallbackLang: 'en' }),
     provideAppInitializer(() => void inject(Appearance)),
-    provideAppInitializer(() => useTexts({ shell, errors })),
+    provideAppInitializer(() => registerTranslations({ shell, errors })),
   ],
 };

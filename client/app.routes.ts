@@ -4,7 +4,7 @@ import { RouteFailureComponent } from '@components/errors/route-failure/route-fa
 import { LandingComponent } from '@components/landing/landing.component';
 import type { Tab } from '@contract/options';
 import { LazyLoader } from '@services/lazy-load/lazy-loader.service';
-import { waitForLocale } from '@services/texts.service';
+import { waitForLocale } from '@services/locale.service';
 import { isEmpty, map } from 'rxjs';
 
 /** The guard keeps the current screen until `loadComponent` succeeds, and cancels the navigation on Dismiss. */

@@ -1,3 +1,4 @@
+import { negotiateLocale } from './locales';
 import { parseAcceptLanguage, parsePreferencesCookie } from './preferences';
 import type { RenderRequest } from './rendering';
 import { pageCall, readSearch } from './search-address';
@@ -6,11 +7,12 @@ import { readStartPosition } from './start-position';
 
 /** Returns the API calls that the app makes to render the page at `url`. */
 export function getInitialApiCalls(url: URL, headers: RenderRequest['headers']): string[] {
+  const preferences = parsePreferencesCookie(headers.Cookie);
+  const browserLanguages = parseAcceptLanguage(headers['Accept-Language']);
+  if (url.pathname === '/')
+    return [`/api/overview?language=${negotiateLocale(preferences.language, browserLanguages)}`];
   const search = readSearch(url);
   if (!search?.query) return [];
-  const preferences = getPreferenceParams(
-    parsePreferencesCookie(headers.Cookie),
-    parseAcceptLanguage(headers['Accept-Language']),
-  );
-  return [pageCall({ search, ...readStartPosition(url, search.tab), preferences })];
+  const preferenceParams = getPreferenceParams(preferences, browserLanguages);
+  return [pageCall({ search, ...readStartPosition(url, search.tab), preferences: preferenceParams })];
 }

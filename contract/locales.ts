@@ -1,7 +1,21 @@
 import type { LanguageCode } from './options';
 
 /** The interface languages. Each but English has a bundle in `client/translations/`. */
-export const LOCALES = ['en', 'hi'] as const satisfies LanguageCode[];
+export const LOCALES = [
+  'en',
+  'hi',
+  'bn',
+  'te',
+  'mr',
+  'ta',
+  'ur',
+  'gu',
+  'kn',
+  'ml',
+  'or',
+  'pa',
+  'as',
+] as const satisfies LanguageCode[];
 export type Locale = (typeof LOCALES)[number];
 export const DEFAULT_LOCALE = 'en';
 
@@ -11,9 +25,9 @@ export function isRightToLeft(languageCode: string): boolean {
   return RIGHT_TO_LEFT_LANGUAGES.includes(languageCode);
 }
 
-/** Returns the locale of the first of `languageTags` (BCP 47, best first) that has one. */
-export function negotiateLocale(languageTags: readonly string[]): Locale {
-  for (const tag of languageTags) {
+/** Returns `chosenLanguage`, or else the first of `browserLanguages` (BCP 47 tags) that is a locale. */
+export function negotiateLocale(chosenLanguage: string | undefined, browserLanguages: readonly string[]): Locale {
+  for (const tag of [chosenLanguage ?? '', ...browserLanguages]) {
     const [primarySubtag] = tag.toLowerCase().split('-');
     const locale = LOCALES.find((code) => code === primarySubtag);
     if (locale) return locale;

@@ -1,5 +1,5 @@
 import { inject, Pipe, type PipeTransform } from '@angular/core';
-import { Texts } from '@services/texts.service';
+import { LocaleService } from '@services/locale.service';
 
 /**
  * Selects the translation key for `count`: `KEYOne` for CLDR's category "one", else `KEY`.
@@ -7,7 +7,7 @@ import { Texts } from '@services/texts.service';
  */
 @Pipe({ name: 'plural', pure: false })
 export class PluralPipe implements PipeTransform {
-  private readonly pluralRules = inject(Texts).pluralRules;
+  private readonly pluralRules = inject(LocaleService).pluralRules;
 
   transform(key: string, count: number): string {
     return this.pluralRules().select(count) === 'one' ? `${key}One` : key;

@@ -1,6 +1,6 @@
 import { ApiFailure } from '@models/api-failure.model';
 import { expect, test } from 'vitest';
-import english from '../texts/errors.en.json';
+import english from '../translations/en/errors.json';
 import hindi from '../texts/errors.hi.json';
 import { classifyError } from './classify-error';
 

@@ -3,8 +3,8 @@ import type { ClientError } from '@models/client-error.model';
 import type { BoundaryId } from '@models/incident.model';
 import { backoffMs } from '@services/http/call-policy';
 import { Diagnostics } from '@services/reporting/diagnostics.service';
-import { useTexts } from '@services/texts.service';
-import boundary from '../../texts/boundary.en.json';
+import { registerTranslations } from '@services/register-translations';
+import boundary from '../../translations/en/boundary.json';
 
 interface BoundaryOptions {
   id: BoundaryId;
@@ -24,7 +24,7 @@ export class Boundary {
   readonly exhausted = computed(() => this.used() >= this.limit && !this.waiting());
 
   constructor(private readonly options: BoundaryOptions) {
-    useTexts({ boundary });
+    registerTranslations({ boundary });
     const diagnostics = inject(Diagnostics);
     inject(DestroyRef).onDestroy(() => clearTimeout(this.timer));
     effect(() => {

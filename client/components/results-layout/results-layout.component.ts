@@ -2,10 +2,10 @@ import { ChangeDetectionStrategy, Component } from '@angular/core';
 import { RouterOutlet } from '@angular/router';
 import { MastheadComponent } from '@components/masthead/masthead.component';
 import { RestoreFocusDirective } from '@directives/restore-focus.directive';
-import { useTexts } from '@services/texts.service';
+import { registerTranslations } from '@services/register-translations';
 import { injectResults } from '@store/search';
-import filters from '../../texts/filters.en.json';
-import results from '../../texts/results.en.json';
+import filters from '../../translations/en/filters.json';
+import results from '../../translations/en/results.json';
 
 /** What the four result tabs share: the masthead and the column beneath it. */
 @Component({
@@ -23,6 +23,6 @@ export class ResultsLayoutComponent {
   protected readonly loading = injectResults().loading;
 
   constructor() {
-    useTexts({ results, filters });
+    registerTranslations({ results, filters });
   }
 }

@@ -6,9 +6,9 @@ import { EntryFieldComponent } from '@components/shared/api-form/entry-field/ent
 import { PlainPageComponent } from '@components/shared/plain-page/plain-page.component';
 import { TranslatePipe } from '@ngx-translate/core';
 import { OperatorSession } from '@services/operator-session.service';
-import { useTexts } from '@services/texts.service';
+import { registerTranslations } from '@services/register-translations';
 import type { Observable } from 'rxjs';
-import login from '../../texts/login.en.json';
+import login from '../../translations/en/login.json';
 
 @Component({
   selector: 'app-sign-in',
@@ -28,7 +28,7 @@ export class SignInComponent {
   protected readonly signIn = (): Observable<unknown> => this.session.signIn(this.fields.getRawValue());
 
   constructor() {
-    useTexts({ login });
+    registerTranslations({ login });
   }
 
   protected enter(): void {

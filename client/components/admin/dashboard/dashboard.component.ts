@@ -6,10 +6,10 @@ import { PlainPageComponent } from '@components/shared/plain-page/plain-page.com
 import { TranslatePipe } from '@ngx-translate/core';
 import { Fetched } from '@services/fetched';
 import { OperatorSession } from '@services/operator-session.service';
-import { useTexts } from '@services/texts.service';
-import admin from '../../../texts/admin.en.json';
-import hindiAdmin from '../../../texts/admin.hi.json';
-import filters from '../../../texts/filters.en.json';
+import { registerTranslations } from '@services/register-translations';
+import admin from '../../../translations/en/admin.json';
+import hindiAdmin from '../../../translations/hi-admin.json';
+import filters from '../../../translations/en/filters.json';
 import { AnalyticsPanelComponent } from '../analytics-panel/analytics-panel.component';
 import { FetchStateComponent } from '../fetch-state/fetch-state.component';
 import { SettingsPanelComponent } from '../settings-panel/settings-panel.component';
@@ -48,8 +48,8 @@ export class DashboardComponent {
   protected readonly shown = computed(() => (this.signedIn.value() ? this.wanted() : null));
 
   constructor() {
-    useTexts({ admin, filters });
-    useTexts({ admin: hindiAdmin }, 'hi');
+    registerTranslations({ admin, filters });
+    registerTranslations({ admin: hindiAdmin }, 'hi');
   }
 
   protected open(panel: string): void {

@@ -4,8 +4,8 @@ import type { ClientError } from '@models/client-error.model';
 import { TranslatePipe } from '@ngx-translate/core';
 import { suggestionsFor } from '@services/classify-error';
 import { Connectivity } from '@services/connectivity.service';
-import { useTexts } from '@services/texts.service';
-import errors from '../../../texts/errors.en.json';
+import { registerTranslations } from '@services/register-translations';
+import errors from '../../../translations/en/errors.json';
 import { Boundary } from '../boundary';
 import { RetryButtonsComponent } from '../retry-buttons/retry-buttons.component';
 
@@ -43,6 +43,6 @@ export class ApiBoundaryComponent {
   protected readonly suggestions = computed(() => suggestionsFor(this.screen().type));
 
   constructor() {
-    useTexts({ errors });
+    registerTranslations({ errors });
   }
 }

@@ -3,8 +3,8 @@ import { IconButtonComponent } from '@components/shared/icon-button/icon-button.
 import { IconComponent } from '@components/shared/icon/icon.component';
 import type { Tone } from '@models/notice.model';
 import { TranslatePipe } from '@ngx-translate/core';
-import { useTexts } from '@services/texts.service';
-import errors from '../../../texts/errors.en.json';
+import { registerTranslations } from '@services/register-translations';
+import errors from '../../../translations/en/errors.json';
 
 interface Look {
   colour: string;
@@ -39,6 +39,6 @@ export class NoticeComponent {
   protected readonly look = computed(() => LOOKS[this.tone()] ?? FAILURE);
 
   constructor() {
-    useTexts({ errors });
+    registerTranslations({ errors });
   }
 }

@@ -7,8 +7,8 @@ import type { ClientError } from '@models/client-error.model';
 import { TranslatePipe } from '@ngx-translate/core';
 import { Connectivity } from '@services/connectivity.service';
 import { ScreenFailures } from '@services/screen-failures.service';
-import { useTexts } from '@services/texts.service';
-import route from '../../../texts/route.en.json';
+import { registerTranslations } from '@services/register-translations';
+import route from '../../../translations/en/route.json';
 
 /** For an unknown address, and for a screen that could not be opened. Part of the first download, to work offline. */
 @Component({
@@ -33,7 +33,7 @@ export class RouteFailureComponent {
   protected readonly attempt = signal<'checking' | 'failed' | undefined>(undefined);
 
   constructor() {
-    useTexts({ route });
+    registerTranslations({ route });
     this.connectivity.restored$.pipe(takeUntilDestroyed()).subscribe(() => {
       if (this.kind() === 'network') void this.retry();
     });

@@ -4,7 +4,7 @@ import { DateAdapter, MAT_DATE_FORMATS, MAT_DATE_LOCALE, type MatDateFormats } f
 import { MatDatepickerIntl } from '@angular/material/datepicker';
 import { withAsciiDigits } from '@contract/digits';
 import { TranslateService } from '@ngx-translate/core';
-import { Texts } from '@services/texts.service';
+import { LocaleService } from '@services/locale.service';
 import type { Locale } from 'date-fns';
 import { enIN } from 'date-fns/locale/en-IN';
 
@@ -47,7 +47,7 @@ function createDateLocale(language: string): Locale {
 export const provideCalendar = (): Provider[] => [
   { provide: DateAdapter, useClass: TypedDateAdapter },
   { provide: MAT_DATE_FORMATS, useValue: FORMATS },
-  { provide: MAT_DATE_LOCALE, useFactory: () => createDateLocale(inject(Texts).language()) },
+  { provide: MAT_DATE_LOCALE, useFactory: () => createDateLocale(inject(LocaleService).current()) },
   {
     provide: MatDatepickerIntl,
     useFactory: () =>

@@ -15,7 +15,8 @@
       'images.moreHint' | translate
     }}</app-load-more>
     <p class="progress muted" [hidden]="results.cutShort()">
-      {{ progressText() | translate: { loaded: results.loaded() | count, total: results.total() | count } }}
+      @let progressKey = results.hasMore() ? 'images.progress' : ('images.complete' | plural: results.loaded());
+      {{ progressKey | translate: { loaded: results.loaded() | count, total: results.total() | count } }}
     </p>
   }
 </app-results-frame>

@@ -7,11 +7,12 @@ import { ResultsFrameComponent } from '@components/shared/results-frame/results-
 import { PAGE_SIZES } from '@contract/limits';
 import { TranslatePipe } from '@ngx-translate/core';
 import { CountPipe } from '@pipes/count.pipe';
+import { PluralPipe } from '@pipes/plural.pipe';
 import { injectLazyImport } from '@services/lazy-load/inject-lazy-import';
-import { useTexts } from '@services/texts.service';
+import { registerTranslations } from '@services/register-translations';
 import { ViewedItem } from '@services/viewed-item.service';
 import { injectResults } from '@store/search';
-import images from '../../../texts/images.en.json';
+import images from '../../../translations/en/images.json';
 import { LightboxComponent } from '../lightbox/lightbox.component';
 import { PictureGridComponent } from '../picture-grid/picture-grid.component';
 import { ImageSelection } from '../image-selection.service';
@@ -26,6 +27,7 @@ import { StaticViewerComponent } from '../static-viewer/static-viewer.component'
     ListStartComponent,
     LoadMoreComponent,
     PictureGridComponent,
+    PluralPipe,
     ResultsFrameComponent,
     StaticViewerComponent,
     TranslatePipe,
@@ -44,10 +46,6 @@ export class ImagesPageComponent {
   protected readonly coming = computed(() =>
     this.results.loadingMore() ? Math.min(PAGE_SIZES.images, this.results.total() - this.results.loaded()) : 0,
   );
-  protected readonly progressText = computed(() => {
-    if (this.results.hasMore()) return 'images.progress';
-    return this.results.loaded() === 1 ? 'images.completeOne' : 'images.complete';
-  });
   protected readonly isViewerLoaded = injectLazyImport(() => import('../lightbox/lightbox.component'), {
     when: this.selection.current,
     prefetchWhen: () => this.selection.id() ?? this.results.items().length,
@@ -58,6 +56,6 @@ export class ImagesPageComponent {
   );
 
   constructor() {
-    useTexts({ images });
+    registerTranslations({ images });
   }
 }

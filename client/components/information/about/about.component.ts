@@ -3,8 +3,8 @@ import { RouterLink } from '@angular/router';
 import { PlainPageComponent } from '@components/shared/plain-page/plain-page.component';
 import { TranslatePipe } from '@ngx-translate/core';
 import { pageSetting } from '@services/page-setting';
-import { useTexts } from '@services/texts.service';
-import about from '../../../texts/about.en.json';
+import { registerTranslations } from '@services/register-translations';
+import about from '../../../translations/en/about.json';
 
 @Component({
   selector: 'app-about',
@@ -41,6 +41,6 @@ export class AboutComponent {
   protected readonly robotsTag = '<meta name="DoorbeenBot" content="noindex">';
 
   constructor() {
-    useTexts({ about });
+    registerTranslations({ about });
   }
 }

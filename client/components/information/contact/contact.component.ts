@@ -3,8 +3,8 @@ import { RouterLink } from '@angular/router';
 import { PlainPageComponent } from '@components/shared/plain-page/plain-page.component';
 import { TranslatePipe } from '@ngx-translate/core';
 import { pageSetting } from '@services/page-setting';
-import { useTexts } from '@services/texts.service';
-import contact from '../../../texts/contact.en.json';
+import { registerTranslations } from '@services/register-translations';
+import contact from '../../../translations/en/contact.json';
 
 @Component({
   selector: 'app-contact',
@@ -18,6 +18,6 @@ export class ContactComponent {
   protected readonly subjects = Object.keys(contact.subject);
 
   constructor() {
-    useTexts({ contact });
+    registerTranslations({ contact });
   }
 }

@@ -5,7 +5,7 @@ import type { Overview } from '@contract/overview';
 import { TranslatePipe } from '@ngx-translate/core';
 import { CountPipe } from '@pipes/count.pipe';
 import { ApiClient } from '@services/api-client.service';
-import { Texts } from '@services/texts.service';
+import { LocaleService } from '@services/locale.service';
 import { catchError, distinctUntilChanged, EMPTY, startWith, switchMap } from 'rxjs';
 
 /** Says what the index covers, with example searches. The landing page works without it, so a failure shows nothing. */
@@ -18,7 +18,7 @@ import { catchError, distinctUntilChanged, EMPTY, startWith, switchMap } from 'r
 })
 export class IndexOverviewComponent {
   private readonly api = inject(ApiClient);
-  private readonly locale = inject(Texts).language;
+  private readonly locale = inject(LocaleService).current;
 
   protected readonly countNames = ['page_count', 'image_count', 'site_count', 'language_count'] as const;
   protected readonly overview = toSignal(

@@ -3,7 +3,7 @@ import { LOCALES, type Locale } from '@contract/locales';
 import { TranslatePipe } from '@ngx-translate/core';
 import { NativeNamePipe } from '@pipes/native-name.pipe';
 import { PreferencesService } from '@services/preferences.service';
-import { Texts } from '@services/texts.service';
+import { LocaleService } from '@services/locale.service';
 
 /** Lists the interface languages in their own scripts. It is a form, so that it works without scripts. */
 @Component({
@@ -33,7 +33,7 @@ export class LocaleListComponent {
   private readonly preferences = inject(PreferencesService);
 
   protected readonly locales = LOCALES;
-  protected readonly currentLocale = inject(Texts).language;
+  protected readonly currentLocale = inject(LocaleService).current;
 
   protected selectLocale(event: Event, language: Locale): void {
     event.preventDefault();

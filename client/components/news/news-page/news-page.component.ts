@@ -2,9 +2,9 @@ import { ChangeDetectionStrategy, Component } from '@angular/core';
 import { ListStartComponent } from '@components/shared/list-start/list-start.component';
 import { LoadMoreComponent } from '@components/shared/load-more/load-more.component';
 import { ResultsFrameComponent } from '@components/shared/results-frame/results-frame.component';
-import { useTexts } from '@services/texts.service';
+import { registerTranslations } from '@services/register-translations';
 import { injectResults } from '@store/search';
-import news from '../../../texts/news.en.json';
+import news from '../../../translations/en/news.json';
 import { NewsCardComponent } from '../news-card/news-card.component';
 
 @Component({
@@ -29,6 +29,6 @@ export class NewsPageComponent {
   protected readonly results = injectResults('news');
 
   constructor() {
-    useTexts({ news });
+    registerTranslations({ news });
   }
 }

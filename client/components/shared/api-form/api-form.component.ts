@@ -4,9 +4,9 @@ import { FormGroup, ReactiveFormsModule } from '@angular/forms';
 import type { ApiFailure } from '@models/api-failure.model';
 import { TranslatePipe } from '@ngx-translate/core';
 import { classifyError } from '@services/classify-error';
-import { useTexts } from '@services/texts.service';
+import { registerTranslations } from '@services/register-translations';
 import { finalize, type Observable } from 'rxjs';
-import errors from '../../../texts/errors.en.json';
+import errors from '../../../translations/en/errors.json';
 
 /** A form that makes one call once its fields are valid. If the call fails, it says why and keeps what was typed. */
 @Component({
@@ -32,7 +32,7 @@ export class ApiFormComponent<Reply> {
   protected readonly problem = signal<string | undefined>(undefined);
 
   constructor() {
-    useTexts({ errors });
+    registerTranslations({ errors });
   }
 
   protected submit(form: HTMLFormElement): void {

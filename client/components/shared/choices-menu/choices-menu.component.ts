@@ -5,7 +5,7 @@ import { THEMES } from '@contract/preferences';
 import { TranslatePipe } from '@ngx-translate/core';
 import { NativeNamePipe } from '@pipes/native-name.pipe';
 import { PreferencesService } from '@services/preferences.service';
-import { Texts } from '@services/texts.service';
+import { LocaleService } from '@services/locale.service';
 import { IconComponent } from '../icon/icon.component';
 
 interface Group {
@@ -38,7 +38,7 @@ export class ChoicesMenuComponent {
 
   protected readonly groups: Group[] = [
     { name: 'theme', options: THEMES, choice: () => this.preferences.current().theme },
-    { name: 'language', options: LOCALES, choice: inject(Texts).language },
+    { name: 'language', options: LOCALES, choice: inject(LocaleService).current },
   ];
 
   protected selectOption({ name }: Group, option: string): void {

@@ -3,11 +3,11 @@ import { RouterLink } from '@angular/router';
 import { Store } from '@ngrx/store';
 import { TranslatePipe } from '@ngx-translate/core';
 import { suppressDoubleTap } from '@services/suppress-double-tap';
-import { useTexts } from '@services/texts.service';
+import { registerTranslations } from '@services/register-translations';
 import { Toasts } from '@services/toasts.service';
 import { historyActions, selectSearchHistory } from '@store/history';
 import { injectResults } from '@store/search';
-import web from '../../../texts/web.en.json';
+import web from '../../../translations/en/web.json';
 import { IconButtonComponent } from '../icon-button/icon-button.component';
 import { IconComponent } from '../icon/icon.component';
 
@@ -32,7 +32,7 @@ export class RecentSearchesComponent {
   });
 
   constructor() {
-    useTexts({ web });
+    registerTranslations({ web });
   }
 
   protected removeQuery(query: string, click: MouseEvent): void {

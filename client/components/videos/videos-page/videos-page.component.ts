@@ -10,10 +10,10 @@ import { ResultsFrameComponent } from '@components/shared/results-frame/results-
 import { NO_REPLY } from '@models/api-failure.model';
 import { TranslatePipe } from '@ngx-translate/core';
 import { injectLazyImport } from '@services/lazy-load/inject-lazy-import';
-import { useTexts } from '@services/texts.service';
+import { registerTranslations } from '@services/register-translations';
 import { ViewedItem } from '@services/viewed-item.service';
 import { injectResults } from '@store/search';
-import videos from '../../../texts/videos.en.json';
+import videos from '../../../translations/en/videos.json';
 import { VideoCardComponent } from '../video-card/video-card.component';
 import { VideoPopupComponent } from '../video-popup/video-popup.component';
 import { VideoSelection } from '../video-selection.service';
@@ -52,6 +52,6 @@ export class VideosPageComponent {
   });
 
   constructor() {
-    useTexts({ videos });
+    registerTranslations({ videos });
   }
 }

@@ -4,7 +4,7 @@ import { IconComponent } from '@components/shared/icon/icon.component';
 import { RecentSearchesComponent } from '@components/shared/recent-searches/recent-searches.component';
 import { buildLocalRelatedSearches } from '@models/suggestion.model';
 import { TranslatePipe } from '@ngx-translate/core';
-import { Texts } from '@services/texts.service';
+import { LocaleService } from '@services/locale.service';
 import { injectResults } from '@store/search';
 
 /** The side panels: searches related to this one, and the visitor's own recent ones. */
@@ -17,7 +17,7 @@ import { injectResults } from '@store/search';
 })
 export class OtherSearchesComponent {
   private readonly results = injectResults();
-  private readonly locale = inject(Texts).language;
+  private readonly locale = inject(LocaleService).current;
 
   protected readonly related = computed(() => {
     const findings = this.results.findings();

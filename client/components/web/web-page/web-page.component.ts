@@ -8,9 +8,9 @@ import { TranslatePipe } from '@ngx-translate/core';
 import { HiddenSites } from '@services/hidden-sites.service';
 import { moveFocus } from '@services/move-focus';
 import { injectRefreshOutdatedResults } from '@services/refresh-outdated-results';
-import { useTexts } from '@services/texts.service';
+import { registerTranslations } from '@services/register-translations';
 import { injectResults } from '@store/search';
-import web from '../../../texts/web.en.json';
+import web from '../../../translations/en/web.json';
 import { OtherSearchesComponent } from '../other-searches/other-searches.component';
 import { ResultCardComponent } from '../result-card/result-card.component';
 
@@ -44,7 +44,7 @@ export class WebPageComponent {
           this.refreshOutdatedResults();
       });
     });
-    useTexts({ web });
+    registerTranslations({ web });
   }
 
   /** The banner is about to be removed, and a keyboard user should stay at the end of the list. */

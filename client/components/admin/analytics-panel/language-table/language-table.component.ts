@@ -3,7 +3,7 @@ import type { Analytics } from '@contract/admin';
 import { PAGE_KINDS } from '@contract/options';
 import { TranslatePipe } from '@ngx-translate/core';
 import { CountPipe } from '@pipes/count.pipe';
-import { Texts } from '@services/texts.service';
+import { LocaleService } from '@services/locale.service';
 
 type Counts = Analytics['pages'];
 
@@ -21,7 +21,7 @@ const cellsOf = (counts: Counts): number[] => [
   changeDetection: ChangeDetectionStrategy.OnPush,
 })
 export class LanguageTableComponent {
-  private readonly texts = inject(Texts);
+  private readonly locale = inject(LocaleService).current;
 
   readonly counts = input.required<Counts>();
 
@@ -29,7 +29,7 @@ export class LanguageTableComponent {
   protected readonly totals = computed(() => cellsOf(this.counts()));
   protected readonly rows = computed(() => {
     // Pages come in more languages than the filters list.
-    const names = new Intl.DisplayNames(this.texts.language(), { type: 'language' });
+    const names = new Intl.DisplayNames(this.locale(), { type: 'language' });
     return [...new Set(this.counts().map(({ language }) => language))]
       .map((code) => ({ code, counts: this.counts().filter(({ language }) => language === code) }))
       .sort((one, other) => sum(other.counts) - sum(one.counts))

@@ -8,7 +8,7 @@ import { PreferencesService } from './preferences.service';
 
 /** Chooses the interface language and loads its bundle. English is bundled with the components that use it. */
 @Injectable({ providedIn: 'root' })
-export class Texts {
+export class LocaleService {
   private readonly translate = inject(TranslateService);
   private readonly loader = inject(LazyLoader);
   private readonly preferences = inject(PreferencesService);
@@ -16,12 +16,12 @@ export class Texts {
   private readonly displayedLocale = signal<Locale>(DEFAULT_LOCALE);
 
   /** The visitor's choice, or else the browser's. */
-  readonly requestedLocale = computed(() =>
-    negotiateLocale([this.preferences.current().language ?? '', ...this.preferences.browserLanguages]),
+  private readonly requestedLocale = computed(() =>
+    negotiateLocale(this.preferences.current().language, this.preferences.browserLanguages),
   );
   /** It follows `requestedLocale` once that locale's bundle has loaded. */
-  readonly language = this.displayedLocale.asReadonly();
-  readonly pluralRules = computed(() => new Intl.PluralRules(this.language()));
+  readonly current = this.displayedLocale.asReadonly();
+  readonly pluralRules = computed(() => new Intl.PluralRules(this.current()));
 
   constructor() {
     this.translate.use(DEFAULT_LOCALE);
@@ -49,14 +49,7 @@ export class Texts {
   }
 }
 
-/** Call it in the constructor of an area's top component: `useTexts({ news })` gives the keys `news.…`. */
-export function useTexts(areas: Record<string, TranslationObject>, locale: Locale = DEFAULT_LOCALE): void {
-  const translate = inject(TranslateService);
-  const isRegistered = Object.keys(areas).every((area) => translate.getTranslations(locale)?.[area]);
-  if (!isRegistered) translate.setTranslation(locale, areas, true);
-}
-
 /** A resolver that waits for the locale's bundle, so that a screen does not show in English first. */
 export function waitForLocale(): Observable<void> {
-  return inject(Texts).switchToRequestedLocale().pipe(defaultIfEmpty(undefined));
+  return inject(LocaleService).switchToRequestedLocale().pipe(defaultIfEmpty(undefined));
 }
