@@ -1,15 +1,18 @@
+import { isEverydayEnglish } from '../../language/english';
+
 /**
  * Fonts from before Unicode draw Indian letters for Latin codes, so that भारत सरकार is stored as `Hkkjr ljdkj`. Such
- * words lack vowels, or have capitals and symbols in their middle.
+ * words lack vowels, or have capitals and symbols in their middle. So do identifiers and abbreviations.
  */
-const LEGACY_SPELLINGS = [
+const CODE_LIKE_SPELLINGS = [
   /^[A-Z]?[b-df-hj-np-tv-xz]{2,}\W?$|[b-df-hj-np-tv-xz]{5}/,
   /[a-z][A-Z]/,
   /(?:^|[a-z])[;[\]{}|~^`<>%=+][a-z]/,
-  /[¡-¿×÷ƒˆ˜†‡‰∂-≥](?:[a-z]|[¡-ÿ∂-≥])|[À-ÿ]{3}/i,
-  /[\ufffd\p{Co}\p{Cc}]/u,
 ];
-const MAX_LEGACY_SHARE = 0.3;
+const NON_ASCII_LEGACY_SPELLINGS = [/[¡-¿×÷ƒˆ˜†‡‰∂-≥](?:[a-z]|[¡-ÿ∂-≥])|[À-ÿ]{3}/i, /[\ufffd\p{Co}\p{Cc}]/u];
+/** With this many English words for each word, code-like spellings are taken for technical terms. */
+const MIN_ENGLISH_SHARE = 0.2;
+const MAX_LEGACY_SHARE = { normal: 0.3, strict: 0.15 };
 
 const INDIC_OR_ARABIC_LETTER = /(?=[\p{L}\p{M}])[\u0600-\u06ff\u0900-\u0d7f]/u;
 /** The nine Indic blocks share one layout, with the vowel signs and the virama at offsets 0x3E to 0x4D. */
@@ -34,12 +37,21 @@ const FEW_WORDS = 10;
 /** Returns distinct words, so that a price list is not judged by its `Rs.` and `kg`. */
 const getDistinctWords = (text: string): string[] => [...new Set(text.normalize().split(/\s+/))];
 
-/** Whether `text` is set in a legacy font, or has no character codes at all. */
-export function isLegacyText(text: string, maxLegacyShare = MAX_LEGACY_SHARE): boolean {
+/** Whether `text` is set in a legacy font, or has no character codes at all. `strict` is for text that is already suspect. */
+export function isLegacyText(text: string, { strict = false } = {}): boolean {
   const words = getDistinctWords(text).filter((word) => /[^\p{N}\p{P}]{2}/u.test(word) && !/:\/\/|^www\./.test(word));
-  const legacyWords = words.filter((word) => LEGACY_SPELLINGS.some((pattern) => pattern.test(word)));
-  return legacyWords.length > maxLegacyShare * words.length;
+  const exceedsLimit = (patterns: RegExp[]): boolean =>
+    words.filter((word) => patterns.some((pattern) => pattern.test(word))).length >
+    MAX_LEGACY_SHARE[strict ? 'strict' : 'normal'] * words.length;
+  if (!exceedsLimit([...CODE_LIKE_SPELLINGS, ...NON_ASCII_LEGACY_SPELLINGS])) return false;
+  return (
+    strict || exceedsLimit(NON_ASCII_LEGACY_SPELLINGS) || countEnglishWords(words) < MIN_ENGLISH_SHARE * words.length
+  );
 }
+
+/** Counts the parts of `inputFileName` too. Words of under four letters occur in any gibberish. */
+const countEnglishWords = (words: string[]): number =>
+  (words.join(' ').match(/[A-Za-z][a-z]{3,}/g) ?? []).filter((word) => isEverydayEnglish(word.toLowerCase())).length;
 
 /** Whether Indic or Urdu `text` comes from a font whose glyphs are mapped to the wrong characters. */
 export function isMisencoded(text: string): boolean {

@@ -1,3 +1,4 @@
+import { isEverydayEnglish } from '../../language/english';
 import type { Paragraph } from './file-content';
 
 /** A rectangle, measured from the top left of its page. */
@@ -44,12 +45,18 @@ export function groupIntoParagraphs(lines: TextLine[]): Paragraph[] {
     const { text, fontSize, isBold, isUncertain } = line;
     const paragraph = paragraphs.at(-1);
     if (paragraph && continuesParagraph(lines[index - 1], line)) {
-      const isHyphenated = /\p{L}-$/u.test(lines[index - 1].text);
-      paragraph.text += isHyphenated ? text : ` ${text}`;
+      paragraph.text = appendLine(paragraph.text, lines[index - 1].text, text);
       paragraph.isUncertain ||= isUncertain;
     } else paragraphs.push({ text, fontSize, isBold, isUncertain });
   });
   return paragraphs;
+}
+
+/** `lastLine` is the end of `paragraph`. Its final hyphen is dropped if it splits an English word. */
+function appendLine(paragraph: string, lastLine: string, line: string): string {
+  if (!/\p{L}-$/u.test(lastLine)) return `${paragraph} ${line}`;
+  const joinedWord = lastLine.slice(lastLine.lastIndexOf(' ') + 1, -1) + line.split(/\P{L}/u, 1)[0];
+  return (isEverydayEnglish(joinedWord.toLowerCase()) ? paragraph.slice(0, -1) : paragraph) + line;
 }
 
 function continuesParagraph(above: TextLine, below: TextLine): boolean {

@@ -9,8 +9,11 @@ export interface XmlVisitor {
   onOpen?(name: string, attributes: Attributes): void;
   onText?(text: string, path: string[]): void;
   onClose?(name: string): void;
+  /** Lets a visit of a large part end early. */
+  isDone?(): boolean;
 }
 
+const CHUNK_BYTES = 65_536;
 /** The elements of `docProps/core.xml` (Office Open XML) and `meta.xml` (OpenDocument). */
 const PROPERTIES_BY_ELEMENT = new Map<string | undefined, keyof FileProperties>([
   ['title', 'title'],
@@ -40,7 +43,7 @@ export class OfficePackage {
   visitParts(pattern: RegExp, visitor: XmlVisitor, skippedElements: string[] = []): void {
     for (const partName of this.partNames.filter((name) => pattern.test(name))) {
       const bytes = unzipSync(this.body, { filter: ({ name }) => name === partName })[partName];
-      visitXml(new TextDecoder().decode(bytes), visitor, skippedElements);
+      visitXml(bytes, visitor, skippedElements);
     }
   }
 
@@ -56,7 +59,7 @@ export class OfficePackage {
   }
 }
 
-function visitXml(xml: string, visitor: XmlVisitor, skippedElements: string[]): void {
+function visitXml(bytes: Uint8Array, visitor: XmlVisitor, skippedElements: string[]): void {
   const path: string[] = [];
   let skippedDepth = 0;
   const handler = {
@@ -79,5 +82,10 @@ function visitXml(xml: string, visitor: XmlVisitor, skippedElements: string[]): 
       }
     },
   };
-  new Parser(handler, { xmlMode: true }).end(xml);
+  const parser = new Parser(handler, { xmlMode: true });
+  const decoder = new TextDecoder();
+  for (let offset = 0; offset < bytes.length && !visitor.isDone?.(); offset += CHUNK_BYTES) {
+    parser.write(decoder.decode(bytes.subarray(offset, offset + CHUNK_BYTES), { stream: true }));
+  }
+  parser.end();
 }

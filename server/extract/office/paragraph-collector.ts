@@ -14,6 +14,10 @@ export class ParagraphCollector {
   private textLength = 0;
   private openRowCount = 0;
 
+  isFull(): boolean {
+    return this.textLength >= RECORD_LIMITS.text;
+  }
+
   appendText(text: string): void {
     this.current.text += text;
   }
@@ -30,7 +34,7 @@ export class ParagraphCollector {
 
   endParagraph(): void {
     if (this.openRowCount) return this.appendText(' ');
-    const text = this.textLength < RECORD_LIMITS.text ? tidy(this.current.text).normalize() : '';
+    const text = this.isFull() ? '' : tidy(this.current.text).normalize();
     if (text) this.paragraphs.push({ ...this.current, text });
     this.textLength += text.length;
     this.current = { text: '' };

@@ -22,6 +22,7 @@ export function readXlsx(body: Uint8Array): FileContent {
       if (name === 'c' && cell.value) collector.appendText(`${formatCell(cell, sharedStrings)} `);
       else if (name === 'row') collector.endParagraph();
     },
+    isDone: () => collector.isFull(),
   });
   return { pages: [collector.getParagraphs()], properties: officePackage.readProperties() };
 }

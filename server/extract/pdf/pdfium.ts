@@ -15,15 +15,22 @@ export class Pdfium {
   }
 
   readFloats(count: number): number[] {
-    return [...new Float32Array(this.runtime.HEAPU8.buffer, this.scratch, count)];
+    return this.readScratch(this.runtime.HEAPF32, count);
   }
 
   readDoubles(count: number): number[] {
-    return [...new Float64Array(this.runtime.HEAPU8.buffer, this.scratch, count)];
+    return this.readScratch(this.runtime.HEAPF64, count);
   }
 
   copyBytes(pointer: number, length: number): Uint8Array {
     return this.runtime.HEAPU8.slice(pointer, pointer + length);
+  }
+
+  private readScratch(heap: Float32Array | Float64Array, count: number): number[] {
+    const start = this.scratch / heap.BYTES_PER_ELEMENT;
+    const values: number[] = [];
+    for (let index = start; index < start + count; index++) values.push(heap[index]);
+    return values;
   }
 }
 

@@ -73,6 +73,20 @@ describe('a sound text layer', async () => {
     });
   });
 
+  test.each([
+    ['man-', 'agement', 'management'],
+    ['state-', 'level', 'state-level'],
+  ])('joins %s and %s across a line break as %s', async (first, second, expected) => {
+    const content = `BT /Sans 10 Tf 20 700 Td (${first}) Tj 0 -12 Td (${second}) Tj ET`;
+    expect((await readDocument(buildPdf([{ content }]))).fields.text).toBe(expected);
+  });
+
+  test('with program code is not taken for a legacy font', async () => {
+    expect((await readDocument(buildTextPdf([['copyRecords ctx src dst inputFileName outputFileName']]))).status).toBe(
+      'done',
+    );
+  });
+
   test('with a price list is not taken for a legacy font', async () => {
     const pdf = buildTextPdf([
       ['Prices of seed at the block office'],

@@ -18,8 +18,6 @@ const MAX_GARBLED = { share: 0.25, length: 200 };
 const SCAN = { minImageCoverage: 0.4, maxTextLength: 400 };
 /** A page without text is blank unless it has this many images or paths. Outlined text is drawn as paths. */
 const BLANK = { maxImageCoverage: 0.05, maxPathCount: 20 };
-/** Applies to a scanner's OCR, and to the other fonts of a page that has a legacy font. */
-const STRICT_LEGACY_SHARE = 0.15;
 /** Less text than this, such as a column of units, does not show that a page uses legacy fonts. */
 const MIN_LEGACY_LENGTH = 30;
 /** Scanners spread their OCR over many fonts, which are judged as one. */
@@ -72,7 +70,7 @@ function findGarbledFonts(runsByFont: TextRun[][]): TextRun[][] {
     runsByFont.some((runs) => countCharacters(runs) >= MIN_LEGACY_LENGTH && isLegacyText(joinRuns(runs)));
   return runsByFont.filter((runs) => {
     const isSuspect = hasLegacyFont || runs[0].style.isInvisible;
-    return (isSuspect && isLegacyText(joinRuns(runs), STRICT_LEGACY_SHARE)) || isMisencoded(joinRuns(runs));
+    return (isSuspect && isLegacyText(joinRuns(runs), { strict: true })) || isMisencoded(joinRuns(runs));
   });
 }
 
