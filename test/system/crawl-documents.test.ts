@@ -1,7 +1,7 @@
 import { constants, deflateRawSync, gzipSync } from 'node:zlib';
 import { describe, expect, test, vi } from 'vitest';
 import { answer, crawling, html } from '../support/crawling';
-import { buildPdf, buildTextPdf, readFixture, scanPage } from '../support/documents';
+import { buildPdf, buildTextPdf, drawLines, readFixture, scanPage } from '../support/documents';
 
 const { doorbeen, db, site, crawl } = crawling();
 const SCAN = buildPdf([await scanPage('en')]);
@@ -58,6 +58,17 @@ describe('a crawl', async () => {
     expect(findJob(scanned).id).toBe(id);
     expect(scanned.record('/scan.pdf').text).toContain('You scan a code');
   });
+});
+
+test('a result has the type and size of its file, and the page of the match', async () => {
+  const pdf = buildPdf(
+    ['Index of villages', 'Canal repairs in Chafegaon'].map((text) => ({ content: drawLines([[text]]) })),
+  );
+  await crawl([await serveDocument('/download?id=7', pdf)]);
+  await doorbeen.serve();
+  const { body } = await doorbeen.call('/api/search?q=Chafegaon+filetype:pdf');
+  await doorbeen.server.stop();
+  expect(body.data.results).toMatchObject([{ file_type: 'pdf', file_size: pdf.length, match_page: 2 }]);
 });
 
 test('a changed file is read again', async () => {

@@ -14,7 +14,7 @@ const NON_ASCII_LEGACY_SPELLINGS = [/[¡-¿×÷ƒˆ˜†‡‰∂-≥](?:[a-z]|[
 const MIN_ENGLISH_SHARE = 0.2;
 const MAX_LEGACY_SHARE = { normal: 0.3, strict: 0.15 };
 
-const INDIC_OR_ARABIC_LETTER = /(?=[\p{L}\p{M}])[\u0600-\u06ff\u0900-\u0d7f]/u;
+const INDIC_OR_ARABIC_LETTER = /(?=[\p{L}\p{M}])[\u0900-\u0d7f\u0600-\u06ff]/u;
 /** The nine Indic blocks share one layout, with the vowel signs and the virama at offsets 0x3E to 0x4D. */
 const VOWEL_SIGN_OR_VIRAMA = `[${Array.from({ length: 9 }, (_, block) => 0x900 + 0x80 * block)
   .map((start) => `${String.fromCharCode(start + 0x3e)}-${String.fromCharCode(start + 0x4d)}`)

@@ -8,9 +8,9 @@ const MAX_TITLE_LENGTH = 150;
 const MIN_PROMINENCE = 1.15;
 const MIN_LETTER_SHARE = 0.75;
 
-/** The line with which official letters state their topic. */
+/** The line with which official letters state their topic. Typists use the visarga as a colon. */
 const SUBJECT_LINE =
-  /^(?:sub(?:ject)?|विषय|বিষয়|ਵਿਸ਼ਾ|વિષય|ବିଷୟ|பொருள்|విషయ(?:ం|ము)|ವಿಷಯ|വിഷയം|موضوع)(?: ?[.:ःঃ–—-])+ ?(.{10,})/iu;
+  /^(?:sub(?:ject)?|विषय|বিষয়|ਵਿਸ਼ਾ|વિષય|ବିଷୟ|பொருள்|విషయ(?:ం|ము)|ವಿಷಯ|വിഷയം|موضوع)(?: ?(?:[.:–—-]|\u0903|\u0983))+ ?(.{10,})/iu;
 /** What heads all documents of a government or a gazette, and so tells none from another. */
 const MASTHEADS = [
   /^(?:the )?gov(?:ernmen)?t\.? of\b|^(?:ministry|department|office) of\b|g ?a ?z ?e ?t ?t ?e|extraordinary|by authority/i,

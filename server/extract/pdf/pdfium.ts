@@ -10,7 +10,7 @@ export class Pdfium {
   readonly scratch: number;
 
   constructor(readonly api: WrappedPdfiumModule) {
-    this.runtime = api.pdfium as typeof this.runtime;
+    this.runtime = api.pdfium;
     this.scratch = this.runtime.wasmExports.malloc(this.scratchLength);
   }
 
