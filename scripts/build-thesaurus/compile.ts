@@ -28,6 +28,7 @@ const CONCEPT_COUNT = 10;
 const MAX_LEARNED_WEIGHT = 0.95;
 /** A learned pair with this count has half its full weight. */
 const HALF_RELIABLE_COUNT = 0.6;
+const INFLECTION_WEIGHT = 0.82;
 const MIN_WEIGHT = 0.35;
 const MAX_TRANSLATIONS_PER_LANGUAGE = 6;
 /** The alternatives of a concept share a translation, but are less often interchangeable than listed synonyms. */
@@ -140,8 +141,11 @@ export function compileThesaurus(dataDirectory: string, outputPath: string): voi
   for (const cell of concepts.flat()) builder.addGroup(cell, 'synonym', CONCEPT_SYNONYM_WEIGHT);
   for (const language of INDIAN_LANGUAGES) {
     for (const forms of readRows(join(dataDirectory, `learned/${language}.inflections.tsv.gz`), '\t')) {
-      builder.addGroup(parsePhrases(forms, language), 'inflection', 1);
+      builder.addGroup(parsePhrases(forms, language), 'inflection', INFLECTION_WEIGHT);
     }
+  }
+  for (const forms of readRows(join(dataDirectory, 'english-inflections.txt'), ' ')) {
+    builder.addGroup(parsePhrases(forms, 'en'), 'inflection', INFLECTION_WEIGHT);
   }
   for (const entries of builder.entries.values()) entries.forEach(pruneTranslations);
   writeThesaurus(outputPath, builder.entries, groupWordsByPhoneticKey(pairsByLanguage.flat(), synonymGroups.flat()));

@@ -1,7 +1,8 @@
 import { isEverydayEnglish } from './english';
 import { LANGUAGES, LANGUAGE_SCRIPTS, getScriptLanguages, type Language } from './languages';
 import { isIndianScript, isRoman } from './phonetics/keys';
-import { getScript } from './scripts';
+import { inferRomanisedLanguage } from './romanised-language';
+import { Script, getScript } from './scripts';
 import { getStopWordLanguages, isQuestionWord } from './stop-words';
 import type { TermDictionary } from './term-dictionary';
 
@@ -13,6 +14,8 @@ export interface QueryProfile {
 }
 
 const MAX_KEY_WORD_QUERY_LENGTH = 4;
+/** A name or an acronym in this many English documents says nothing for an Indian language. */
+const MIN_ENGLISH_FREQUENCY = 20;
 const STOP_WORD_VOTES = 3;
 /** English words that are also Roman spellings of Indian stop words. */
 const AMBIGUOUS_STOP_WORD = /^(?:me|par|lo|ho|ya|chi|che|cha|er|nu|mile|mere|ani|kay|ela|hobe|ache|babe|to|the)$/;
@@ -39,19 +42,26 @@ function inferFromScript(words: string[], dictionary: TermDictionary): Language 
 }
 
 function inferFromRomanWords(words: string[], dictionary: TermDictionary): Language | undefined {
-  const tellingWords = words.filter((word) => getStopWordLanguages(word).length && !AMBIGUOUS_STOP_WORD.test(word));
-  if (tellingWords.some((word) => word.length > 1)) {
-    // Indian queries borrow English words freely, so an Indian stop word outvotes an English one.
-    return electLanguage(
-      LANGUAGES,
-      (language) => countStopWords(tellingWords, language) * (language === 'en' ? 1 : 1.5),
-    );
-  }
-  const englishCount = words.filter((word) => word.length > 2 && isEverydayEnglish(word)).length;
+  const tellingWords = words.filter(
+    (word) => word.length > 1 && getStopWordLanguages(word).length && !AMBIGUOUS_STOP_WORD.test(word),
+  );
+  // Indian queries borrow English words freely, so an Indian stop word outvotes an English one.
+  const countVotes = (language: Language): number =>
+    countStopWords(tellingWords, language) * (language === 'en' ? 1 : 1.5);
+  const byStopWords = tellingWords.length ? electLanguage(LANGUAGES, countVotes) : undefined;
+  if (byStopWords === 'en') return byStopWords;
+
   const otherWords = words.filter((word) => word.length > 1 && !isEverydayEnglish(word));
-  const isEnglish =
-    englishCount >= Math.max(1, otherWords.length) && otherWords.every((word) => dictionary.findTerm(word));
-  return isEnglish ? 'en' : undefined;
+  const otherTerms = dictionary.findTerms(otherWords);
+  const englishTerms = otherTerms.filter(
+    ({ docFrequency, language }) => docFrequency >= MIN_ENGLISH_FREQUENCY && language === 'en',
+  );
+  const mayBeIndian = words.length > 1 && englishTerms.length < otherWords.length;
+  // Neighbouring languages share some stop words, so a single one does not decide.
+  const bySound = mayBeIndian && tellingWords.length < 2 ? inferRomanisedLanguage(words, dictionary) : undefined;
+  const englishCount = words.filter((word) => word.length > 2 && isEverydayEnglish(word)).length;
+  const isEnglish = englishCount >= Math.max(1, otherWords.length) && otherTerms.length === otherWords.length;
+  return bySound ?? byStopWords ?? (isEnglish ? 'en' : undefined);
 }
 
 export function profileQuery(words: string[], dictionary: TermDictionary): QueryProfile {
@@ -64,6 +74,9 @@ export function profileQuery(words: string[], dictionary: TermDictionary): Query
   };
 }
 
-/** Whether the query is known to be in an Indian language that does not use `script`. */
+/** Whether the query is in an Indian language that does not use `script`. Hindi and Urdu sound the same. */
 export const isForeignScript = (script: number, { language = 'en' }: QueryProfile): boolean =>
-  language !== 'en' && isIndianScript(script) && script !== LANGUAGE_SCRIPTS[language];
+  language !== 'en' &&
+  isIndianScript(script) &&
+  script !== LANGUAGE_SCRIPTS[language] &&
+  !(language === 'hi' && script === Script.Arabic);

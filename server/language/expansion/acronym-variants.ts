@@ -37,10 +37,13 @@ export function findFullNames(acronym: string, context: ExpansionContext): Varia
 }
 
 /** The acronym of `words`, if a document defines it. */
-export function findAcronym(words: string[], { dictionary }: ExpansionContext): Variant[] {
+export function findAcronym(words: string[], context: ExpansionContext): Variant[] {
   const initials = getInitials(words);
-  const isDefined = dictionary.findTerm(getDefinitionPrefix(initials) + words.join(' ')) !== undefined;
+  const isDefined = context.dictionary.findTerm(getDefinitionPrefix(initials) + words.join(' ')) !== undefined;
   if (!isDefined) return [];
   const isAmbiguous = initials.length === 2 || isEverydayEnglish(initials);
-  return createVariants([dictionary.findTerms([initials])], 0, isAmbiguous ? ORDINARY_WORD_WEIGHT : 1, 'acronym');
+  return resolvePhrase(
+    { text: initials, language: 'en', relation: 'acronym', weight: isAmbiguous ? ORDINARY_WORD_WEIGHT : 1 },
+    context,
+  );
 }

@@ -10,6 +10,7 @@ import { getPhraseKey } from '../thesaurus/phrases';
 import type { ThesaurusEntry } from '../thesaurus/thesaurus';
 import type { ExpansionContext } from './context';
 import { getInflectionWeight } from './inflections';
+import { findPhoneticVariants } from './phonetic-variants';
 
 export interface Spelling {
   text: string;
@@ -22,6 +23,8 @@ export interface WeightedEntry {
 }
 
 const MAX_NATIVE_SPELLINGS = 3;
+const MIN_INDEXED_SPELLING_WEIGHT = 0.75;
+const INDEXED_SPELLING_FACTOR = 0.9;
 const MAX_SPELLING_COST = 60;
 const SPELLING_COST_MARGIN = 22;
 /** The cost advantage of a word that is e times as frequent as another. */
@@ -59,19 +62,27 @@ function findThesaurusSpellings(word: string, skeletonCount: number, context: Ex
     .map(({ text, cost, rankCost }) => ({ text, weight: getCostWeight(cost + 2 * (rankCost - matches[0].rankCost)) }));
 }
 
+/** The best phonetic variant of `word` that crosses between Roman letters and an Indian script, if it is a close one. */
+function findIndexedSpellings(word: string, context: ExpansionContext): Spelling[] {
+  const variant = findPhoneticVariants(word, context).find(({ term }) => isRoman(term.text) !== isRoman(word));
+  const isClose = variant && variant.weight >= MIN_INDEXED_SPELLING_WEIGHT;
+  return isClose ? [{ text: variant.term.text, weight: variant.weight * INDEXED_SPELLING_FACTOR }] : [];
+}
+
 /** The spellings under which the thesaurus may list `word`: `zameen` is also `जमीन`, and `पीएम` also `pm`. */
-export function listSpellings(word: string, context: ExpansionContext): Spelling[] {
+function listSpellings(word: string, context: ExpansionContext): Spelling[] {
   const typed = { text: word, weight: 1 };
-  if (!isRoman(word)) {
-    const letters = parseLetterNames(word) ?? '';
-    return letters.length > 1 ? [typed, { text: letters, weight: 1 }] : [typed];
-  }
   const { language = 'en' } = context.profile;
   const isEnglish = isEverydayEnglish(word) && (language === 'en' || word.length > MAX_AMBIGUOUS_ENGLISH_LENGTH);
   if (isEnglish || word.length < 3) return [typed];
   return context.memoize(`spellings ${word}`, () => {
+    if (!isRoman(word)) {
+      const letters = parseLetterNames(word) ?? '';
+      return [typed, ...(letters.length > 1 ? [{ text: letters, weight: 1 }] : findIndexedSpellings(word, context))];
+    }
     const factor = context.profile.language === 'en' || isEverydayEnglish(word) ? IN_ENGLISH_QUERY_WEIGHT : 1;
-    const spellings = findThesaurusSpellings(word, 8, context);
+    const listed = findThesaurusSpellings(word, 8, context);
+    const spellings = listed.length ? listed : findIndexedSpellings(word, context);
     return [typed, ...spellings.map(({ text, weight }) => ({ text, weight: weight * factor }))];
   });
 }
@@ -142,6 +153,8 @@ export function findHeadwordEntries(words: string[], context: ExpansionContext):
     ),
   ];
   const isUnknown =
-    words.length === 1 && isIndianScript(getScript(words[0])) && !entries.some(({ weight }) => weight > 0);
-  return isUnknown ? findSimilarEntries(words[0], context) : entries;
+    words.length === 1 &&
+    isIndianScript(getScript(words[0])) &&
+    !entries.some(({ entry, weight }) => weight > 0 && entry.language !== 'en');
+  return isUnknown ? [...entries, ...findSimilarEntries(words[0], context)] : entries;
 }

@@ -78,12 +78,12 @@ function listSpellings(word: string): string[][][] {
     ([scale, scaleWords]) => [[...new Set([String(value / scale), (value / scale).toFixed(2)])], scaleWords],
   );
   const groupings = isGroupedNumber(word) ? listGroupings(word) : [];
-  return [...amounts, ...groupings.map((groups) => groups.map((group) => [group]))];
+  return [[[`${word}.0`, `${word}.00`]], ...amounts, ...groupings.map((groups) => groups.map((group) => [group]))];
 }
 
 /** The other spellings of a code or a number: `120b` is `120-B`, and `20000000` is `2 crore`. */
 export function findNumberVariants(word: string, dictionary: TermDictionary): Variant[] {
-  const numberWords = SMALL_NUMBER_SPELLINGS.get(word) ?? /^\d+(?=st$|nd$|rd$|th$)/.exec(word);
+  const numberWords = SMALL_NUMBER_SPELLINGS.get(word) ?? /^\d+(?=(?:st|nd|rd|th|\.0+)$)/.exec(word);
   const variants = numberWords
     ? createVariants([dictionary.findTerms([...numberWords])], 0, NUMBER_WORD_WEIGHT, 'spacing')
     : [];

@@ -51,19 +51,19 @@ export function selectPhoneticVariants(
   context: ExpansionContext,
 ): TermVariant[] {
   if (!matches.length) return [];
-  const minCost = Math.min(...matches.map(({ cost }) => cost));
-  const candidates = matches
+  const weighted = matches.map(({ term, cost }) => {
+    const script = getScript(term.text);
+    if (isForeignScript(script, context.profile)) cost += FOREIGN_SCRIPT_COST;
+    return {
+      term,
+      script,
+      cost,
+      rankCost: cost + COST_PER_IDF * getIdf(script, term.docFrequency, context.dictionary),
+    };
+  });
+  const minCost = Math.min(...weighted.map(({ cost }) => cost));
+  const candidates = weighted
     .filter(({ cost }) => cost <= minCost + limits.costMargin)
-    .map(({ term, cost }) => {
-      const script = getScript(term.text);
-      if (isForeignScript(script, context.profile)) cost += FOREIGN_SCRIPT_COST;
-      return {
-        term,
-        script,
-        cost,
-        rankCost: cost + COST_PER_IDF * getIdf(script, term.docFrequency, context.dictionary),
-      };
-    })
     .sort((a, b) => a.rankCost - b.rankCost);
   const countsByScript = new Uint16Array(32);
   for (const candidate of candidates) candidate.rankCost += RUNNER_UP_COST * countsByScript[candidate.script]++;
@@ -117,8 +117,10 @@ function findRomanWordVariants(word: string, context: ExpansionContext): TermVar
   for (const match of isEnglish ? matches : []) {
     if (isFalseFriend(match.term.text, word, context)) match.cost += FALSE_FRIEND_COST;
   }
-  const hasIndianMatch = matches.some(({ term }) => isIndianScript(getScript(term.text)));
-  const mayBeInflected = limits === LIMITS.deep || (!isEnglishWord && !isStopWord(word) && !hasIndianMatch);
+  const hasIndianMatch = matches.some(
+    ({ term }) => !isRoman(term.text) && !isForeignScript(getScript(term.text), profile),
+  );
+  const mayBeInflected = limits === LIMITS.deep || (!isInEnglishQuery && !isStopWord(word) && !hasIndianMatch);
   if (mayBeInflected && indianDepth > Depth.None && word.length > SHORT_WORD_LENGTH) {
     const terms = findByLeadingConsonants(word, dictionary).filter((term) => getTermDepth(term, context));
     matches.push(...matchInflectedTerms(word, terms));
@@ -164,6 +166,8 @@ function findIndianWordVariants(word: string, context: ExpansionContext): TermVa
 
 /** The terms, mostly of other scripts, that sound like `word`. */
 export function findPhoneticVariants(word: string, context: ExpansionContext): TermVariant[] {
-  if (isRoman(word)) return findRomanWordVariants(word, context);
-  return isIndianScript(getScript(word)) ? findIndianWordVariants(word, context) : [];
+  return context.memoize(`phonetic ${word}`, () => {
+    if (isRoman(word)) return findRomanWordVariants(word, context);
+    return isIndianScript(getScript(word)) ? findIndianWordVariants(word, context) : [];
+  });
 }

@@ -1,6 +1,6 @@
 /** Turns the thesaurus's translations, synonyms, acronyms and irregular inflections into variants. */
 import { LANGUAGES, LANGUAGE_SCRIPTS, isLanguage, type Language } from '../languages';
-import { findPhoneticMatches, getCostWeight } from '../phonetics/matches';
+import { findPhoneticMatches, getCostWeight, matchLetterNames } from '../phonetics/matches';
 import { getScript } from '../scripts';
 import type { Term } from '../term-dictionary';
 import { getPhraseKey } from '../thesaurus/phrases';
@@ -8,6 +8,7 @@ import type { RelatedPhrase } from '../thesaurus/thesaurus';
 import { Depth, type ExpansionContext } from './context';
 import { findHeadwordEntries } from './headwords';
 import { findDerivatives, findInflections, getInflectionWeight } from './inflections';
+import { createCandidateFinder } from './phonetic-variants';
 import { createVariants, scaleVariants, selectUsefulVariants, type Variant } from './variants';
 
 /** By depth: the phrases for each language, their minimum weight, and the inflections of each of their words. */
@@ -31,15 +32,16 @@ const MAX_DERIVATIVES = 4;
 const sortByWeight = (phrases: RelatedPhrase[]): RelatedPhrase[] => phrases.sort((a, b) => b.weight - a.weight);
 
 /** The phrases that an English `pivot` leads on to: the synonyms of a translation, or the translations of a synonym. */
-function followPivot(pivot: RelatedPhrase, { thesaurus }: ExpansionContext): RelatedPhrase[] {
+function followPivot(pivot: RelatedPhrase, { thesaurus, getDepth }: ExpansionContext): RelatedPhrase[] {
   return thesaurus.findEntries(getPhraseKey(pivot.text.split(' '))).flatMap((entry) => {
     const factor = PIVOT_FACTOR * pivot.weight * getInflectionWeight(pivot.text, entry.text);
     return entry.related
+      .filter(({ language }) => getDepth(language) >= Depth.Normal || pivot.relation !== 'translation')
       .filter(({ relation }) => relation === 'translation' || pivot.relation === 'translation')
-      .map(({ text, language, weight }): RelatedPhrase => ({
+      .map(({ text, language, relation, weight }): RelatedPhrase => ({
         text,
         language,
-        relation: 'translation',
+        relation: relation === 'acronym' ? relation : 'translation',
         weight: weight * factor,
       }));
   });
@@ -93,6 +95,10 @@ export function resolvePhrase(
   const variants = parts[0].filter(({ term }) => !isHomograph(term, language, context));
   if (depth === Depth.Deep)
     variants.push(...selectUsefulVariants(findDerivatives(text, 1, dictionary), MAX_DERIVATIVES));
+  if (relation === 'acronym') {
+    const spelledOut = matchLetterNames(text, createCandidateFinder(text, context));
+    variants.push(...spelledOut.map(({ term, cost }) => ({ term, weight: getCostWeight(cost), source: relation })));
+  }
   return scaleVariants(variants, weight, relation);
 }
 

@@ -148,9 +148,16 @@ function matchIndianWord(word: string, { findCandidates, skeletonCount }: Phonet
 export function findPhoneticMatches(word: string, search: PhoneticSearch): PhoneticMatch[] {
   if (isIndianScript(getScript(word))) return matchIndianWord(word, search);
   if (!isRoman(word)) return [];
-  const matches = matchRomanWord(word, search, COST_LIMIT_PER_LETTER.typedRoman);
-  const letterNames = spellOut(word);
-  if (!letterNames) return matches;
-  const letterSearch = { findCandidates: search.findCandidates, skeletonCount: 2 };
-  return [...matches, ...matchRomanWord(letterNames, letterSearch, COST_LIMIT_PER_LETTER.romanised)];
+  return [
+    ...matchRomanWord(word, search, COST_LIMIT_PER_LETTER.typedRoman),
+    ...matchLetterNames(word, search.findCandidates),
+  ];
+}
+
+/** The terms of Indian scripts that spell out the letters of `acronym`. */
+export function matchLetterNames(acronym: string, findCandidates: PhoneticSearch['findCandidates']): PhoneticMatch[] {
+  const letterNames = isRoman(acronym) && spellOut(acronym);
+  return letterNames
+    ? matchRomanWord(letterNames, { findCandidates, skeletonCount: 2 }, COST_LIMIT_PER_LETTER.romanised)
+    : [];
 }

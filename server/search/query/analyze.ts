@@ -11,7 +11,7 @@ import {
 } from '../../language';
 import type { SearchContext } from '../context';
 import type { LanguagePreferences } from './language-preferences';
-import type { ParsedQuery } from './parse';
+import type { ParsedQuery, QueryWord } from './parse';
 
 /** One distinct word of a query, or several that form a code or a number. */
 export interface AnalyzedTerm {
@@ -31,19 +31,30 @@ export interface AnalyzedQuery {
   languages: LanguagePreferences;
 }
 
+/** In `19(1)(a)`, the page of section 19 is wanted, which need not repeat the numbers of its subsections. */
+const BEFORE_SUBSECTION = /\p{Nd}\p{L}{0,3}(?: ?\(\w{1,4}\))* ?\($/u;
+const MAX_SUBSECTION_LENGTH = 3;
+const SUBSECTION_WEIGHT = 0.3;
+
 function groupWords({ text: queryText, words }: ParsedQuery, dictionary: TermDictionary): AnalyzedTerm[] {
-  // A quoted word is matched as it is spelt, so a placeholder hides it from the grouping rules.
+  const isSubsection = ({ start, end }: QueryWord): boolean =>
+    end - start <= MAX_SUBSECTION_LENGTH && BEFORE_SUBSECTION.test(queryText.slice(0, start));
+  const isLiteral = (word: QueryWord): boolean =>
+    word.isQuoted || (queryText[word.start - 1] === '(' && isSubsection(word));
+  // A placeholder hides a literal word from the grouping rules.
   const groups = groupQueryWords(
-    words.map(({ term, isQuoted }) => (isQuoted ? '"' : term)),
+    words.map((word) => (isLiteral(word) ? '"' : word.term)),
     dictionary,
   );
   const terms = new Map<string, AnalyzedTerm>();
   for (const group of groups) {
-    const { term, start, isQuoted } = words[group.firstWord];
-    const text = isQuoted ? term : group.text;
+    const word = words[group.firstWord];
+    const { isQuoted } = word;
+    const text = isLiteral(word) ? word.term : group.text;
     if (terms.has(text) && !isQuoted) continue;
-    const surface = queryText.slice(start, words[group.lastWord].end);
-    terms.set(text, { text, surface, isQuoted, stopWordWeight: isQuoted ? 1 : getStopWordWeight(text) });
+    const surface = queryText.slice(word.start, words[group.lastWord].end);
+    const unquotedWeight = isLiteral(word) ? SUBSECTION_WEIGHT : getStopWordWeight(text);
+    terms.set(text, { text, surface, isQuoted, stopWordWeight: isQuoted ? 1 : unquotedWeight });
   }
   return [...terms.values()];
 }

@@ -24,6 +24,7 @@ export interface Correction {
 /** A word in this many documents of its own script is not corrected, in a short query and in a sentence. */
 const MIN_TRUSTED_FREQUENCY = 4;
 const MIN_TRUSTED_FREQUENCY_IN_SENTENCE = 1;
+const MIN_PLAUSIBLE_PHONETIC_WEIGHT = 0.5;
 const MAX_CORRECTED_WORDS = 3;
 /** A word that the index has is corrected only to one that is this many times as frequent. */
 const MIN_FREQUENCY_RATIO = 10;
@@ -34,6 +35,9 @@ const CONTEXT_FREE_SHARE = 0.01;
 
 const isCloseSpelling = ({ source, weight }: Variant): boolean =>
   source !== 'translation' && weight >= MIN_CLOSE_VARIANT_WEIGHT;
+
+const isPlausibleSpelling = (variant: Variant): boolean =>
+  isCloseSpelling(variant) || (variant.source === 'phonetic' && variant.weight >= MIN_PLAUSIBLE_PHONETIC_WEIGHT);
 
 /** The number of documents that have `word`, or an inflection of it, in its own script. */
 const countOwnScriptDocuments = (word: string, variants: Variant[]): number =>
@@ -86,7 +90,7 @@ export function findCorrection(context: SearchContext, query: ExpandedQuery, fil
   const replacements = new Map<string, string>();
   for (const index of suspects.slice(0, MAX_CORRECTED_WORDS)) {
     const { text } = query.terms[index];
-    const ownSpellings = query.variants[index].filter(isCloseSpelling);
+    const ownSpellings = query.variants[index].filter(isPlausibleSpelling);
     const minFrequency = MIN_FREQUENCY_RATIO * countOwnScriptDocuments(text, ownSpellings);
     const candidates = findCorrections(text, reader.dictionary).filter(
       ({ term }) =>
@@ -123,15 +127,23 @@ function addCorrectedVariants(
   replacements: Map<string, string>,
 ): ExpandedQuery {
   const terms = query.terms.map((term) => ({ ...term, text: replacements.get(term.text) ?? term.text }));
-  const profile = profileQuery(
-    terms.map(({ text }) => text),
-    context.reader.dictionary,
+  // While the typed words match something, they remain the evidence of the query's language.
+  const isTypedPlausible = query.terms.some(
+    ({ text }, index) => replacements.has(text) && query.variants[index].some(isPlausibleSpelling),
   );
+  const profile = isTypedPlausible
+    ? query.profile
+    : profileQuery(
+        terms.map(({ text }, index) =>
+          getScript(text) === getScript(query.terms[index].text) ? text : query.terms[index].text,
+        ),
+        context.reader.dictionary,
+      );
   const corrected = { ...query, terms, profile, languages: { ...query.languages, queryLanguage: profile.language } };
   const variants = findVariants(context, corrected).map((correctedVariants, index) => {
     if (!replacements.has(query.terms[index].text)) return correctedVariants;
     const typedVariants = query.variants[index];
-    const factor = typedVariants.some(({ source }) => source === 'exact') ? context.weights.correctionWeight : 1;
+    const factor = typedVariants.some(isPlausibleSpelling) ? context.weights.correctionWeight : 1;
     return deduplicateVariants([
       ...typedVariants,
       ...correctedVariants.map((variant) => ({ ...variant, weight: variant.weight * factor })),

@@ -69,6 +69,7 @@ export function weighVariants(
         frequency: estimateFrequency(variant),
         weight: variant.weight ** weights.confidenceExponent * (sourceWeight ? weights[sourceWeight] : 1),
         idf: 0,
+        idfExponent: weights.commonVariantExponent,
       };
     })
     .sort((first, second) => second.weight - first.weight);
@@ -87,14 +88,15 @@ export function weighVariants(
     const familyFactor = Math.max(1, statistics.familyFrequency / statistics.cumulativeFrequency) ** familyShare;
     entry.idf = getIdf(entry.script, statistics.cumulativeFrequency * familyFactor, dictionary) ** weights.idfExponent;
     if (!isHeaviestOfScript) continue;
+    entry.idfExponent = weights.commonScriptExponent;
     const evidence = getScriptWeight(entry.script) * entry.weight ** 4 * Math.log(1 + statistics.familyFrequency);
     idfSum += evidence * entry.idf;
     evidenceSum += evidence;
   }
 
   const idf = evidenceSum && idfSum / evidenceSum;
-  const alternatives = entries.map(({ variant, weight, idf: variantIdf }) => {
-    const share = variant.source === 'exact' ? 1 : (variantIdf / idf) ** weights.commonVariantExponent;
+  const alternatives = entries.map(({ variant, weight, idf: variantIdf, idfExponent }) => {
+    const share = variant.source === 'exact' ? 1 : (variantIdf / idf) ** idfExponent;
     const discount = Math.min(1, Math.ceil(WEIGHT_STEPS * share) / WEIGHT_STEPS);
     const gain = isTitleInitialsTerm(getFirstTerm(variant).text) ? weights.titleInitialsBoost : 1;
     return { query: createLeafQuery(variant), weight: weight * discount * gain };

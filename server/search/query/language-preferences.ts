@@ -25,7 +25,8 @@ export function getLanguageBoost(language: string, preferences: LanguagePreferen
     return language === queryLanguage && !isRomanQuery ? 1 : weights.unreadLanguageBoost;
   }
   if (language === (queryLanguage ?? 'en') || !isLanguage(language)) return 1;
-  if (!queryLanguage) return weights.possibleLanguageBoost;
+  if (!queryLanguage || (isRomanQuery && queryLanguage === 'hi' && language === 'ur'))
+    return weights.possibleLanguageBoost;
   if (language === 'en') return weights.englishBoost;
   return language === 'hi' && HINDI_READERS.includes(queryLanguage) ? weights.hindiBoost : weights.otherLanguageBoost;
 }

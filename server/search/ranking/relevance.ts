@@ -1,11 +1,11 @@
 import type { DocAddress } from '../../index/segment-reader';
 import type { SearchContext } from '../context';
-import type { ScoredLeaf } from '../query/query-tree';
+import type { Clause, ScoredLeaf } from '../query/query-tree';
 import type { MatchSet } from '../scoring/find-matches';
 import { readHits, type DocumentHits } from '../scoring/hits';
-import { HOME_PAGE } from '../scoring/match-list';
+import { FULL_MATCH } from '../scoring/match-list';
 import type { KeyedMatch } from '../scoring/top-k-collector';
-import { getTier, scaleKey } from './rank-keys';
+import { getTier } from './rank-keys';
 import { computeRerankScore } from './rerank-features';
 import { getSiteId, selectTopMatches } from './top-matches';
 import type { Weights } from './weights';
@@ -18,6 +18,7 @@ export interface RankedDocument extends DocAddress {
 }
 
 interface RerankedDocument extends RankedDocument {
+  hits: DocumentHits;
   tier: number;
   score: number;
 }
@@ -57,9 +58,12 @@ function rerank(
   top: KeyedMatch[],
   weights: Weights,
 ): RerankedDocument[] {
-  const bestKey = top.find(({ key }) => getTier(key) < HOME_PAGE)?.key ?? 0;
-  const minKey = tree.isShort ? scaleKey(bestKey, MIN_POSITION_SCORED_SHARE) : 0;
-  const contenders = top.filter(({ key }, rank) => rank < MIN_POSITION_SCORED_COUNT || key >= minKey);
+  const scores = top.map(({ index }) => matches.scores[index] * rankKeys.getBoost(index));
+  const minScore = tree.isShort ? Math.max(...scores) * MIN_POSITION_SCORED_SHARE : 0;
+  const contenders = top.slice(
+    0,
+    Math.max(MIN_POSITION_SCORED_COUNT, scores.findLastIndex((score) => score >= minScore) + 1),
+  );
   const addresses = contenders.map(({ index }) => rankKeys.getAddress(index));
   const hitsByRank = readHits(leaves, addresses);
   const documents = contenders.map(({ index, key }, rank): RerankedDocument => {
@@ -68,7 +72,31 @@ function rerank(
     const score = computeRerankScore(matches.scores[index], hits, segment.docValues.titleLength[docId], tree, weights);
     return { segment, docId, hits, tier: getTier(key), score: score * rankKeys.getBoost(index) };
   });
+  if (tree.ranksFullMatchesFirst) assignTiers(documents, tree.clauses, weights);
   return diversifySites(documents, weights);
+}
+
+/**
+ * A partial match stays below the full matches only if one of them is in its own script and has close variants of all
+ * the key words. A page that completes the query through a loose synonym, or in another language, has to outscore it.
+ */
+function assignTiers(documents: RerankedDocument[], clauses: Clause[], weights: Weights): void {
+  const getScript = ({ segment, docId }: DocAddress): number => segment.docValues.script[docId];
+  const isCloseMatch = ({ hits }: RerankedDocument): boolean =>
+    clauses.every(
+      ({ isKey }, index) =>
+        !isKey ||
+        hits.some((fieldHits) =>
+          fieldHits.some((hit) => hit.clauseIndex === index && hit.weight >= weights.closeVariantWeight),
+        ),
+    );
+  const scriptsWithCloseMatch = new Set<number>();
+  for (const document of documents) {
+    const script = getScript(document);
+    if (document.tier & FULL_MATCH && !scriptsWithCloseMatch.has(script) && isCloseMatch(document))
+      scriptsWithCloseMatch.add(script);
+  }
+  for (const document of documents) if (!scriptsWithCloseMatch.has(getScript(document))) document.tier |= FULL_MATCH;
 }
 
 function diversifySites(

@@ -24,6 +24,8 @@ export const DEFAULT_WEIGHTS = {
   correctionWeight: 0.85,
   /** A variant that is more frequent than its word keeps the ratio of their IDFs, to this power. */
   commonVariantExponent: 0.7,
+  /** The same for the heaviest variant of each script. */
+  commonScriptExponent: 0.4,
   /** The initials of a title are indexed with the URL words, but count like title words. */
   titleInitialsBoost: 1.5,
 
@@ -91,6 +93,8 @@ export const DEFAULT_WEIGHTS = {
   coverageExponentInSentence: 0.2,
   /** A lighter variant covers only part of its word. */
   fullCoverageWeight: 0.7,
+  /** A full match with variants of at least this weight ranks above all partial matches in its script. */
+  closeVariantWeight: 0.8,
   /** From a site's third result on, each loses one more `crowdingPenalty` of its score, up to the maximum. */
   crowdingPenalty: 0.05,
   maxCrowdingPenalty: 0.2,
