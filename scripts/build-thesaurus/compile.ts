@@ -2,6 +2,7 @@
 import { readFileSync, readdirSync } from 'node:fs';
 import { join } from 'node:path';
 import { gunzipSync } from 'node:zlib';
+import { isEverydayEnglish } from '../../server/language/english';
 import { INDIAN_LANGUAGES, LANGUAGES, type Language } from '../../server/language/languages';
 import { getPhoneticKey, isIndianScript } from '../../server/language/phonetics/keys';
 import { getScript } from '../../server/language/scripts';
@@ -29,6 +30,8 @@ const MAX_LEARNED_WEIGHT = 0.95;
 /** A learned pair with this count has half its full weight. */
 const HALF_RELIABLE_COUNT = 0.6;
 const INFLECTION_WEIGHT = 0.82;
+/** For initials that are also a word, such as `pan` and `up`. */
+const ORDINARY_WORD_ACRONYM_WEIGHT = 0.85;
 const MIN_WEIGHT = 0.35;
 const MAX_TRANSLATIONS_PER_LANGUAGE = 6;
 /** The alternatives of a concept share a translation, but are less often interchangeable than listed synonyms. */
@@ -95,7 +98,12 @@ function addTranslations(builder: ThesaurusBuilder, pairs: TranslationPair[]): v
 function addAcronyms(builder: ThesaurusBuilder, rows: string[][]): void {
   for (const [initials, fullNames] of rows) {
     for (const acronym of parsePhrases([initials])) {
-      for (const fullName of parsePhrases(fullNames.split('|'))) builder.addGroup([acronym, fullName], 'acronym', 1);
+      for (const fullName of parsePhrases(fullNames.split('|')))
+        builder.addGroup(
+          [acronym, fullName],
+          'acronym',
+          isEverydayEnglish(acronym.text) ? ORDINARY_WORD_ACRONYM_WEIGHT : 1,
+        );
     }
   }
 }

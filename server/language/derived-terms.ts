@@ -1,5 +1,5 @@
 import { unescape } from 'node:querystring';
-import { extractDefinitionTerms, extractTitleInitialsTerms } from './acronyms/extraction';
+import { extractDefinitionTerms, extractInitialsTerms } from './acronyms/extraction';
 import { tokenize } from './tokenize';
 
 const MAX_URL_WORDS = 24;
@@ -21,7 +21,7 @@ function extractUrlWords(url: string): string[] {
 /** The terms that name a page but need not occur in it: the words of its URL, and its acronyms. Already tokenised. */
 export function getDerivedTerms({ url, title, text }: { url: string; title: string; text: string }): string[] {
   const acronymTerms = [
-    ...extractTitleInitialsTerms(title),
+    ...extractInitialsTerms(title, text),
     ...extractDefinitionTerms(title),
     ...extractDefinitionTerms(text),
   ];

@@ -1,7 +1,7 @@
 /** Raise this when scanWords, getScript, getStem, getPhoneticKey or getDerivedTerms change: pages are then re-indexed. */
-export const ANALYSIS_VERSION = 6;
+export const ANALYSIS_VERSION = 7;
 
-export { isTitleInitialsTerm } from './acronyms/extraction';
+export { isInitialsTerm } from './acronyms/extraction';
 export { getAnswerType, type AnswerType } from './answer-type';
 export { findWordCompletions, selectWordCompletions } from './completion';
 export { findCorrections, type Correction } from './correction';

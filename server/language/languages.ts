@@ -24,5 +24,8 @@ export const INDIAN_LANGUAGES = LANGUAGES.filter((language) => language !== 'en'
 
 export const isLanguage = (code: string): code is Language => Object.hasOwn(LANGUAGE_SCRIPTS, code);
 
-export const getScriptLanguages = (script: number): Language[] =>
-  LANGUAGES.filter((language) => LANGUAGE_SCRIPTS[language] === script);
+const LANGUAGES_BY_SCRIPT = Object.values(Script).map((script) =>
+  LANGUAGES.filter((language) => LANGUAGE_SCRIPTS[language] === script),
+);
+
+export const getScriptLanguages = (script: number): readonly Language[] => LANGUAGES_BY_SCRIPT[script];

@@ -1,14 +1,16 @@
 import { isEverydayEnglish } from './english';
 import { LANGUAGES, LANGUAGE_SCRIPTS, getScriptLanguages, type Language } from './languages';
 import { isIndianScript, isRoman } from './phonetics/keys';
-import { inferRomanisedLanguage } from './romanised-language';
-import { Script, getScript } from './scripts';
+import { inferRomanisedLanguages } from './romanised-language';
+import { getScript } from './scripts';
 import { getStopWordLanguages, isQuestionWord } from './stop-words';
 import type { TermDictionary } from './term-dictionary';
 
 export interface QueryProfile {
   /** Undefined if the words do not tell, as with a name in Roman letters. */
   language?: Language;
+  /** For Roman letters: the other Indian languages that the words fit almost as well. */
+  possibleLanguages: Language[];
   /** Whether it is a question or a sentence, rather than a few key words. A sentence need not match in full. */
   isSentence: boolean;
 }
@@ -21,7 +23,7 @@ const STOP_WORD_VOTES = 3;
 const AMBIGUOUS_STOP_WORD = /^(?:me|par|lo|ho|ya|chi|che|cha|er|nu|mile|mere|ani|kay|ela|hobe|ache|babe|to|the)$/;
 
 /** The language with the most votes; of equals, the one with more readers. */
-function electLanguage(candidates: Language[], countVotes: (language: Language) => number): Language {
+function electLanguage(candidates: readonly Language[], countVotes: (language: Language) => number): Language {
   const votes = candidates.map(countVotes);
   return candidates[votes.indexOf(Math.max(...votes))];
 }
@@ -41,7 +43,8 @@ function inferFromScript(words: string[], dictionary: TermDictionary): Language 
   );
 }
 
-function inferFromRomanWords(words: string[], dictionary: TermDictionary): Language | undefined {
+/** The likeliest language first. */
+function inferFromRomanWords(words: string[], dictionary: TermDictionary): Language[] {
   const tellingWords = words.filter(
     (word) => word.length > 1 && getStopWordLanguages(word).length && !AMBIGUOUS_STOP_WORD.test(word),
   );
@@ -49,7 +52,7 @@ function inferFromRomanWords(words: string[], dictionary: TermDictionary): Langu
   const countVotes = (language: Language): number =>
     countStopWords(tellingWords, language) * (language === 'en' ? 1 : 1.5);
   const byStopWords = tellingWords.length ? electLanguage(LANGUAGES, countVotes) : undefined;
-  if (byStopWords === 'en') return byStopWords;
+  if (byStopWords === 'en') return [byStopWords];
 
   const otherWords = words.filter((word) => word.length > 1 && !isEverydayEnglish(word));
   const otherTerms = dictionary.findTerms(otherWords);
@@ -58,25 +61,36 @@ function inferFromRomanWords(words: string[], dictionary: TermDictionary): Langu
   );
   const mayBeIndian = words.length > 1 && englishTerms.length < otherWords.length;
   // Neighbouring languages share some stop words, so a single one does not decide.
-  const bySound = mayBeIndian && tellingWords.length < 2 ? inferRomanisedLanguage(words, dictionary) : undefined;
+  const bySound = mayBeIndian && tellingWords.length < 2 ? inferRomanisedLanguages(words, dictionary) : [];
+  if (bySound.length && !(byStopWords && bySound.includes(byStopWords))) return bySound;
+  // Hindi and Urdu have the same stop words.
+  if (byStopWords) return byStopWords === 'hi' ? ['hi', 'ur'] : [byStopWords];
   const englishCount = words.filter((word) => word.length > 2 && isEverydayEnglish(word)).length;
   const isEnglish = englishCount >= Math.max(1, otherWords.length) && otherTerms.length === otherWords.length;
-  return bySound ?? byStopWords ?? (isEnglish ? 'en' : undefined);
+  return isEnglish ? ['en'] : [];
 }
 
-export function profileQuery(words: string[], dictionary: TermDictionary): QueryProfile {
+/** Of several possible languages, one of `readLanguages` is taken to be the query's. */
+export function profileQuery(
+  words: string[],
+  dictionary: TermDictionary,
+  readLanguages: readonly string[] = [],
+): QueryProfile {
   const indianWords = words.filter((word) => isIndianScript(getScript(word)));
+  const languages = indianWords.length
+    ? [inferFromScript(indianWords, dictionary)]
+    : inferFromRomanWords(words.filter(isRoman), dictionary);
+  languages.sort((a, b) => Number(readLanguages.includes(b)) - Number(readLanguages.includes(a)));
   return {
-    language: indianWords.length
-      ? inferFromScript(indianWords, dictionary)
-      : inferFromRomanWords(words.filter(isRoman), dictionary),
+    language: languages.at(0),
+    possibleLanguages: languages.slice(1),
     isSentence: words.length > MAX_KEY_WORD_QUERY_LENGTH || (words.length > 2 && words.some(isQuestionWord)),
   };
 }
 
-/** Whether the query is in an Indian language that does not use `script`. Hindi and Urdu sound the same. */
-export const isForeignScript = (script: number, { language = 'en' }: QueryProfile): boolean =>
+/** Whether the query is in an Indian language, and none of its possible languages uses `script`. */
+export const isForeignScript = (script: number, { language = 'en', possibleLanguages }: QueryProfile): boolean =>
   language !== 'en' &&
   isIndianScript(script) &&
   script !== LANGUAGE_SCRIPTS[language] &&
-  !(language === 'hi' && script === Script.Arabic);
+  !possibleLanguages.some((other) => LANGUAGE_SCRIPTS[other] === script);

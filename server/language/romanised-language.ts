@@ -1,5 +1,5 @@
 /** Infers the language of words in Roman letters by naive Bayes: in which script's documents are they likeliest? */
-import { getScriptLanguages, isLanguage, type Language } from './languages';
+import { getScriptLanguages, type Language } from './languages';
 import { findPhoneticMatches } from './phonetics/matches';
 import { BRAHMIC_SCRIPTS, Script, getScript } from './scripts';
 import type { Term, TermDictionary } from './term-dictionary';
@@ -19,8 +19,10 @@ const UNSEEN_PROBABILITY = 2e-6;
 /** A query in any language may borrow an English word, with this share of its probability in English. */
 const BORROWING_SHARE = 0.02;
 const COST_PER_LOG_UNIT = 14;
-/** The likeliest script must be e to this power times as likely as the next. */
+/** An Indian language is inferred if its script is e to this power times as likely as English. */
 const MIN_LOG_ODDS = 2;
+/** Other scripts remain possible while the best is less than e to this power times as likely. */
+const MAX_POSSIBLE_LOG_ODDS = 4;
 const SKELETON_COUNT = 8;
 
 function findScriptEvidence(word: string, dictionary: TermDictionary): Partial<Record<number, ScriptEvidence>> {
@@ -42,19 +44,26 @@ function findScriptEvidence(word: string, dictionary: TermDictionary): Partial<R
   });
 }
 
-/** Returns undefined unless one Indian language is clearly likelier than English and than all the others. */
-export function inferRomanisedLanguage(words: string[], dictionary: TermDictionary): Language | undefined {
+/** The Indian languages that `words` may be in, the likeliest first; none unless that is clearly likelier than English. */
+export function inferRomanisedLanguages(words: string[], dictionary: TermDictionary): Language[] {
   const evidence = words.map((word) => findScriptEvidence(word, dictionary));
   const getLogLikelihood = (script: number): number =>
     evidence.reduce((sum, byScript) => {
       const borrowed = BORROWING_SHARE * (byScript[Script.Latin]?.probability ?? 0);
       return sum + Math.log(UNSEEN_PROBABILITY + borrowed + (byScript[script]?.probability ?? 0));
     }, LOG_PRIORS[script] ?? 0);
-  const [best, runnerUp] = SCRIPTS.map((script) => ({ script, logLikelihood: getLogLikelihood(script) })).sort(
+  const ranked = SCRIPTS.map((script) => ({ script, logLikelihood: getLogLikelihood(script) })).sort(
     (a, b) => b.logLikelihood - a.logLikelihood,
   );
-  if (best.script === Script.Latin || best.logLikelihood - runnerUp.logLikelihood < MIN_LOG_ODDS) return undefined;
-  const termLanguages = evidence.map((byScript) => byScript[best.script]?.language ?? '').filter(isLanguage);
-  const countTerms = (language: Language): number => termLanguages.filter((other) => other === language).length;
-  return getScriptLanguages(best.script).sort((a, b) => countTerms(b) - countTerms(a))[0];
+  if (ranked[0].logLikelihood - getLogLikelihood(Script.Latin) < MIN_LOG_ODDS) return [];
+  return ranked
+    .filter(
+      ({ script, logLikelihood }) =>
+        script !== Script.Latin && ranked[0].logLikelihood - logLikelihood < MAX_POSSIBLE_LOG_ODDS,
+    )
+    .flatMap(({ script }) => {
+      const countTerms = (language: Language): number =>
+        evidence.filter((byScript) => byScript[script]?.language === language).length;
+      return getScriptLanguages(script).toSorted((a, b) => countTerms(b) - countTerms(a));
+    });
 }

@@ -4,19 +4,14 @@ import type { SearchRequest } from '@contract/search-request';
 import { filterRelatedSearches, findHelplines, isSensitiveText } from '@contract/sensitive-text/policy';
 import { hasAnyPage } from '../storage/pages';
 import type { SearchContext } from './context';
-import { analyzeQuery } from './query/analyze';
-import { findCorrection } from './query/correct';
-import { expandQuery } from './query/expand';
+import { matchQuery } from './match-query';
 import { isReadableLanguage } from './query/language-preferences';
-import { parseQuery } from './query/parse';
 import { listScoredLeaves } from './query/query-tree';
 import { getItemId, RERANK_WINDOW, type RankedDocument } from './ranking/relevance';
 import { rankMatches } from './ranking/sort-orders';
 import { createResults, type SearchResult } from './results';
 import { findResultLanguages } from './results/result-languages';
-import type { Filters } from './scoring/doc-filter';
-import { countMatches, findMatches, type MatchSet } from './scoring/find-matches';
-import { createSnapshot, formatSnapshot, parseSnapshot } from './snapshot';
+import { formatSnapshot } from './snapshot';
 import { TextMatcher } from './snippets/text-matcher';
 import type { StageTimer } from './stage-timer';
 import { findRelatedSearches } from './suggest/related-searches';
@@ -28,7 +23,7 @@ export function runSearch(
   timer: StageTimer,
 ): ResultsPage<SearchResult> {
   const { q, around, per_page, sort_by } = request;
-  const { matchSet, correction } = findMatchesWithCorrection(context, request, timer);
+  const { matchSet, correction } = matchQuery(context, request, timer);
   const { query, total } = matchSet;
 
   const leaves = listScoredLeaves(query.tree.clauses);
@@ -75,27 +70,4 @@ export function runSearch(
     results,
     took_ms: Math.ceil(performance.now() - timer.startTime),
   };
-}
-
-/** A likely correction is searched with the query as typed. It replaces a query that matches nothing on its own. */
-export function findMatchesWithCorrection(
-  context: SearchContext,
-  request: SearchRequest,
-  timer: StageTimer,
-): { matchSet: MatchSet; correction?: { text: string; replacesQuery: boolean } } {
-  const snapshot = parseSnapshot(request.snapshot) ?? createSnapshot(context.reader, context.visits.revision);
-  const filters: Filters = { ...request, isNewsOnly: context.tab === 'news' };
-  const lastRank = request.around ? MAX_DEPTH : request.page * request.per_page;
-  const topK = request.sort_by === 'relevance' ? Math.max(lastRank, RERANK_WINDOW) : undefined;
-  const asTyped = expandQuery(context, analyzeQuery(context, parseQuery(request.q), request.language), snapshot);
-  timer.endStage('expand');
-
-  const correction = findCorrection(context, asTyped, filters);
-  const query = correction && !request.exact ? correction.query : asTyped;
-  const replacesQuery = query !== asTyped && countMatches(context, asTyped, {}).total === 0;
-  timer.endStage('correct');
-
-  const matchSet = findMatches(context, query, filters, { topK });
-  timer.endStage('score');
-  return { matchSet, correction: correction && { text: correction.text, replacesQuery } };
 }

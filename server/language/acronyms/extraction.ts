@@ -10,16 +10,21 @@ export const getDefinitionPrefix = (acronym: string): string => `=${acronym} `;
 /** The term of a page whose title holds a name with these initials. */
 export const getTitleInitialsTerm = (initials: string): string => `^${initials}`;
 
-export const isTitleInitialsTerm = (term: string): boolean => term[0] === '^';
+/** The term of a page whose opening text holds a name with these initials. */
+export const getTextInitialsTerm = (initials: string): string => `^^${initials}`;
+
+export const isInitialsTerm = (term: string): boolean => term[0] === '^';
 
 /** Words that an acronym usually skips. */
 const CONNECTORS = new Set(['of', 'and', 'for', 'the', 'to', 'in', 'on', 'with', 'from']);
 export const MAX_NAME_WORDS = 9;
-const MIN_TITLE_NAME_WORDS = 3;
+const MIN_NAME_WORDS = 3;
 const MAX_DEFINITION_LENGTH = 120;
 const MAX_DEFINITIONS = 8;
 /** A text defines its acronyms at first use, so only its start is scanned. */
 const SCANNED_LENGTH = 10_000;
+/** A text names its subject within this many characters. */
+const OPENING_LENGTH = 500;
 
 const PARENTHESISED_ACRONYM = /\(([A-Z][A-Za-z.& -]{0,12}[A-Z])s?\.?\)/g;
 const TRAILING_NAME = /[A-Za-z][A-Za-z'’&, -]*$/;
@@ -67,11 +72,13 @@ export function extractDefinitionTerms(text: string): string[] {
   return terms;
 }
 
-/** The initials of each capitalised name in `title`, with and without its last word, which is often typed: `mv act`. */
-export function extractTitleInitialsTerms(title: string): string[] {
-  return (title.match(CAPITALISED_NAME) ?? []).flatMap((name) => {
-    const initials = getInitials(tokenize(name));
-    if (initials.length < MIN_TITLE_NAME_WORDS || initials.length > MAX_NAME_WORDS) return [];
-    return [initials, initials.slice(0, -1)].map(getTitleInitialsTerm);
-  });
-}
+const findNameInitials = (text: string): string[] =>
+  (text.match(CAPITALISED_NAME) ?? [])
+    .map((name) => getInitials(tokenize(name)))
+    .filter(({ length }) => length >= MIN_NAME_WORDS && length <= MAX_NAME_WORDS);
+
+/** The initials of capitalised names. Those of the title also come without the last word, which is often typed: `mv act`. */
+export const extractInitialsTerms = (title: string, text: string): string[] => [
+  ...findNameInitials(title).flatMap((initials) => [initials, initials.slice(0, -1)].map(getTitleInitialsTerm)),
+  ...findNameInitials(text.slice(0, OPENING_LENGTH)).map(getTextInitialsTerm),
+];

@@ -18,20 +18,25 @@ export interface ExpansionOptions {
 export interface ExpansionContext extends ExpansionOptions {
   /** By script: the greatest depth among its languages. */
   scriptDepths: Uint8Array;
+  /** Whether only the query's own language is searched. */
+  isMonolingual: boolean;
   /** Like `dictionary.memoize`, for a result that also depends on this context. */
   memoize: TermDictionary['memoize'];
 }
 
 export function createContext({ dictionary, thesaurus, profile, getDepth }: ExpansionOptions): ExpansionContext {
   const scriptDepths = new Uint8Array(32);
-  let contextKey = `${profile.language ?? ''}${+profile.isSentence}${+(thesaurus === EMPTY_THESAURUS)}`;
+  let contextKey = `${profile.language ?? ''}${profile.possibleLanguages.join('')}${+profile.isSentence}${+(thesaurus === EMPTY_THESAURUS)}`;
   for (const language of LANGUAGES) {
     const [script, depth] = [LANGUAGE_SCRIPTS[language], getDepth(language)];
     scriptDepths[script] = Math.max(scriptDepths[script], depth);
     contextKey += depth;
   }
+  const isMonolingual = LANGUAGES.every(
+    (language) => language === profile.language || getDepth(language) === Depth.None,
+  );
   const memoize: TermDictionary['memoize'] = (key, compute) => dictionary.memoize(`${contextKey} ${key}`, compute);
-  return { dictionary, thesaurus, profile, getDepth, scriptDepths, memoize };
+  return { dictionary, thesaurus, profile, getDepth, scriptDepths, isMonolingual, memoize };
 }
 
 export const getTermDepth = ({ text }: Term, context: ExpansionContext): number =>

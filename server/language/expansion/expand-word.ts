@@ -14,6 +14,7 @@ import {
   findInflections,
   getInflectionWeight,
 } from './inflections';
+import { listSpellings, type Spelling } from './headwords';
 import { findNumberVariants } from './number-variants';
 import { findPhoneticVariants } from './phonetic-variants';
 import { findThesaurusVariants } from './thesaurus-variants';
@@ -41,13 +42,16 @@ function findSameScriptVariants(word: string, context: ExpansionContext): TermVa
   return [...variants, ...selectUsefulVariants(excludeVariants(derivatives, variants), MAX_DERIVATIVES)];
 }
 
-/** For `आईपीसी`: `ipc` and its full names. For a Roman word: its full names. */
-function findAcronymVariants(word: string, context: ExpansionContext): Variant[] {
+/** What the index knows of `word` as an acronym. For `आईपीसी`, that is `ipc` and its full names. */
+function findAcronymVariants(word: string, thesaurusVariants: Variant[], context: ExpansionContext): Variant[] {
   const letters = parseLetterNames(word) ?? '';
-  if (letters.length < 2) return findFullNames(word, context);
+  const acronym = letters.length > 1 ? letters : word;
+  const fullNames = findFullNames(acronym, context);
+  const hasKnownFullName = fullNames.length > 0 || thesaurusVariants.some(({ source }) => source === 'acronym');
   return [
-    ...createVariants([context.dictionary.findTerms([letters])], 0, 1, 'phonetic'),
-    ...findFullNames(letters, context),
+    ...(acronym === word ? [] : createVariants([context.dictionary.findTerms([acronym])], 0, 1, 'phonetic')),
+    ...fullNames,
+    ...findNamesWithInitials(acronym, hasKnownFullName, context),
   ];
 }
 
@@ -58,27 +62,39 @@ function isAlignmentError(word: string, variant: Variant, splits: PhraseVariant[
   return isHalf || getInflectionWeight(word, variant.term.text) === 0;
 }
 
-/** Everything in the index that may stand for one query word, the heaviest first. */
-export function expandWord(word: string, context: ExpansionContext): Variant[] {
-  return context.memoize(`word ${word}`, () => {
-    const { dictionary } = context;
-    const variants = [
-      ...createVariants([dictionary.findTerms([word])], 0, 1, 'exact'),
-      ...findNumberVariants(word, dictionary),
-    ];
-    if (getScript(word) === Script.Unspaced) return variants;
-    const phoneticVariants = findPhoneticVariants(word, context);
-    if (isStopWord(word))
-      return deduplicateVariants([...variants, ...findGlideSpellings(word, dictionary), ...phoneticVariants]);
-    const isNumber = getScript(word) === Script.Digit;
-    const splits = isNumber || isEverydayEnglish(word) ? [] : findSplits(word, phoneticVariants, context);
-    return deduplicateVariants([
-      ...variants,
-      ...(isNumber ? [] : findSameScriptVariants(word, context)),
-      ...phoneticVariants,
-      ...splits,
-      ...findAcronymVariants(word, context),
-      ...findThesaurusVariants([word], context).filter((variant) => !isAlignmentError(word, variant, splits)),
-    ]);
-  });
+export interface WordExpansion {
+  /** Everything in the index that may stand for the word, the heaviest first. */
+  variants: Variant[];
+  /** For looking up the phrases that contain the word. A stop word has none. */
+  spellings: Spelling[];
+}
+
+export const expandWord = (word: string, context: ExpansionContext): WordExpansion =>
+  context.memoize(word, () => computeExpansion(word, context));
+
+function computeExpansion(word: string, context: ExpansionContext): WordExpansion {
+  const { dictionary } = context;
+  const phoneticVariants = findPhoneticVariants(word, context);
+  const variants = [
+    ...createVariants([dictionary.findTerms([word])], 0, 1, 'exact'),
+    ...findNumberVariants(word, dictionary),
+    ...findGlideSpellings(word, dictionary),
+    ...phoneticVariants,
+  ];
+  if (isStopWord(word) || getScript(word) === Script.Unspaced)
+    return { variants: deduplicateVariants(variants), spellings: [] };
+
+  const isNumber = getScript(word) === Script.Digit;
+  const spellings = listSpellings(word, phoneticVariants, context);
+  const splits = isNumber || isEverydayEnglish(word) ? [] : findSplits(word, phoneticVariants, context);
+  const thesaurusVariants = findThesaurusVariants([spellings], context).filter(
+    (variant) => !isAlignmentError(word, variant, splits),
+  );
+  variants.push(
+    ...(isNumber ? [] : findSameScriptVariants(word, context)),
+    ...splits,
+    ...findAcronymVariants(word, thesaurusVariants, context),
+    ...thesaurusVariants,
+  );
+  return { variants: deduplicateVariants(variants), spellings };
 }

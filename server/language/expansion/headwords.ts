@@ -10,7 +10,7 @@ import { getPhraseKey } from '../thesaurus/phrases';
 import type { ThesaurusEntry } from '../thesaurus/thesaurus';
 import type { ExpansionContext } from './context';
 import { getInflectionWeight } from './inflections';
-import { findPhoneticVariants } from './phonetic-variants';
+import type { TermVariant } from './variants';
 
 export interface Spelling {
   text: string;
@@ -62,29 +62,30 @@ function findThesaurusSpellings(word: string, skeletonCount: number, context: Ex
     .map(({ text, cost, rankCost }) => ({ text, weight: getCostWeight(cost + 2 * (rankCost - matches[0].rankCost)) }));
 }
 
-/** The best phonetic variant of `word` that crosses between Roman letters and an Indian script, if it is a close one. */
-function findIndexedSpellings(word: string, context: ExpansionContext): Spelling[] {
-  const variant = findPhoneticVariants(word, context).find(({ term }) => isRoman(term.text) !== isRoman(word));
+/** The best of `phoneticVariants` that crosses between Roman letters and an Indian script, if it is a close one. */
+function findIndexedSpellings(word: string, phoneticVariants: TermVariant[]): Spelling[] {
+  const variant = phoneticVariants.find(({ term }) => isRoman(term.text) !== isRoman(word));
   const isClose = variant && variant.weight >= MIN_INDEXED_SPELLING_WEIGHT;
   return isClose ? [{ text: variant.term.text, weight: variant.weight * INDEXED_SPELLING_FACTOR }] : [];
 }
 
 /** The spellings under which the thesaurus may list `word`: `zameen` is also `जमीन`, and `पीएम` also `pm`. */
-function listSpellings(word: string, context: ExpansionContext): Spelling[] {
+export function listSpellings(word: string, phoneticVariants: TermVariant[], context: ExpansionContext): Spelling[] {
   const typed = { text: word, weight: 1 };
   const { language = 'en' } = context.profile;
   const isEnglish = isEverydayEnglish(word) && (language === 'en' || word.length > MAX_AMBIGUOUS_ENGLISH_LENGTH);
   if (isEnglish || word.length < 3) return [typed];
-  return context.memoize(`spellings ${word}`, () => {
-    if (!isRoman(word)) {
-      const letters = parseLetterNames(word) ?? '';
-      return [typed, ...(letters.length > 1 ? [{ text: letters, weight: 1 }] : findIndexedSpellings(word, context))];
-    }
-    const factor = context.profile.language === 'en' || isEverydayEnglish(word) ? IN_ENGLISH_QUERY_WEIGHT : 1;
-    const listed = findThesaurusSpellings(word, 8, context);
-    const spellings = listed.length ? listed : findIndexedSpellings(word, context);
-    return [typed, ...spellings.map(({ text, weight }) => ({ text, weight: weight * factor }))];
-  });
+  if (!isRoman(word)) {
+    const letters = parseLetterNames(word) ?? '';
+    return [
+      typed,
+      ...(letters.length > 1 ? [{ text: letters, weight: 1 }] : findIndexedSpellings(word, phoneticVariants)),
+    ];
+  }
+  const factor = context.profile.language === 'en' || isEverydayEnglish(word) ? IN_ENGLISH_QUERY_WEIGHT : 1;
+  const listed = findThesaurusSpellings(word, 8, context);
+  const spellings = listed.length ? listed : findIndexedSpellings(word, phoneticVariants);
+  return [typed, ...spellings.map(({ text, weight }) => ({ text, weight: weight * factor }))];
 }
 
 const sortWords = (text: string): string => text.split(' ').sort().join(' ');
@@ -125,24 +126,22 @@ function findSimilarEntries(word: string, context: ExpansionContext): WeightedEn
   ];
 }
 
-/** The likeliest ways to spell all of `words` in one script. */
-function combineSpellings(words: string[], context: ExpansionContext): Spelling[] {
-  return words
-    .map((word) => listSpellings(word, context))
-    .reduce((phrases, spellings) =>
-      phrases
-        .flatMap((phrase) =>
-          spellings
-            .filter(({ text }) => getScript(text) === getScript(phrase.text))
-            .map(({ text, weight }) => ({ text: `${phrase.text} ${text}`, weight: Math.max(weight, phrase.weight) })),
-        )
-        .slice(0, MAX_SPELLING_COMBINATIONS),
-    );
+/** The likeliest ways to spell all the words in one script. */
+function combineSpellings(words: Spelling[][]): Spelling[] {
+  return words.reduce((phrases, spellings) =>
+    phrases
+      .flatMap((phrase) =>
+        spellings
+          .filter(({ text }) => getScript(text) === getScript(phrase.text))
+          .map(({ text, weight }) => ({ text: `${phrase.text} ${text}`, weight: Math.max(weight, phrase.weight) })),
+      )
+      .slice(0, MAX_SPELLING_COMBINATIONS),
+  );
 }
 
-/** The thesaurus entries for one or more adjacent content words of a query. */
-export function findHeadwordEntries(words: string[], context: ExpansionContext): WeightedEntry[] {
-  const spellings = combineSpellings(words, context);
+/** The thesaurus entries for one or more adjacent content words of a query, each given by `listSpellings`. */
+export function findHeadwordEntries(words: Spelling[][], context: ExpansionContext): WeightedEntry[] {
+  const spellings = combineSpellings(words);
   const compounds =
     words.length === 2 ? spellings.map(({ text, weight }) => ({ text: text.replace(' ', ''), weight })) : [];
   const entries = [
@@ -154,7 +153,7 @@ export function findHeadwordEntries(words: string[], context: ExpansionContext):
   ];
   const isUnknown =
     words.length === 1 &&
-    isIndianScript(getScript(words[0])) &&
+    isIndianScript(getScript(words[0][0].text)) &&
     !entries.some(({ entry, weight }) => weight > 0 && entry.language !== 'en');
-  return isUnknown ? [...entries, ...findSimilarEntries(words[0], context)] : entries;
+  return isUnknown && !context.isMonolingual ? [...entries, ...findSimilarEntries(words[0][0].text, context)] : entries;
 }

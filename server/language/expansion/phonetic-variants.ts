@@ -21,17 +21,19 @@ export interface PhoneticLimits {
   costMargin: number;
   /** The number of inflections of the best matches to add. */
   inflectionCount: number;
+  isFuzzy?: boolean;
 }
 
 const LIMITS = {
   romanisedWord: { skeletonCount: 16, termCount: 12, costMargin: 65, inflectionCount: 4 },
-  romanisedStopWord: { skeletonCount: 8, termCount: 2, costMargin: 20, inflectionCount: 0 },
+  wordOfKnownLanguage: { skeletonCount: 32, termCount: 14, costMargin: 90, inflectionCount: 8, isFuzzy: true },
+  romanisedStopWord: { skeletonCount: 8, termCount: 3, costMargin: 45, inflectionCount: 0 },
   englishWord: { skeletonCount: 4, termCount: 10, costMargin: 70, inflectionCount: 2 },
   shortEnglishWord: { skeletonCount: 3, termCount: 4, costMargin: 25, inflectionCount: 0 },
   intoLatin: { skeletonCount: 2, termCount: 3, costMargin: 40, inflectionCount: 1 },
   intoIndianScripts: { skeletonCount: 2, termCount: 9, costMargin: 60, inflectionCount: 0 },
   intoOwnScript: { skeletonCount: 2, termCount: 3, costMargin: 50, inflectionCount: 2 },
-  deep: { skeletonCount: 16, termCount: 8, costMargin: 65, inflectionCount: 8 },
+  deep: { skeletonCount: 16, termCount: 8, costMargin: 65, inflectionCount: 8, isFuzzy: true },
 } satisfies Record<string, PhoneticLimits>;
 
 const SHORT_WORD_LENGTH = 4;
@@ -107,12 +109,17 @@ function findRomanWordVariants(word: string, context: ExpansionContext): TermVar
   if (isStopWord(word)) limits = LIMITS.romanisedStopWord;
   else if (isEnglish && word.length <= SHORT_WORD_LENGTH) limits = LIMITS.shortEnglishWord;
   else if (isInEnglishQuery) limits = indianDepth === Depth.Deep ? LIMITS.deep : LIMITS.englishWord;
+  else if ((profile.language ?? 'en') !== 'en') limits = LIMITS.wordOfKnownLanguage;
 
   const findCandidates = createCandidateFinder(word, context);
   // `car` is never `कर`, nor `pan` `पण`; `ke` is only `के`.
-  const matches = findPhoneticMatches(word, { findCandidates, skeletonCount: limits.skeletonCount, isEnglish }).filter(
-    ({ term }) =>
-      isStopWord(term.text) ? isStopWord(word) || !isEnglishWord : !isStopWord(word) || word.length > SHORT_WORD_LENGTH,
+  const matches = findPhoneticMatches(word, {
+    findCandidates,
+    skeletonCount: limits.skeletonCount,
+    isEnglish,
+    isFuzzy: limits.isFuzzy,
+  }).filter(({ term }) =>
+    isStopWord(term.text) ? isStopWord(word) || !isEnglishWord : !isStopWord(word) || word.length > SHORT_WORD_LENGTH,
   );
   for (const match of isEnglish ? matches : []) {
     if (isFalseFriend(match.term.text, word, context)) match.cost += FALSE_FRIEND_COST;
@@ -140,6 +147,11 @@ function findIndianWordVariants(word: string, context: ExpansionContext): TermVa
   if (isStopWord(word)) return [];
   const { dictionary, scriptDepths } = context;
   const script = getScript(word);
+  const docFrequency = dictionary.findTerm(word)?.docFrequency;
+  const isRare = !docFrequency || getIdf(script, docFrequency, dictionary) > MIN_MISSPELLING_IDF;
+  const mayBeMisspelt = context.profile.isSentence && isRare && word.length >= SHORT_WORD_LENGTH;
+  if (context.isMonolingual && !mayBeMisspelt) return [];
+
   const latinLimits = scriptDepths[Script.Latin] === Depth.Deep ? LIMITS.deep : LIMITS.intoLatin;
   const search = { findCandidates: createCandidateFinder(word, context), skeletonCount: latinLimits.skeletonCount };
   const [own, latin, indian]: PhoneticMatch[][] = [[], [], []];
@@ -153,9 +165,6 @@ function findIndianWordVariants(word: string, context: ExpansionContext): TermVa
       else if (baseForm === word) own.push(match);
     }
   }
-  const docFrequency = dictionary.findTerm(word)?.docFrequency;
-  const isRare = !docFrequency || getIdf(script, docFrequency, dictionary) > MIN_MISSPELLING_IDF;
-  const mayBeMisspelt = context.profile.isSentence && isRare && word.length >= SHORT_WORD_LENGTH;
   const respellings = mayBeMisspelt ? selectPhoneticVariants(own, LIMITS.intoOwnScript, context) : [];
   return [
     ...selectPhoneticVariants(latin, latinLimits, context),
@@ -166,8 +175,6 @@ function findIndianWordVariants(word: string, context: ExpansionContext): TermVa
 
 /** The terms, mostly of other scripts, that sound like `word`. */
 export function findPhoneticVariants(word: string, context: ExpansionContext): TermVariant[] {
-  return context.memoize(`phonetic ${word}`, () => {
-    if (isRoman(word)) return findRomanWordVariants(word, context);
-    return isIndianScript(getScript(word)) ? findIndianWordVariants(word, context) : [];
-  });
+  if (isRoman(word)) return findRomanWordVariants(word, context);
+  return isIndianScript(getScript(word)) ? findIndianWordVariants(word, context) : [];
 }

@@ -6,7 +6,7 @@ import type { Term } from '../term-dictionary';
 import { getPhraseKey } from '../thesaurus/phrases';
 import type { RelatedPhrase } from '../thesaurus/thesaurus';
 import { Depth, type ExpansionContext } from './context';
-import { findHeadwordEntries } from './headwords';
+import { findHeadwordEntries, type Spelling } from './headwords';
 import { findDerivatives, findInflections, getInflectionWeight } from './inflections';
 import { createCandidateFinder } from './phonetic-variants';
 import { createVariants, scaleVariants, selectUsefulVariants, type Variant } from './variants';
@@ -48,7 +48,7 @@ function followPivot(pivot: RelatedPhrase, { thesaurus, getDepth }: ExpansionCon
 }
 
 /** The phrases that may mean the same as `words`, the heaviest first. */
-function findRelatedPhrases(words: string[], context: ExpansionContext): RelatedPhrase[] {
+function findRelatedPhrases(words: Spelling[][], context: ExpansionContext): RelatedPhrase[] {
   const phrases = findHeadwordEntries(words, context).flatMap(({ entry, weight: factor }) =>
     entry.related.map(({ text, language, relation, weight }) => ({
       text,
@@ -57,6 +57,8 @@ function findRelatedPhrases(words: string[], context: ExpansionContext): Related
       weight: weight * factor,
     })),
   );
+  if (context.isMonolingual && getScript(words[0][0].text) === LANGUAGE_SCRIPTS[context.profile.language ?? 'en'])
+    return sortByWeight(phrases);
   const pivots = sortByWeight(
     phrases.filter(({ language, weight }) => language === 'en' && weight >= MIN_PIVOT_WEIGHT),
   );
@@ -128,8 +130,10 @@ function findCognates(phrases: RelatedPhrase[], language: Language, context: Exp
 }
 
 /** The variants that the thesaurus gives for one or more adjacent content words. */
-export function findThesaurusVariants(words: string[], context: ExpansionContext): Variant[] {
-  const phrases = findRelatedPhrases(words, context);
+export function findThesaurusVariants(spellings: Spelling[][], context: ExpansionContext): Variant[] {
+  const phrases = findRelatedPhrases(spellings, context);
+  if (!phrases.length) return [];
+  const words = spellings.map(([typed]) => typed.text);
   const variants: Variant[] = [];
   const resolvedTexts = new Set([words.join(' ')]);
   const phraseCounts: Partial<Record<Language, number>> = {};
@@ -145,7 +149,7 @@ export function findThesaurusVariants(words: string[], context: ExpansionContext
     phraseCounts[phrase.language] = count + 1;
     variants.push(...resolved);
   }
-  for (const language of phrases.length ? LANGUAGES : []) {
+  for (const language of LANGUAGES) {
     if (language !== 'en' && context.getDepth(language) === Depth.Deep)
       variants.push(...findCognates(phrases, language, context));
   }

@@ -22,6 +22,8 @@ export interface PhoneticSearch {
   skeletonCount: number;
   /** Whether an everyday English word is meant as English. */
   isEnglish?: boolean;
+  /** Whether the edits of a Roman word's likeliest skeleton are looked up too. */
+  isFuzzy?: boolean;
 }
 
 /** Short words have many neighbours, so the cost limit of a spelling grows by this much with each letter. */
@@ -72,12 +74,24 @@ function createCostFunction(roman: string, isEnglish: boolean): (word: string, c
   };
 }
 
+/** `skeleton` with one sound deleted, one vowel changed, or one of the sounds inserted that people often leave out. */
+function listSkeletonEdits(skeleton: string): string[] {
+  const edits: string[] = [];
+  for (let index = 1; index <= skeleton.length; index++) {
+    const [head, tail] = [skeleton.slice(0, index), skeleton.slice(index)];
+    edits.push(head + tail.slice(1), `${head}n${tail}`, `${head}v${tail}`);
+    if (/^(?:[aiu]|$)/.test(tail)) for (const vowel of 'aiu') edits.push(head + vowel + tail.slice(1));
+  }
+  return edits;
+}
+
 function matchRomanWord(roman: string, search: PhoneticSearch, limitPerLetter: number): PhoneticMatch[] {
   const isEnglish = search.isEnglish === true && isEverydayEnglish(roman);
   const costLimit = isEnglish
     ? Math.min(roman.length * COST_LIMIT_PER_LETTER.english, MAX_ENGLISH_COST_LIMIT)
     : getCostLimit(roman.length, limitPerLetter);
   const skeletons = [...new Set([asSaid(roman), roman])].flatMap((text) => romanOutlines(text, search.skeletonCount));
+  if (search.isFuzzy && roman.length > SHORT_ENGLISH_LENGTH) skeletons.push(...listSkeletonEdits(skeletons[0]));
   const getIndianCost = createCostFunction(roman, isEnglish);
   const normalised = !isEnglish && roman.length > 4 && normaliseRoman(roman);
   const getCost = (text: string): number => {

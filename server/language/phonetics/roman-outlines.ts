@@ -55,7 +55,7 @@ const RULES: Record<string, Rule[]> = {
   k: [
     [/^kn/y, 'n'],
     [/ksh/y, 'ks'],
-    [/(?<=.)k?kh/y, 'k', 'ks'],
+    [/k?kh/y, 'k', 'ks'],
   ],
   m: [
     [/(?<=[aeiou])m$/y, 'm', '', 'mam', 'n'],
@@ -66,6 +66,7 @@ const RULES: Record<string, Rule[]> = {
     [/ntr/y, 'ntr', 'nr'],
     [/nj/y, 'nj', 'n'],
     [/ng(?=[eiy])/y, 'ng', 'nj', 'n'],
+    [/ng(?=[bp])/y, 'ng', 'm'],
     [/ng/y, 'ng', 'n'],
     [/n(?=[pbfm])/y, 'n', 'm', ''],
     [/(?<=[aeiou])n(?![aeiouynt]|s$)/y, 'n', ''],

@@ -6,7 +6,6 @@ import {
   isIndianScript,
   profileQuery,
   type Intent,
-  type QueryProfile,
   type TermDictionary,
 } from '../../language';
 import type { SearchContext } from '../context';
@@ -26,7 +25,6 @@ export interface AnalyzedTerm {
 export interface AnalyzedQuery {
   parsed: ParsedQuery;
   terms: AnalyzedTerm[];
-  profile: QueryProfile;
   intents: Intent[];
   languages: LanguagePreferences;
 }
@@ -72,12 +70,11 @@ export function analyzeQuery(
   for (const term of terms) {
     if (!term.isQuoted && intent.words.includes(term.text)) term.stopWordWeight = weights.intentWordWeight;
   }
-  const profile = profileQuery(texts, reader.dictionary);
   const languages = {
     filter: languageFilter,
     read: intent.language ? [intent.language, ...(readLanguages.length ? readLanguages : ['en'])] : readLanguages,
-    queryLanguage: profile.language,
+    profile: profileQuery(texts, reader.dictionary, readLanguages),
     isRomanQuery: !texts.some((text) => isIndianScript(getScript(text))),
   };
-  return { parsed, terms, profile, intents: intent.intents, languages };
+  return { parsed, terms, intents: intent.intents, languages };
 }

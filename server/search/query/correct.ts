@@ -21,6 +21,12 @@ export interface Correction {
   query: ExpandedQuery;
 }
 
+interface Occurrences {
+  total: number;
+  /** Undefined if the query has no other trusted word. */
+  inContext?: number;
+}
+
 /** A word in this many documents of its own script is not corrected, in a short query and in a sentence. */
 const MIN_TRUSTED_FREQUENCY = 4;
 const MIN_TRUSTED_FREQUENCY_IN_SENTENCE = 1;
@@ -56,25 +62,26 @@ function findSuspects({ thesaurus }: SearchContext, { terms, variants, tree }: E
   });
 }
 
-/** How well the index supports `spellings` for term `termIndex`: mostly, how often they occur with the other words. */
-function measureSupport(
+/** Counts the documents that have one of `spellings` for term `termIndex`: at all, and with the other trusted words. */
+function countOccurrences(
   context: SearchContext,
   query: ExpandedQuery,
   filters: Filters,
   trustedVariants: Variant[][],
   termIndex: number,
   spellings: Variant[],
-): number {
-  if (!spellings.length) return 0;
+): Occurrences {
   const countFullMatches = (variants: Variant[][]): number =>
     countMatches(context, expandQuery(context, query, query.snapshot, variants.with(termIndex, spellings)), filters)
       .fullCount;
-  const contextFreeCount = countFullMatches(
-    trustedVariants.map((variants, index) => (query.terms[index].isQuoted ? variants : [])),
-  );
-  const hasContext = contextFreeCount > 0 && trustedVariants.some(({ length }) => length > 0);
-  return CONTEXT_FREE_SHARE * contextFreeCount + (hasContext ? countFullMatches(trustedVariants) : 0);
+  const total =
+    spellings.length &&
+    countFullMatches(trustedVariants.map((variants, index) => (query.terms[index].isQuoted ? variants : [])));
+  const hasContext = total > 0 && trustedVariants.some(({ length }) => length > 0);
+  return { total, inContext: hasContext ? countFullMatches(trustedVariants) : undefined };
 }
+
+const getSupport = ({ total, inContext = 0 }: Occurrences): number => CONTEXT_FREE_SHARE * total + inContext;
 
 /** Chooses, for each rare word, the spelling that best fits the rest of the query under the same filters. */
 export function findCorrection(context: SearchContext, query: ExpandedQuery, filters: Filters): Correction | undefined {
@@ -97,14 +104,17 @@ export function findCorrection(context: SearchContext, query: ExpandedQuery, fil
         term.docFrequency > minFrequency &&
         !ownSpellings.some((variant) => getFirstTerm(variant).text === term.text && 'term' in variant),
     );
-    let bestSupport =
-      candidates.length && measureSupport(context, query, filters, trustedVariants, index, ownSpellings);
+    const count = (spellings: Variant[]): Occurrences =>
+      countOccurrences(context, query, filters, trustedVariants, index, spellings);
+    let bestSupport = candidates.length && getSupport(count(ownSpellings));
     let bestVariants: Variant[] = [];
     for (const { term, editCost } of candidates) {
       if (!budget.allowsOptionalWork) break;
       const variants: Variant[] = [{ term, weight: 1, source: 'exact' }];
-      const support =
-        EDIT_LIKELIHOOD ** editCost * measureSupport(context, query, filters, trustedVariants, index, variants);
+      const occurrences = count(variants);
+      const isObvious = editCost <= 1 && !ownSpellings.length && getScript(term.text) === getScript(text);
+      if (occurrences.inContext === 0 && !isObvious) continue;
+      const support = EDIT_LIKELIHOOD ** editCost * getSupport(occurrences);
       if (support <= bestSupport) continue;
       [bestSupport, bestVariants] = [support, variants];
       replacements.set(text, term.text);
@@ -132,14 +142,14 @@ function addCorrectedVariants(
     ({ text }, index) => replacements.has(text) && query.variants[index].some(isPlausibleSpelling),
   );
   const profile = isTypedPlausible
-    ? query.profile
+    ? query.languages.profile
     : profileQuery(
         terms.map(({ text }, index) =>
           getScript(text) === getScript(query.terms[index].text) ? text : query.terms[index].text,
         ),
         context.reader.dictionary,
       );
-  const corrected = { ...query, terms, profile, languages: { ...query.languages, queryLanguage: profile.language } };
+  const corrected = { ...query, terms, languages: { ...query.languages, profile } };
   const variants = findVariants(context, corrected).map((correctedVariants, index) => {
     if (!replacements.has(query.terms[index].text)) return correctedVariants;
     const typedVariants = query.variants[index];

@@ -35,8 +35,6 @@ export interface ExpandedQuery extends AnalyzedQuery {
 
 /** A variant of at least this weight is taken to be the same word, so a minus sign excludes it too. */
 export const MIN_CLOSE_VARIANT_WEIGHT = 0.75;
-/** A query whose every key word is in this many documents, as typed, has enough results in its own language. */
-const ABUNDANT_FREQUENCY = 300;
 /** The statistics of a script that the language filter excludes count only if no other script has the word. */
 const FILTERED_SCRIPT_WEIGHT = 0.02;
 
@@ -45,12 +43,11 @@ export const isKeyTerm = ({ stopWordWeight }: AnalyzedTerm): boolean => stopWord
 /** Returns the variants of each term of `query`. A quoted word matches only as it is spelt. */
 export function findVariants(
   { reader: { dictionary }, thesaurus }: Pick<SearchContext, 'reader' | 'thesaurus'>,
-  { terms, profile, languages }: AnalyzedQuery,
+  { terms, languages }: AnalyzedQuery,
+  isWide = true,
 ): Variant[][] {
-  const isAbundant = ({ text }: AnalyzedTerm): boolean =>
-    (dictionary.findTerm(text)?.docFrequency ?? 0) >= ABUNDANT_FREQUENCY;
-  const includesOtherLanguages = !terms.filter(isKeyTerm).every(isAbundant);
-  const getDepth = (language: Language): number => getExpansionDepth(language, languages, includesOtherLanguages);
+  const { profile } = languages;
+  const getDepth = (language: Language): number => getExpansionDepth(language, languages, isWide);
   const unquotedWords = terms.filter(({ isQuoted }) => !isQuoted).map(({ text }) => text);
   const unquotedVariants = expandWords(unquotedWords, { dictionary, thesaurus, profile, getDepth });
   return terms.map(({ text, isQuoted }) =>
@@ -69,8 +66,8 @@ export function expandQuery(
 ): ExpandedQuery {
   const { weights } = context;
   const { dictionary } = context.reader;
-  const { parsed, terms, profile, languages } = query;
-  const isShort = !profile.isSentence;
+  const { parsed, terms, languages } = query;
+  const isShort = !languages.profile.isSentence;
   const isFilteredOut = (script: number): boolean =>
     languages.filter.length > 0 && !getScriptLanguages(script).some((language) => languages.filter.includes(language));
   const weighted = terms.map(({ text }, index) => {

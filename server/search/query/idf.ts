@@ -2,7 +2,7 @@ import {
   getFirstTerm,
   getIdf,
   getScript,
-  isTitleInitialsTerm,
+  isInitialsTerm,
   Script,
   type TermDictionary,
   type Variant,
@@ -65,7 +65,7 @@ export function weighVariants(
       const sourceWeight = SOURCE_WEIGHTS[variant.source];
       return {
         variant,
-        script: isTitleInitialsTerm(text) ? Script.Latin : getScript(text),
+        script: isInitialsTerm(text) ? Script.Latin : getScript(text),
         frequency: estimateFrequency(variant),
         weight: variant.weight ** weights.confidenceExponent * (sourceWeight ? weights[sourceWeight] : 1),
         idf: 0,
@@ -98,7 +98,7 @@ export function weighVariants(
   const alternatives = entries.map(({ variant, weight, idf: variantIdf, idfExponent }) => {
     const share = variant.source === 'exact' ? 1 : (variantIdf / idf) ** idfExponent;
     const discount = Math.min(1, Math.ceil(WEIGHT_STEPS * share) / WEIGHT_STEPS);
-    const gain = isTitleInitialsTerm(getFirstTerm(variant).text) ? weights.titleInitialsBoost : 1;
+    const gain = isInitialsTerm(getFirstTerm(variant).text) ? weights.initialsBoost : 1;
     return { query: createLeafQuery(variant), weight: weight * discount * gain };
   });
   return { idf, alternatives };

@@ -27,7 +27,7 @@ export const DEFAULT_WEIGHTS = {
   /** The same for the heaviest variant of each script. */
   commonScriptExponent: 0.4,
   /** The initials of a title are indexed with the URL words, but count like title words. */
-  titleInitialsBoost: 1.5,
+  initialsBoost: 1.5,
 
   // The score of a term in a document.
   k1: 0.9,
@@ -42,6 +42,8 @@ export const DEFAULT_WEIGHTS = {
   /** For a term of the URL that the title lacks. */
   urlGain: 0.3,
 
+  /** From this size on, a collection is first searched in the visitor's languages alone. */
+  narrowSearchMinDocuments: 50_000,
   /** A match is dropped if its clauses weigh less than this share of those of the best match. */
   weakMatchShare: 0.35,
 

@@ -83,13 +83,14 @@ export function findCompletions(context: SearchContext, typed: string): string[]
 
 /** A completion keeps the visitor's words, so they get no translations or full names, and no script that is not read. */
 function findSpellings({ reader }: SearchContext, query: AnalyzedQuery, scripts: number[]): Variant[][] {
-  return findVariants({ reader, thesaurus: EMPTY_THESAURUS }, query).map((variants, index) =>
-    variants.filter((variant) => {
-      const script = getScript(getFirstTerm(variant).text);
-      const isReadable =
-        script === getScript(query.terms[index].text) || scripts.includes(script) || script === Script.Latin;
-      return isReadable && variant.source !== 'acronym';
-    }),
+  return findVariants({ reader, thesaurus: EMPTY_THESAURUS }, query, query.languages.isRomanQuery).map(
+    (variants, index) =>
+      variants.filter((variant) => {
+        const script = getScript(getFirstTerm(variant).text);
+        const isReadable =
+          script === getScript(query.terms[index].text) || scripts.includes(script) || script === Script.Latin;
+        return isReadable && variant.source !== 'acronym';
+      }),
   );
 }
 
