@@ -6,7 +6,9 @@ const MAX_URL_WORDS = 24;
 /** Captures the host without its top-level domain, and the path. */
 const URL_PARTS = /^\w+:\/\/([^/?#]*?)(?:\.[^./?#]*)?(\/[^?#]*|$)/;
 const GENERIC_URL_WORDS = new Set(
-  'www m co com org net gov nic ac edu amp index default html htm shtml php asp aspx jsp cms'.split(' '),
+  'www m co com org net gov nic ac edu amp index default page pages node html htm shtml php asp aspx jsp cms'.split(
+    ' ',
+  ),
 );
 /** Record IDs, timestamps and hashes, which would each add a term that nobody searches for. */
 const IDENTIFIER = /^\d+$|\d{5}|\d\D+\d/;

@@ -12,7 +12,7 @@ import { openCatalogue, openLedger } from '../../server/storage/database';
 const schemas = Object.fromEntries(['web', 'images', 'videos', 'news'].map((tab) => [tab, searchRequest(tab)]));
 
 /** A writer and a searcher on their own connections to a real data folder, for one test. Pages without a `url` each get a site. */
-export function openEngine(pages = []) {
+export function openEngine(pages = [], searcherOptions = {}) {
   const folder = mkdtempSync(join(tmpdir(), 'doorbeen-test-'));
   const [db, reader, ledger] = [openCatalogue(folder), openCatalogue(folder), openLedger(folder)];
   onTestFinished(() => {
@@ -20,7 +20,7 @@ export function openEngine(pages = []) {
     rmSync(folder, { recursive: true });
   });
   const writer = new PageWriter(db);
-  const searcher = new Searcher(reader, ledger);
+  const searcher = new Searcher(reader, ledger, searcherOptions);
   let made = 0;
   const parseRecords = (records) =>
     records.map((record) => parseRecordLine(JSON.stringify({ url: `https://s${++made}.example/page`, ...record })));

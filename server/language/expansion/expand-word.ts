@@ -4,7 +4,7 @@ import { isIndianScript, isRoman } from '../phonetics/keys';
 import { parseLetterNames } from '../phonetics/letter-names';
 import { Script, getScript } from '../scripts';
 import { isStopWord } from '../stop-words';
-import { findFullNames } from './acronym-variants';
+import { findFullNames, findNamesWithInitials } from './acronym-variants';
 import { findSplits } from './compounds';
 import type { ExpansionContext } from './context';
 import {

@@ -26,7 +26,7 @@ export const DEFAULT_WEIGHTS = {
   commonVariantExponent: 0.7,
   /** The same for the heaviest variant of each script. */
   commonScriptExponent: 0.4,
-  /** The initials of a title are indexed with the URL words, but count like title words. */
+  /** The initials of a page's names are indexed with its URL words, but count for more. */
   initialsBoost: 1.5,
 
   // The score of a term in a document.

@@ -33,3 +33,19 @@ test('a short ending is completed from its context, across scripts and past comm
   ]);
   expect(suggest('kisan yo')).toEqual(['kisan yojana', 'किसान योजना']);
 });
+
+test('a completion does not end in the middle of a name', () => {
+  const { suggest } = openEngine([{ title: 'Bihar Student Credit Card' }]);
+  expect(suggest('biha')).toEqual(['bihar', 'bihar student credit card']);
+});
+
+test('no suggestion repeats a word', () => {
+  const { suggest, search } = openEngine([{ title: 'Bihar Bihar' }, { title: 'Bihar Tourism' }]);
+  expect(suggest('biha')).toEqual(['bihar', 'bihar tourism']);
+  expect(search('bihar').related).toEqual(['bihar tourism']);
+});
+
+test('a query whose words are apart in every title still gets related searches', () => {
+  const { search } = openEngine([{ title: 'Kerala: Widow Pension Scheme' }]);
+  expect(search('pension kerala widow').related).toEqual(['widow pension scheme']);
+});
