@@ -14,6 +14,7 @@ test.each([
   ['bold type of the size of the body', [['Block office'], ['Seed subsidy', 9, 'Bold']], {}],
   ['the subject line before a larger letterhead', [['Seed Board of Khetpur', 20], ['Subject :- Seed subsidy']], {}],
   ['the heading below a masthead', [['The Gazette of India', 30], ['Government of Kerala', 20], HEADING], {}],
+  ['the heading and not a larger date line', [['Khetpur, Monday, August 3, 2026', 20], HEADING], {}],
   ['the heading and not a larger file number', [['AG/12/2026-Estt II 44/B', 20], HEADING], {}],
   ['the heading before short link text', [HEADING], { linkText: 'Order 17' }],
   ['the heading before a leftover title property', [HEADING], { properties: '/Title (Leave rules)' }],
@@ -24,6 +25,11 @@ test.each([
   ],
 ])('the title is %s', async (_, lines, options) => {
   expect((await readFields(lines, options)).title).toBe('Seed subsidy');
+});
+
+test('without a heading, the title is the opening of the first paragraph', async () => {
+  const { title } = await readFields([[`${PROSE[1]} ${PROSE[2]}`, 4]]);
+  expect(title).toMatch(/^Officials said that/);
 });
 
 test('descriptive link text is the title, without its note on the file', async () => {

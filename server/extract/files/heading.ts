@@ -14,20 +14,25 @@ const SUBJECT_LINE =
 /** What heads all documents of a government or a gazette, and so tells none from another. */
 const MASTHEADS = [
   /^(?:the )?gov(?:ernmen)?t\.? of\b|^(?:ministry|department|office) of\b|g ?a ?z ?e ?t ?t ?e|extraordinary|by authority/i,
-  /^(?:part|vol|regd|no|dated?)\b|राजपत्र|असाधारण|प्राधिकार से|प्राधिकृत प्रकाशन|গেজেট|அரசிதழ்|ಗೆಜೆಟ್|ರಾಜ್ಯಪತ್ರ|ഗസറ്/iu,
+  /\bgaz\.|राजपत्र|असाधारण|प्राधिकार से|प्राधिकृत प्रकाशन|গেজেট|ৰাজপত্ৰ|ਗਜ਼ਟ|ગેઝેટ|ଗେଜେଟ|அரசிதழ்|రాజ ?పత్ర|ರಾಜ್ಯ ?ಪತ್ರ|ഗസറ്/iu,
+  /^(?:part|vol|regd|registered no|no)\b|^(?:भाग|খণ্ড|ਭਾਗ|ભાગ|ଭାଗ|பகுதி|భాగము|ಭಾಗ|ഭാഗം)[ -]/iu,
+  /^(?:dated?\b|दिनांक|তারিখ|ਮਿਤੀ|તારીખ|ତାରିଖ|நாள்|తేదీ|ದಿನಾಂಕ|തീയതി)|(?:mon|tues|wednes|thurs|fri|satur|sun)day,/iu,
   /^(?:\S+ ){1,3}(?:सरकार|शासन|সরকার|চৰকাৰ|ਸਰਕਾਰ|સરકાર|ସରକାର|அரசு|ప్రభుత్వం|ప్రభుత్వము|ಸರ್ಕಾರ|സർക്കാർ)$|^حکومت/u,
 ];
 
-function mayBeHeading({ text, isUncertain }: Paragraph): boolean {
-  const words = text.match(/[\p{L}\p{M}\p{Cf}]{2,}/gu) ?? [];
+/** False for mastheads, date lines and file numbers. */
+function isDescriptive({ text }: Paragraph): boolean {
+  const opening = text.slice(0, MAX_HEADING_LENGTH);
+  const words = opening.match(/[\p{L}\p{M}\p{Cf}]{2,}/gu) ?? [];
   return (
-    !isUncertain &&
-    text.length <= MAX_HEADING_LENGTH &&
     words.length > 1 &&
-    words.join('').length >= MIN_LETTER_SHARE * text.replace(/\s|\b\d{4}(-\d\d)?\b/g, '').length &&
-    !MASTHEADS.some((pattern) => pattern.test(text))
+    words.join('').length >= MIN_LETTER_SHARE * opening.replace(/\s|\b\d{4}(-\d\d)?\b/g, '').length &&
+    !MASTHEADS.some((pattern) => pattern.test(opening))
   );
 }
+
+const mayBeHeading = (paragraph: Paragraph): boolean =>
+  !paragraph.isUncertain && paragraph.text.length <= MAX_HEADING_LENGTH && isDescriptive(paragraph);
 
 /** The paragraph that holds the median character when all are sorted by prominence. */
 function findBodyParagraph(paragraphs: Paragraph[]): Paragraph | undefined {
@@ -53,4 +58,4 @@ export function findHeading(paragraphs: Paragraph[]): string | undefined {
 
 /** The title of last resort for a page on which nothing stands out. */
 export const findOpeningLine = (paragraphs: Paragraph[]): string | undefined =>
-  label(paragraphs.slice(0, OPENING_PARAGRAPH_COUNT).find(mayBeHeading)?.text, MAX_TITLE_LENGTH);
+  label(paragraphs.slice(0, OPENING_PARAGRAPH_COUNT).find(isDescriptive)?.text, MAX_TITLE_LENGTH);

@@ -10,6 +10,8 @@ import { getMeanConfidence, type OcrEngine } from './ocr-engine';
 const CONFIDENCE = {
   /** A script that reads a sample this well ends the search. */
   conclusive: 80,
+  /** A line below this is not used as a heading. */
+  reliable: 70,
   /** A script that an earlier page of the document has is kept if it reads a sample this well. */
   plausible: 60,
   /** Below this a line is noise: a stamp, a signature or a photograph. */
@@ -129,6 +131,6 @@ function toTextLine(line: Line): TextLine {
     box: { left, top, right, bottom },
     fontSize: line.rowAttributes.rowHeight,
     isBold: false,
-    isUncertain: getMeanConfidence([line]) < CONFIDENCE.conclusive,
+    isUncertain: getMeanConfidence([line]) < CONFIDENCE.reliable,
   };
 }
