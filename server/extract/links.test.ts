@@ -78,6 +78,7 @@ test.each([
   '<embed src="/intro" type="application/x-shockwave-flash">',
   `<button onclick="location.href = '/order?id=' + id">Open</button>`,
   `<button onclick="if (confirm('Sure?')) location.href = '/delete?id=3'">Delete</button>`,
+  `<script>user.location = 'Pune';</script>`,
   `<a rel="nofollow" href="#" onclick="window.open('/paid')">Open</a>`,
 ])('%s is not followed', async (html) => expect((await extract(html)).links).toEqual([]));
 

@@ -2,7 +2,7 @@ import { ancestors, named, type Element, type Tree } from './html/tree';
 
 /** A navigation to a string literal. `(?!\s*\+)` excludes a literal that is only the start of a URL. */
 const NAVIGATION =
-  /(?:window\.open\s*\(|location(?:\.(?:assign|replace)\s*\(|(?:\.href)?\s*=))\s*(["'])([^"'\\\n]{1,2000})\1(?!\s*\+)/g;
+  /(?:window\.open\s*\(|\blocation(?:\.(?:assign|replace)\s*\(|(?:\.href)?\s*=))\s*(["'])([^"'\\\n]{1,2000})\1(?!\s*\+)/g;
 const CONFIRM_DISTANCE = 300;
 /** A `change` handler that navigates to the selected value as it is. */
 const JUMP_HANDLER = /jumpmenu|(?:open\(|location(?:\.href)? ?= ?)\(?this\./i;
@@ -18,7 +18,9 @@ export interface ScriptLink {
 const findNavigationTargets = (code: string): string[] =>
   [...code.matchAll(NAVIGATION)]
     .filter(({ index }) => !/confirm ?\(/.test(code.slice(Math.max(index - CONFIRM_DISTANCE, 0), index)))
-    .map((match) => match[2]);
+    .map((match) => match[2])
+    // A bare word is a place, as in `user.location = 'Pune'`.
+    .filter((target) => /[/.?]/.test(target));
 
 function isJumpMenuOption(option: Element, value: string): boolean {
   if (URL_LIKE.test(value)) return true;
