@@ -11,8 +11,11 @@ export interface RecordBatch {
   bytes: Uint8Array<ArrayBuffer>;
 }
 
-/** A batch of page records becomes a segment, and a larger one has fewer distinct terms for each page. */
-const BATCH_BYTES: Record<ImportFormat['name'], number> = { 'json-lines': 20e6, warc: 4e6, mediawiki: 3e6 };
+/**
+ * Each size is about a second of a worker's time, so that its queued batches outlast a commit. A batch of page records
+ * also becomes a segment, and a larger one has fewer distinct terms for each page.
+ */
+const BATCH_BYTES: Record<ImportFormat['name'], number> = { 'json-lines': 20e6, warc: 12e6, mediawiki: 6e6 };
 const MAX_BATCH_RECORDS = 50_000;
 
 /** Groups `records` into batches, without the first `skipCount`. */
