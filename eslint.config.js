@@ -56,6 +56,7 @@ export default defineConfig(
   border('server/**/*.ts', folders('client')),
   border('server/language/**/*.ts', [
     '@contract/*',
+    '!@contract/digits',
     ...folders('client', 'api', 'cli', 'search', 'crawl', 'extract', 'indexing', 'records', 'storage', 'outbound'),
   ]),
   border('server/extract/**/*.ts', folders('client', 'api', 'cli', 'search', 'crawl', 'storage', 'outbound')),

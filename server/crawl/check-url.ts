@@ -34,7 +34,7 @@ export async function checkUrl(context: CrawlContext, site: Site, url: string): 
     };
   } catch (error) {
     if (!session.signal.aborted) throw error;
-    const obstacle = `No answer came within ${CHECK_TIMEOUT_MS / 1000} s. The site is slow, or asks for long pauses between requests.`;
+    const obstacle = `No answer came within ${CHECK_TIMEOUT_MS / 1000} s. The site is slow or asks for long pauses, or this machine is busy.`;
     return { obstacle, title: null };
   }
 }

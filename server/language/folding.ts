@@ -1,3 +1,4 @@
+import { toAsciiDigit } from '@contract/digits';
 /** Folding gives one spelling to all that a reader sees as the same word. Vowel signs always stay. */
 import { BRAHMIC_SCRIPTS, Script, moveTo } from './scripts';
 
@@ -38,17 +39,10 @@ function nasalSpellings(script: number): [string, string][] {
 export const SEQUENCES = new Map([...LOOKALIKES, ...BRAHMIC_SCRIPTS.flatMap(nasalSpellings)]);
 const ANY_SEQUENCE = new RegExp([...SEQUENCES.keys()].join('|'), 'g');
 
-function digitValue(digit: string): string {
-  // Every script's digits run from zero, which stands at place 0 or 6 of a row of sixteen.
-  const code = digit.charCodeAt(0);
-  const startsRow = /\p{Nd}/u.test(String.fromCharCode(code & ~15));
-  return String((code & 15) - (startsRow ? 0 : 6));
-}
-
 /** What one character becomes inside a word: '' if it is unseen, undefined if it parts words. Slow; fills a table. */
 export function foldCharacter(character: string): string | undefined {
   if (UNSEEN.test(character)) return '';
-  if (/\p{Nd}/u.test(character)) return digitValue(character);
+  if (/\p{Nd}/u.test(character)) return toAsciiDigit(character);
   if (!/[\p{L}\p{M}\p{Nl}]/u.test(character) || character === 'ʼ') return undefined;
   const plain = character.normalize('NFKC').toLowerCase();
   if (plain !== character) return [...plain].map(foldCharacter).join('');

@@ -59,7 +59,9 @@ describe('URLs by outcome', () => {
 
 describe('checking a URL', () => {
   test('an indexed page has no obstacle', async () => {
-    expect(await checkUrl(`${faulty.host}/fine`)).toMatchObject({ indexed: true, obstacle: null, title: 'fine' });
+    await expect
+      .poll(() => checkUrl(`${faulty.host}/fine`), POLLING)
+      .toMatchObject({ indexed: true, obstacle: null, title: 'fine' });
   });
 
   test('a page that no crawl found is fetched but not stored', async () => {
