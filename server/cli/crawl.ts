@@ -66,6 +66,10 @@ async function runCrawl(request: CrawlRequest): Promise<void> {
       onProgress: (counts) => progress.update(formatProgress(counts)),
     });
     progress.update('indexing the text of links');
+    await writer.reindexBacklog({
+      signal,
+      onProgress: (done, total) => progress.update(`reindexed ${done} of ${total} pages`),
+    });
     if (!signal.aborted) await writer.tidyAll();
     return report;
   });

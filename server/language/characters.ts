@@ -46,6 +46,10 @@ const LONGEST_SPAN = 256;
 /** Whether folding changes at most the case of a word with these traits. */
 export const isPlain = (traits: number): boolean => !(traits & (CHANGES | ENDS_PAIR));
 
+/** Whether folding keeps a word's first character, which has these traits. Hangul letters compose into syllables. */
+export const isStableStart = (traits: number): boolean =>
+  !(traits & (CAPITAL | CHANGES | STARTS_PAIR)) && (traits & SCRIPT_BITS) !== Script.Hangul;
+
 /** Folds `text` from `start` to `wordEnd`, given the union of its characters' traits. */
 export function foldSpan(text: string, start: number, wordEnd: number, traits: number): string {
   const end = Math.min(wordEnd, start + LONGEST_SPAN);

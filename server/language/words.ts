@@ -1,4 +1,4 @@
-import { ENDS_PAIR, SCRIPT_BITS, SILENT, TRAITS, foldSpan, foldWritten, isPlain } from './characters';
+import { ENDS_PAIR, SCRIPT_BITS, SILENT, TRAITS, foldSpan, foldWritten, isPlain, isStableStart } from './characters';
 import { readPunctuated } from './punctuated';
 import { Script, codeAt } from './scripts';
 import type { WordSieve } from './word-sieve';
@@ -27,6 +27,13 @@ function scanUnspaced(run: string, offset: number, visit: Visit): void {
     previous = character;
     previousStart = start;
   }
+}
+
+/** `traits` is the union of the traits of the word's characters. */
+function passesSieve(sieve: WordSieve, text: string, start: number, end: number, traits: number): boolean {
+  if (isPlain(traits) && end - start <= LONGEST_WORD) return sieve.mayHold(text, start, end);
+  const firstCode = codeAt(text, start);
+  return !isStableStart(TRAITS[firstCode]) || sieve.mayStartWith(firstCode);
 }
 
 /**
@@ -58,7 +65,7 @@ export function scanWords(text: string, visit: Visit, sieve?: WordSieve): void {
       continue;
     }
     const longer = at < length && codeAt(text, at) !== SPACE ? readPunctuated(text, start, at, script) : undefined;
-    const isRuledOut = sieve && isPlain(seen) && at - start <= LONGEST_WORD && !sieve.mayHold(text, start, at);
+    const isRuledOut = sieve && !passesSieve(sieve, text, start, at, seen);
     const word = longer ? longer.word : isRuledOut ? '' : foldSpan(text, start, at, seen);
     if (longer) at = longer.end;
     visit(word.length > LONGEST_WORD ? word.slice(0, LONGEST_WORD) : word, start, at);

@@ -6,7 +6,7 @@ import { hasAnyPage } from '../storage/pages';
 import type { SearchContext } from './context';
 import { matchQuery } from './match-query';
 import { isReadableLanguage } from './query/language-preferences';
-import { listScoredLeaves } from './query/query-tree';
+import { listPositionLeaves } from './query/query-tree';
 import { getItemId, RERANK_WINDOW, type RankedDocument } from './ranking/relevance';
 import { rankMatches } from './ranking/sort-orders';
 import { createResults, type SearchResult } from './results';
@@ -26,7 +26,7 @@ export function runSearch(
   const { matchSet, correction } = matchQuery(context, request, timer);
   const { query, total } = matchSet;
 
-  const leaves = listScoredLeaves(query.tree.clauses);
+  const leaves = listPositionLeaves(query.tree);
   const rank = (start: number, end: number): RankedDocument[] =>
     rankMatches(context, matchSet, leaves, sort_by, start, Math.min(end, MAX_DEPTH));
   const aroundRank = around ? rank(0, MAX_DEPTH).findIndex((document) => getItemId(document) === around) : -1;

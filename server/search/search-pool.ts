@@ -34,6 +34,8 @@ export class SearchPool {
       minThreads: THREAD_COUNT,
       maxThreads: THREAD_COUNT,
       recordTiming: false,
+      // Under the default limits, V8 lets each thread's heap grow to four times its live data.
+      resourceLimits: { maxOldGenerationSizeMb: 512, maxYoungGenerationSizeMb: 24 },
       // Lower scheduling priority than the main thread, which needs CPU time to reject requests under overload.
       niceIncrement: 3,
     });

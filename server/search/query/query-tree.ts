@@ -91,3 +91,23 @@ export function listScoredLeaves(clauses: Clause[]): ScoredLeaf[] {
   });
   return [...leaves.values()];
 }
+
+/** Each word of a phrase leaf makes a hit for each of its clauses. The words of a longer phrase locate it well enough. */
+const MAX_PHRASE_LEAF_CLAUSES = 5;
+
+/** Returns the leaves whose positions rank and highlight a match. The words of a quoted phrase count only within it. */
+export function listPositionLeaves({ clauses, required }: QueryTree): ScoredLeaf[] {
+  const phraseLeaves = required
+    .filter((query) => query.kind === 'phrase')
+    .map((query) => ({
+      query,
+      uses: clauses.flatMap(({ text }, clauseIndex) =>
+        query.parts.some(([term]) => term === text) ? { clauseIndex, weight: 1 } : [],
+      ),
+    }))
+    .filter(({ uses }) => uses.length > 0 && uses.length <= MAX_PHRASE_LEAF_CLAUSES);
+  const isInPhrase = (index: number): boolean =>
+    phraseLeaves.some(({ uses }) => uses.some(({ clauseIndex }) => clauseIndex === index));
+  const otherClauses = clauses.map((clause, index) => (isInPhrase(index) ? { ...clause, alternatives: [] } : clause));
+  return [...phraseLeaves, ...listScoredLeaves(otherClauses)];
+}

@@ -57,3 +57,11 @@ test('the passage with both words is found after hundreds of occurrences of one 
   const text = `Subsidy rules. ${filler(30)} ${'Wheat grows here. '.repeat(300)} ${filler(30)}. The wheat subsidy doubled.`;
   expect(snippet('wheat subsidy', { text }).text).toBe('The wheat subsidy doubled.');
 });
+
+test('for a quoted phrase, the snippet shows the phrase and not its words apart', () => {
+  const text = `A card shows your ration. ${filler(60)}. Each card holder may renew a ration card.`;
+  expect(snippet('"ration card"', { text })).toEqual({
+    text: 'Each card holder may renew a ration card.',
+    marked: ['ration card'],
+  });
+});
