@@ -58,9 +58,9 @@ export class IndexDictionary implements TermDictionary {
   findTerms(texts: string[]): Term[] {
     return this.cache.trackLookup(() => {
       const terms: Term[] = [];
-      for (const text of texts) {
+      for (const text of texts.length > 1 ? new Set(texts) : texts) {
         const term = this.findUnroundedTerm(text);
-        if (term && !terms.some((other) => other.text === text)) terms.push(roundFrequency(term));
+        if (term) terms.push(roundFrequency(term));
       }
       return terms;
     });

@@ -72,15 +72,25 @@ export const mediaOfPage = (db: Database, pageId: number): StoredMedium[] =>
     'SELECT id, collection, url, picture, details FROM media WHERE page_id = ? ORDER BY position',
   ).all(pageId);
 
-export const mediumById = (db: Database, id: number): MediumOnPage | undefined =>
-  sql<MediumOnPage>(
+/** Returns the listed ones of `ids`, in that order. One JSON value crosses the driver far faster than as many rows. */
+export function readMedia(db: Database, ids: number[]): MediumOnPage[] {
+  const json = sql<string>(
     db,
-    `SELECT media.id, collection, media.url, picture, details, page_id AS pageId, site_id AS siteId, pages.url AS pageUrl,
-       pages.title AS pageTitle, description AS pageDescription, ifnull(sites.title, site_title) AS siteTitle, published, language,
-       attributes ->> 'maxSnippet' AS maxSnippet
-     FROM media JOIN pages ON pages.id = page_id JOIN sites ON sites.id = site_id
-     WHERE media.id = ? AND NOT deleted`,
-  ).get(id);
+    `SELECT json_group_array(json_object(
+       'id', media.id, 'collection', collection, 'url', media.url, 'picture', picture, 'details', details,
+       'pageId', page_id, 'siteId', site_id, 'pageUrl', pages.url, 'pageTitle', pages.title,
+       'pageDescription', description, 'siteTitle', ifnull(sites.title, site_title), 'published', published,
+       'language', language, 'maxSnippet', attributes ->> 'maxSnippet'))
+     FROM json_each(?) CROSS JOIN media ON media.id = value
+       CROSS JOIN pages ON pages.id = page_id CROSS JOIN sites ON sites.id = site_id
+     WHERE NOT deleted`,
+  )
+    .pluck()
+    .get(JSON.stringify(ids))!;
+  return JSON.parse(json) as MediumOnPage[];
+}
+
+export const mediumById = (db: Database, id: number): MediumOnPage | undefined => readMedia(db, [id]).at(0);
 
 /** Where an image or a video's thumbnail was found, if it is in the index. */
 export const indexedPicture = (db: Database, url: string): { pageUrl: string } | undefined =>

@@ -4,6 +4,7 @@
  */
 import { createRequire } from 'node:module';
 import Sqlite from 'better-sqlite3';
+import { LRUCache } from 'lru-cache';
 import { RELATIONS, type Language, type Term, type Thesaurus, type ThesaurusEntry } from '../language';
 
 type StoredPhrase = [text: string, language: Language, relationIndex: number, weightPercent: number];
@@ -74,8 +75,13 @@ function openThesaurus(): Thesaurus {
   const selectEntries = db.prepare<[string], string>('SELECT json FROM entries WHERE phrase_key = ?').pluck();
   const selectWords = db.prepare<[string], string>('SELECT json FROM words WHERE phonetic_key = ?').pluck();
   const parseRow = <Item>(json?: string): Item[] => (json ? (JSON.parse(json) as Item[]) : []);
+  // The expansion of one query looks up the same keys several times.
+  const recentEntries = new LRUCache<string, ThesaurusEntry[]>({
+    max: 32,
+    memoMethod: (key) => parseRow<StoredEntry>(selectEntries.get(key)).map(decodeEntry),
+  });
   return {
-    findEntries: (key) => parseRow<StoredEntry>(selectEntries.get(key)).map(decodeEntry),
+    findEntries: (key) => recentEntries.memo(key),
     findByPhoneticKeys: (keys) =>
       keys
         .flatMap((key) => parseRow<StoredWord>(selectWords.get(key)))

@@ -1,6 +1,6 @@
 import type { ImageResult, NewsResult, VideoResult, WebResult } from '@contract/results';
 import { getAnswerType } from '../../language';
-import { mediumById } from '../../storage/media';
+import { readMedia } from '../../storage/media';
 import type { SearchContext } from '../context';
 import type { ExpandedQuery } from '../query/expand';
 import type { ScoredLeaf } from '../query/query-tree';
@@ -29,9 +29,8 @@ export function createResults(
       (page) => createResult(context, query, page, matcher),
     );
   }
-  return documents
-    .map((document) => mediumById(reader.db, getItemId(document))!)
-    .map((medium) =>
-      tab === 'images' ? createImageResult(ledger, medium) : createVideoResult(context, medium, matcher),
-    );
+  const media = readMedia(reader.db, documents.map(getItemId));
+  if (tab === 'videos') return media.map((medium) => createVideoResult(context, medium, matcher));
+  // In one transaction, the placeholder look-ups share one file lock.
+  return ledger.transaction(() => media.map((medium) => createImageResult(ledger, medium)))();
 }
