@@ -12,7 +12,11 @@ const ENCODERS: Record<PageEncoding, (html: string) => Uint8Array> = {
   identity: (html) => Buffer.from(html),
 };
 
+const renderer = import(RENDERER_URL) as Promise<{ renderPage: RenderPage }>;
+// The pool gives this thread no task until the app has loaded. If the import fails, each task reports it.
+await Promise.allSettled([renderer]);
+
 export default async function renderEncodedPage({ request, encoding }: RenderTask): Promise<Uint8Array> {
-  const { renderPage } = (await import(RENDERER_URL)) as { renderPage: RenderPage };
+  const { renderPage } = await renderer;
   return ENCODERS[encoding](await renderPage(workerData as string, request));
 }

@@ -34,6 +34,8 @@ export function testWithDoorbeen(setUp: (site: TestSite) => Setup | Promise<Setu
     doorbeen: [
       async ({ site }, use) => {
         const doorbeen = await startDoorbeen(await setUp(site));
+        // Starts a render thread, which on a loaded machine can outlast the first page's timeout.
+        await doorbeen.call('/search');
         await use(doorbeen);
         await doorbeen.close();
       },

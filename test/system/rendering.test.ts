@@ -76,6 +76,13 @@ test('invalid values in the cookie are ignored', async () => {
   expect((await fetchPage('/search?q=kisan', { cookie })).resultCount).toBe(2);
 });
 
+test.each(['kisan=seeds', 'kisan;seeds', '(kisan)+seeds/', 'kisan%2Bseeds', '+kisan&q=other', 'kisan%00'])(
+  'the router and the server agree on the search of q=%s',
+  async (rawQuery) => {
+    expect((await fetchPage(`/search?q=${rawQuery}`)).body).toMatch(/Found \d/);
+  },
+);
+
 test.each(['0', '-1', '1.5', 'x', '99999'])('page=%s renders the first page', async (page) => {
   expect((await fetchPage(`/search?q=kisan&page=${page}`)).resultCount).toBe(2);
 });

@@ -57,7 +57,7 @@ test('a crash shows its details, which can be copied, and reaches the operator w
   expect(body.data.results.find(({ error_id }) => error_id === errorId)).toMatchObject({
     source: 'crash',
     message,
-    url: `${doorbeen.url}/search`,
+    url: `${new URL(page.url()).origin}/search`,
     user_agent: expect.stringMatching(/^Chrom.* \d+, .*desktop$/),
   });
   await link(page, 'Go to Home').click();
@@ -93,7 +93,7 @@ for (const [title, message, banner, fault] of [
   test(`the API boundary shows "${title}"`, async ({ page, context }) => {
     await page.clock.install();
     await page.route('**/api/videos*', fault);
-    await page.goto('/videos?q=rangoli', { waitUntil: 'commit' });
+    await page.goto('/videos?q=rangoli');
     const screen = page.locator('app-api-boundary');
     await expect(async () => {
       await page.clock.fastForward(11_000);

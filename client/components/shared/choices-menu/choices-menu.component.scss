@@ -36,6 +36,17 @@
   box-shadow: var(--shadow);
 }
 
+// The combined menu can be taller than a phone's screen, so it is a drawer that scrolls.
+:host([of='all']) .menu {
+  @include mixins.phone {
+    position: fixed;
+    top: 50px;
+    bottom: 0;
+    overflow-y: auto;
+    overscroll-behavior: contain;
+  }
+}
+
 .language {
   display: grid;
   grid-template-columns: 1fr 1fr;
