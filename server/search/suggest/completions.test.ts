@@ -49,3 +49,10 @@ test('a query whose words are apart in every title still gets related searches',
   const { search } = openEngine([{ title: 'Kerala: Widow Pension Scheme' }]);
   expect(search('pension kerala widow').related).toEqual(['widow pension scheme']);
 });
+
+test('a completion keeps the typed stop words', () => {
+  expect(openEngine([{ title: 'Apply online' }]).suggest('how to app')).toEqual([
+    'how to apply',
+    'how to apply online',
+  ]);
+});

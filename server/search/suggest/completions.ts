@@ -25,7 +25,7 @@ import { createSnapshot } from '../snapshot';
 import { readSnippetPages } from '../snippets/snippet-pages';
 import { TextMatcher } from '../snippets/text-matcher';
 import { PhraseCandidates } from './phrase-candidates';
-import { findMatchedRun, PhraseSource } from './phrase-extraction';
+import { findMatchedRun, PhraseSource, type TokenRange } from './phrase-extraction';
 
 const MAX_COMPLETIONS = 8;
 const SOURCE_PAGE_COUNT = 25;
@@ -56,27 +56,38 @@ export function findCompletions(context: SearchContext, typed: string): string[]
   const { matcher, pages } = findSourcePages(context, query, variants);
   const candidates = new PhraseCandidates();
   const prefix = typed.trimStart().toLowerCase();
+  /** The typed text, with its last word replaced by the first completion of it in `text` and what follows there. */
+  const appendToTyped = (text: string): { source: PhraseSource; run: TokenRange } | undefined => {
+    const token = matcher
+      .findTokens(text)
+      .find(
+        ({ term, uses }) =>
+          getScript(term) === getScript(lastWord.term) && uses.some(({ clauseIndex }) => clauseIndex === lastIndex),
+      );
+    if (!token) return undefined;
+    const head = typed.slice(0, lastWord.start);
+    const source = new PhraseSource(head + text.slice(token.start));
+    return { source, run: { first: 0, last: source.tokens.findIndex(({ end }) => end > head.length) } };
+  };
+
   for (const { title, passage, language } of pages) {
     const boost = language ? getLanguageBoost(language, query.languages, context.weights) : 1;
     for (const text of new Set([title, passage])) {
       const match = findMatchedRun(text, matcher);
-      if (!match || match.run.coverage < 1) continue;
+      const phrase = match?.run.coverage === 1 && (match.run.isComplete ? match : appendToTyped(text));
+      if (!phrase) continue;
       const factor = boost * match.run.confidence;
-      candidates.add(match.source, match.run, factor * (text === title ? VOTES.inTitle : VOTES.inPassage));
-      if (text === title) candidates.addContinuations(match.source, match.run, factor * VOTES.continuedInTitle);
+      candidates.add(phrase.source, phrase.run, factor * (text === title ? VOTES.inTitle : VOTES.inPassage));
+      if (text === title) candidates.addContinuations(phrase.source, phrase.run, factor * VOTES.continuedInTitle);
     }
   }
   const completions = candidates.getBest(MAX_COMPLETIONS, { prefix });
   if (completions.length) return completions;
 
   // The words share pages but are never adjacent, so only the last one is completed.
-  for (const text of pages.map(({ title, passage }) => `${title}\n${passage}`)) {
-    const token = matcher
-      .findTokens(text)
-      .find(({ uses }) => uses.some(({ clauseIndex }) => clauseIndex === lastIndex));
-    if (!token) continue;
-    const source = new PhraseSource(typed.slice(0, lastWord.start) + text.slice(token.start, token.end));
-    candidates.add(source, { first: 0, last: source.tokens.length - 1 }, 1);
+  for (const { title, passage } of pages) {
+    const phrase = appendToTyped(`${title}\n${passage}`);
+    if (phrase) candidates.add(phrase.source, phrase.run, 1);
   }
   return candidates.getBest(MAX_COMPLETIONS, { prefix });
 }

@@ -5,7 +5,7 @@ interface Candidate {
   text: string;
   terms: string[];
   votes: number;
-  /** The content word that follows it in every text so far. While there is one, it is a fragment of a longer phrase. */
+  /** The word that continues it in every text so far. While there is one, it is a fragment of a longer phrase. */
   nextTerm?: string;
 }
 
@@ -17,7 +17,7 @@ const ADDED_WORD_FACTOR = 0.8;
 export class PhraseCandidates {
   private readonly candidates = new Map<string, Candidate>();
 
-  /** `nextTerm` is the content word with which the text continues the phrase, if it does. */
+  /** `nextTerm` is the word with which the text continues the phrase, if it does. */
   add({ text, tokens }: PhraseSource, { first, last }: TokenRange, votes: number, nextTerm?: string): void {
     const terms = tokens.slice(first, last + 1).map(({ term }) => term);
     const key = terms.join(' ');
@@ -41,7 +41,8 @@ export class PhraseCandidates {
     if (next === undefined) return;
     const phraseEnd = source.findPhraseEnd(next, 1);
     for (let last = next; last <= Math.min(phraseEnd, range.last + MAX_ADDED_WORDS); last++) {
-      const nextTerm = last < phraseEnd ? source.tokens[last + 1].term : undefined;
+      const followingTerm = source.continuesAt(last + 1) ? source.tokens[last + 1].term : undefined;
+      const nextTerm = last < phraseEnd || followingTerm === 'of' ? followingTerm : undefined;
       this.add(source, { first: range.first, last }, votes * ADDED_WORD_FACTOR ** (last - range.last - 1), nextTerm);
     }
   }

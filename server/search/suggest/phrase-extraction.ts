@@ -12,6 +12,8 @@ export interface TokenRange {
 export interface MatchedRun extends TokenRange {
   /** The share of the key clauses' weight that the run has. */
   coverage: number;
+  /** Whether it also has all of the query's stop words. */
+  isComplete: boolean;
   /** The weight of its least confident alternative. */
   confidence: number;
 }
@@ -85,7 +87,8 @@ export function findMatchedRun(
       const coverage =
         keyWeights.reduce((sum, weight, clause) => sum + (matchedClauses.has(clause) ? weight : 0), 0) / totalWeight;
       const extendsBest = best?.first === first && position === best.last + 1;
-      if (coverage > (best?.coverage ?? 0) || extendsBest) best = { first, last, coverage, confidence };
+      if (coverage > (best?.coverage ?? 0) || extendsBest)
+        best = { first, last, coverage, isComplete: matchedClauses.size === keyWeights.length, confidence };
     }
   }
   return best && { source, run: best };

@@ -5,7 +5,9 @@ import { findMatchedRun } from './phrase-extraction';
 
 const MAX_RELATED_SEARCHES = 6;
 const MAX_SOURCE_TITLES = 12;
-const MIN_COVERAGE = 0.3;
+/** A phrase with only some of the query's words may change the subject, so only the best titles supply one. */
+const MAX_PARTIAL_SOURCE_TITLES = 4;
+const MIN_PARTIAL_COVERAGE = 0.3;
 const MIN_CONFIDENCE = 0.45;
 const MAX_PHRASE_WORDS = 6;
 /** A phrase that only contains the query's words counts less than one that continues them. */
@@ -19,10 +21,12 @@ export function findRelatedSearches(
 ): string[] {
   const candidates = new PhraseCandidates();
   const sources = results.filter(({ title_marks, language }) => title_marks.length > 0 && isReadable(language));
-  for (const { site_data_title } of sources.slice(0, MAX_SOURCE_TITLES)) {
+  for (const [rank, { site_data_title }] of sources.slice(0, MAX_SOURCE_TITLES).entries()) {
     const match = findMatchedRun(site_data_title, matcher);
-    if (!match || match.run.coverage < MIN_COVERAGE || match.run.confidence < MIN_CONFIDENCE) continue;
+    const minCoverage = rank < MAX_PARTIAL_SOURCE_TITLES ? MIN_PARTIAL_COVERAGE : 1;
+    if (!match || match.run.coverage < minCoverage || match.run.confidence < MIN_CONFIDENCE) continue;
     const { source, run } = match;
+    while (run.first < run.last && source.isStopWord(run.first)) run.first++;
     const votes = run.confidence * run.coverage ** 2;
     candidates.addContinuations(source, run, votes);
     const first = source.findPhraseEnd(source.findNextContentWord(run.first, -1) ?? run.first, -1);
