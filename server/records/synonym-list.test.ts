@@ -27,3 +27,9 @@ test('a list that only uses spaces is refused', () => {
 test('a group of more than 20 phrases is refused', () => {
   expect(() => parseSynonymList(Buffer.from('lift,'.repeat(21)))).toThrow('Line 1: a line may have 20 phrases');
 });
+
+test('a header with a column of something else is refused', () => {
+  expect(() => parseSynonymList(Buffer.from('word,synonym,remarks\nlift,elevator,checked'))).toThrow(
+    'remove "remarks"',
+  );
+});

@@ -28,7 +28,11 @@ export function parseSynonymList(file: Buffer): string[][] {
       .split(DELIMITER)
       .map((cell) => cell.trim());
     const phrases = cells.filter((cell) => /[\p{L}\p{N}]/u.test(cell));
-    if (phrases.every((phrase) => HEADER_CELL.test(fieldName(phrase)))) continue;
+    const nonHeadings = phrases.filter((phrase) => !HEADER_CELL.test(fieldName(phrase)));
+    if (!nonHeadings.length) continue;
+    if (!groups.length && phrases.length - nonHeadings.length > 1) {
+      throw new OperatorError(`Line ${index + 1}: every column is read as synonyms, so remove "${nonHeadings[0]}".`);
+    }
     if (phrases.length > MAX_GROUP_SIZE || phrases.some((phrase) => phrase.length > MAX_PHRASE_LENGTH)) {
       throw new OperatorError(
         `Line ${index + 1}: a line may have ${MAX_GROUP_SIZE} phrases of ${MAX_PHRASE_LENGTH} characters at most.`,
