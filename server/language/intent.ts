@@ -10,7 +10,7 @@ const INTENT_WORDS: Record<Intent, string> = {
     फोटो तस्वीर तस्वीरें वॉलपेपर ছবি ফটো ਫੋਟੋ ਤਸਵੀਰ ફોટો ફોટા ଫଟୋ புகைப்படம் புகைப்படங்கள் ఫోటో ఫోటోలు ಫೋಟೋ ഫോട്ടോ تصویر تصاویر`,
   videos: 'video videos वीडियो व्हिडिओ ভিডিও ਵੀਡੀਓ વીડિયો ଭିଡିଓ வீடியோ వీడియో ವಿಡಿಯೋ വീഡിയോ ویڈیو',
   documents: 'pdf पीडीएफ',
-  generic: `best top latest download details information info official website meaning please jankari jaankari
+  generic: `best top latest download details info meaning please jankari jaankari
     जानकारी डाउनलोड माहिती mahiti`,
 };
 
@@ -49,14 +49,21 @@ function findTrailingIntentWords(words: string[]): string[] {
   const [first, second] = words.slice(-2);
   if (first === 'in' && LANGUAGE_BY_NAME.has(second)) return [second];
   if (LANGUAGE_BY_NAME.has(first) && /^(?:me|mein|mai|lo|madhe)$/.test(second)) return [first];
-  return /^(?:near me|full form)$/.test(`${first} ${second}`) ? [first, second] : [];
+  return /^(?:near me|full form|official website|official site)$/.test(`${first} ${second}`) ? [first, second] : [];
 }
 
-/** A query of nothing but intent words and stop words has them as its subject. */
+/**
+ * Intent words count only before or after the subject: in `passport photo size`, `photo` is part of it. A query of
+ * nothing but intent words and stop words has them as its subject.
+ */
 export function detectIntent(words: string[]): QueryIntent {
   const trailingWords = findTrailingIntentWords(words);
-  const intentWords = [...words.filter((word) => INTENT_BY_WORD.has(word)), ...trailingWords];
-  if (words.every((word) => intentWords.includes(word) || isStopWord(word))) return { words: [], intents: [] };
+  const isSubject = (word: string): boolean =>
+    !INTENT_BY_WORD.has(word) && !trailingWords.includes(word) && !isStopWord(word);
+  const subjectStart = words.findIndex(isSubject);
+  if (subjectStart === -1) return { words: [], intents: [] };
+  const outerWords = [...words.slice(0, subjectStart), ...words.slice(words.findLastIndex(isSubject) + 1)];
+  const intentWords = outerWords.filter((word) => !isStopWord(word));
   return {
     words: intentWords,
     intents: intentWords.flatMap((word) => INTENT_BY_WORD.get(word) ?? []),

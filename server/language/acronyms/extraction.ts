@@ -42,12 +42,17 @@ export const getInitials = (words: string[]): string =>
 
 /** Whether `acronym` is a prefix of each word in turn, where connectors may be skipped: `trifed`, `mospi`. */
 function abbreviates(acronym: string, words: string[]): boolean {
-  if (!words.length) return acronym === '';
-  const [word, ...rest] = words;
-  for (let length = 1; length <= acronym.length && word[length - 1] === acronym[length - 1]; length++) {
-    if (abbreviates(acronym.slice(length), rest)) return true;
+  // The lengths of the acronym's prefixes that the words so far can spell.
+  let offsets = new Set([0]);
+  for (const word of words) {
+    const nextOffsets = new Set(isConnector(word) ? offsets : []);
+    for (const offset of offsets) {
+      for (let index = 0; index < word.length && word[index] === acronym[offset + index]; index++)
+        nextOffsets.add(offset + index + 1);
+    }
+    offsets = nextOffsets;
   }
-  return isConnector(word) && abbreviates(acronym, rest);
+  return offsets.has(acronym.length);
 }
 
 /** The shortest run of two or more words at the end of `precedingText` that `acronym` abbreviates. */

@@ -6,6 +6,7 @@ import { parseLetterNames } from '../phonetics/letter-names';
 import { findPhoneticMatches, getCostWeight } from '../phonetics/matches';
 import { isForeignScript } from '../query-profile';
 import { Script, getScript } from '../scripts';
+import type { Term } from '../term-dictionary';
 import { getPhraseKey } from '../thesaurus/phrases';
 import type { ThesaurusEntry } from '../thesaurus/thesaurus';
 import type { ExpansionContext } from './context';
@@ -25,6 +26,7 @@ export interface WeightedEntry {
 const MAX_NATIVE_SPELLINGS = 3;
 const MIN_INDEXED_SPELLING_WEIGHT = 0.75;
 const INDEXED_SPELLING_FACTOR = 0.9;
+const MIN_CONFIRMING_WEIGHT = 0.85;
 const MAX_SPELLING_COST = 60;
 const SPELLING_COST_MARGIN = 22;
 /** The cost advantage of a word that is e times as frequent as another. */
@@ -44,8 +46,7 @@ const MAX_SPELLING_COMBINATIONS = 6;
 
 function findThesaurusSpellings(word: string, skeletonCount: number, context: ExpansionContext): Spelling[] {
   const { thesaurus, profile } = context;
-  const findCandidates = (keys: string[]): ReturnType<typeof thesaurus.findByPhoneticKeys> =>
-    thesaurus.findByPhoneticKeys(keys);
+  const findCandidates = (keys: string[]): Term[] => thesaurus.findByPhoneticKeys(keys);
   const matches = findPhoneticMatches(word, { findCandidates, skeletonCount })
     .map(({ term: { text, docFrequency }, cost }) => {
       const script = getScript(text);
@@ -85,7 +86,17 @@ export function listSpellings(word: string, phoneticVariants: TermVariant[], con
   const factor = context.profile.language === 'en' || isEverydayEnglish(word) ? IN_ENGLISH_QUERY_WEIGHT : 1;
   const listed = findThesaurusSpellings(word, 8, context);
   const spellings = listed.length ? listed : findIndexedSpellings(word, phoneticVariants);
-  return [typed, ...spellings.map(({ text, weight }) => ({ text, weight: weight * factor }))];
+  // Where the thesaurus has the Roman word too, it tells the spellings apart: `challan` is `चालान`, not `चलन`.
+  const ownPhrases = context.thesaurus
+    .findEntries(getPhraseKey([word]))
+    .flatMap(({ text, related }) => (text === word ? related : []));
+  const confirmed = spellings.filter(({ text }) =>
+    ownPhrases.some((phrase) => phrase.text === text && phrase.weight >= MIN_CONFIRMING_WEIGHT),
+  );
+  return [
+    typed,
+    ...(confirmed.length ? confirmed : spellings).map(({ text, weight }) => ({ text, weight: weight * factor })),
+  ];
 }
 
 const sortWords = (text: string): string => text.split(' ').sort().join(' ');

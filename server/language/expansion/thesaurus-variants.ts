@@ -22,7 +22,7 @@ const MAX_PIVOTS = 2;
 const MIN_PIVOT_WEIGHT = 0.65;
 const PIVOT_FACTOR = 0.9;
 /** Stop words are not stored, so they may stand between the words of a phrase. */
-export const PHRASE_SLOP = 2;
+const PHRASE_SLOP = 2;
 /** Languages with much training data, whose words other languages often share. */
 const COGNATE_SOURCES: Language[] = ['hi', 'bn', 'te'];
 const COGNATES_PER_SOURCE = 3;

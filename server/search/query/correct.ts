@@ -40,7 +40,7 @@ const EDIT_LIKELIHOOD = 0.12;
 const CONTEXT_FREE_SHARE = 0.01;
 
 const isCloseSpelling = ({ source, weight }: Variant): boolean =>
-  source !== 'translation' && weight >= MIN_CLOSE_VARIANT_WEIGHT;
+  source !== 'translation' && source !== 'synonym' && weight >= MIN_CLOSE_VARIANT_WEIGHT;
 
 const isPlausibleSpelling = (variant: Variant): boolean =>
   isCloseSpelling(variant) || (variant.source === 'phonetic' && variant.weight >= MIN_PLAUSIBLE_PHONETIC_WEIGHT);

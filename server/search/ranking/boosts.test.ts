@@ -66,6 +66,11 @@ describe('an intent word', () => {
     expect(openEngine([{ title: 'Photo' }]).titles('photo')).toEqual(['Photo']);
   });
 
+  test('is a key word inside the subject', () => {
+    const [result] = openEngine([{ title: 'Passport size' }]).search('passport photo size').results;
+    expect(result.missing_terms).toEqual(['photo']);
+  });
+
   test('lifts the kind of page that it asks for', () => {
     const { titles } = openEngine([{ title: 'Syllabus page' }, { title: 'Syllabus file', kind: 'document' }]);
     expect(titles('syllabus pdf')).toEqual(['Syllabus file', 'Syllabus page']);

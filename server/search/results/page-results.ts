@@ -20,7 +20,7 @@ function findMissingTerms({ terms }: ExpandedQuery, hits: DocumentHits): string[
   const isMatched = (index: number): boolean =>
     hits.some((fieldHits) => fieldHits.some((hit) => hit.clauseIndex === index));
   const missingTerms = terms.filter((term, index) => isKeyTerm(term) && !isMatched(index));
-  return missingTerms.length ? [...new Set(missingTerms.map(({ surface }) => surface))] : [];
+  return [...new Set(missingTerms.map(({ surface }) => surface))];
 }
 
 export function createWebResult(
