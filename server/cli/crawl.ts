@@ -6,6 +6,7 @@ import { readSettings } from '../settings';
 import { typedCommand } from './command-line';
 import { parseCrawlArguments, type CrawlOptions } from './crawl-arguments';
 import { formatProgress, formatSummary } from './crawl-summary';
+import { createInterruptSignal } from './interrupt';
 import { giveWayToSearches } from './priority';
 import { withProgress } from './progress';
 
@@ -56,9 +57,7 @@ async function runCrawl(request: CrawlRequest): Promise<void> {
   giveWayToSearches();
   const db = openCatalogue(settings.dataDir);
   const writer = new PageWriter(db);
-  const interruption = new AbortController();
-  const { signal } = interruption;
-  for (const name of ['SIGINT', 'SIGTERM']) process.once(name, () => interruption.abort());
+  const signal = createInterruptSignal();
 
   const report = await withProgress({ label: 'Crawling' }, async (progress) => {
     const report = await crawlNow({ db, writer, settings, log: createLog() }, request, {

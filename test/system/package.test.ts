@@ -48,3 +48,8 @@ test('a new installation has no operator and no site', async () => {
   ledger.close();
   expect((await doorbeen.call('/api/crawl/statistics')).body.data).toMatchObject({ sites: 0, pages: 0 });
 });
+
+test("the documented global install allows the SQLite driver's install script, as npm 12 requires", () => {
+  const [command] = /npm install --global.*/.exec(readFileSync('docs/running.md', 'utf8'));
+  expect(command).toContain('--allow-scripts=better-sqlite3');
+});

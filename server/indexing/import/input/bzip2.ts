@@ -57,7 +57,10 @@ async function* splitBlocks(input: ByteReader): AsyncGenerator<Bzip2Block | Dama
     const window = await input.peek(MAX_BLOCK_BYTES);
     const nextBit = findMagic(window, BLOCK_MAGIC, (startBit >> 3) + 1);
     const isLast = nextBit === undefined && window.length < MAX_BLOCK_BYTES;
-    if (isLast && findMagic(window, END_OF_STREAM_MAGIC, 0) === undefined) return yield TRUNCATED;
+    if (isLast && findMagic(window, END_OF_STREAM_MAGIC, 0) === undefined) {
+      yield TRUNCATED;
+      return;
+    }
 
     const endBit = nextBit ?? window.length * 8;
     const stream = Buffer.concat([STREAM_HEADER, window.subarray(0, (endBit >> 3) + 1)]);
