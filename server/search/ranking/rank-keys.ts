@@ -1,8 +1,13 @@
 import type { DocAddress, SegmentReader } from '../../index/segment-reader';
 import type { QueryTree } from '../query/query-tree';
 import { FULL_MATCH, HOME_PAGE, type MatchList } from '../scoring/match-list';
-import type { Boosts } from './boosts';
 import type { Weights } from './weights';
+
+export interface DocumentBoosts {
+  /** An upper bound on `getBoost`. */
+  readonly maxBoost: number;
+  getBoost(segment: SegmentReader, docId: number): number;
+}
 
 /** Larger than any boosted score. */
 const TIER_STEP = 2 ** 20;
@@ -25,7 +30,7 @@ export class RankKeys {
   constructor(
     private readonly matches: MatchList,
     private readonly segments: SegmentReader[],
-    private readonly boosts: Boosts,
+    private readonly boosts: DocumentBoosts,
     { ranksFullMatchesFirst }: QueryTree,
     private readonly weights: Weights,
   ) {
