@@ -1,7 +1,7 @@
 import { OPERATOR, type Instance } from '../support/instance';
 
 const SEARCHES = {
-  search: ['kisan yojna', '"second edition"', 'first edition', 'subsidy', 'monsoon', 'filetype:pdf', 'withdrawn'],
+  search: ['kisan yojna', '"second edition"', '"first edition"', 'subsidy', 'monsoon', 'filetype:pdf', 'withdrawn'],
   images: ['gehun'],
   videos: ['tractor'],
   news: ['किसान'],
