@@ -67,6 +67,7 @@ const parameters = z.object({
     'The languages that the visitor reads, best first. It weighs results and hides none.',
   ),
   exclude_sites: hostList.describe('Comma-separated hosts whose results are left out.'),
+  safe: optional(z.enum(['on', 'off']).optional()).describe('With `off`, adult pages, images and videos are included.'),
   size: optional(z.enum(IMAGE_SIZES).optional()).describe(
     'Images only. By the longer side: small is under 400 px, large is 1,200 px or more.',
   ),
@@ -96,7 +97,11 @@ export const searchRequest = (tab: Tab): typeof parameters =>
       message: 'must not be after date_to',
     });
 
-export const suggestionRequest = z.object({ q: typedText, read_languages: parameters.shape.read_languages });
+export const suggestionRequest = z.object({
+  q: typedText,
+  read_languages: parameters.shape.read_languages,
+  safe: parameters.shape.safe,
+});
 
 export const visit = z.object({ page_id: z.int().min(1) });
 

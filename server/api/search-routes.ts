@@ -85,8 +85,8 @@ export function searchRoutes(context: AppContext): Router {
         responses: jsonReplies(suggestions, 'Queries that find something, best first.'),
       },
       (c) => {
-        const { q, read_languages } = c.req.valid('query');
-        return runSearchTask(c, { typed: q, readLanguages: read_languages });
+        const { q, read_languages, safe } = c.req.valid('query');
+        return runSearchTask(c, { typed: q, readLanguages: read_languages, includesAdult: safe === 'off' });
       },
     )
     .openapi(

@@ -3,6 +3,7 @@ import { workerData } from 'piscina';
 import { Scheduler, type LiveCheck } from '../crawl';
 import { explainFailure } from '../explain-failure';
 import { PageWriter } from '../indexing/page-writer';
+import { updateSiteRatings } from '../indexing/quality/site-ratings';
 import { createLog } from '../log';
 import type { Settings } from '../settings';
 import { openCatalogue } from '../storage/database';
@@ -11,6 +12,9 @@ import type { EditOutcome, EditRequest } from './background';
 import { CatalogueEdits } from './edits';
 
 const TIDY_PAUSE_MS = { busy: 10, idle: 1000, failed: 30_000 };
+const MIN_RATING_INTERVAL_MS = 5 * 60_000;
+/** In a large index the interval grows, so that rating sites takes at most this share of the time. */
+const MAX_RATING_TIME_SHARE = 0.01;
 
 const settings = workerData as Settings;
 const log = createLog();
@@ -22,7 +26,7 @@ const stopping = new AbortController();
 const { signal } = stopping;
 
 export async function work(): Promise<void> {
-  await Promise.all([scheduler.runUntil(signal), keepTidy()]);
+  await Promise.all([scheduler.runUntil(signal), keepTidy(), rateSitesPeriodically()]);
 }
 
 export const checkUrl = ({ site, url }: { site: Site; url: string }): Promise<LiveCheck> =>
@@ -46,6 +50,19 @@ export function edit({ name, args }: EditRequest): EditOutcome {
 
 async function keepTidy(): Promise<void> {
   while (!signal.aborted) await sleep(TIDY_PAUSE_MS[await tidyOnce()], undefined, { signal }).catch(() => undefined);
+}
+
+async function rateSitesPeriodically(): Promise<void> {
+  let intervalMs = MIN_RATING_INTERVAL_MS;
+  while (await sleep(intervalMs, true, { signal }).catch(() => false)) {
+    const startTime = performance.now();
+    try {
+      await updateSiteRatings(db, signal);
+    } catch (error) {
+      log.error({ err: error }, explainFailure(error) ?? 'rating sites failed');
+    }
+    intervalMs = Math.max(MIN_RATING_INTERVAL_MS, (performance.now() - startTime) / MAX_RATING_TIME_SHARE);
+  }
 }
 
 async function tidyOnce(): Promise<keyof typeof TIDY_PAUSE_MS> {

@@ -8,7 +8,7 @@ import type { Database } from '../storage/database';
 import { deleteRule, findRule, listRules, type DomainRule } from '../storage/domain-rules';
 import { listExternalUrls } from '../storage/frontier-pages';
 import {
-  ensureCrawlableSite,
+  ensureSeedSite,
   listCrawlableSiteIds,
   markSiteDeleted,
   siteByHost,
@@ -29,7 +29,7 @@ export class CatalogueEdits {
 
   addSite(url: string, settings: Partial<SiteSettings>): Site | Refusal {
     if (siteByHost(this.db, siteHost(url))?.documentsOnly === false) return 'host-taken';
-    return updateSite(this.db, ensureCrawlableSite(this.db, url), settings);
+    return updateSite(this.db, ensureSeedSite(this.db, url), settings);
   }
 
   changeSite(id: number, changes: Partial<SiteSettings>): Site | Refusal {

@@ -48,9 +48,10 @@ const collectValues = (value: string, previous: string[] = []): string[] => [...
 
 async function runCrawl(request: CrawlRequest): Promise<void> {
   const settings = readSettings();
-  const [{ crawlNow }, { PageWriter }, { createLog }, { openCatalogue }] = await Promise.all([
+  const [{ crawlNow }, { PageWriter }, { updateSiteRatings }, { createLog }, { openCatalogue }] = await Promise.all([
     import('../crawl'),
     import('../indexing/page-writer'),
+    import('../indexing/quality/site-ratings'),
     import('../log'),
     import('../storage/database'),
   ]);
@@ -70,6 +71,7 @@ async function runCrawl(request: CrawlRequest): Promise<void> {
       onProgress: (done, total) => progress.update(`reindexed ${done} of ${total} pages`),
     });
     if (!signal.aborted) await writer.tidyAll();
+    await updateSiteRatings(db, signal);
     return report;
   });
   db.close();

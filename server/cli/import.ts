@@ -44,12 +44,14 @@ async function importFiles(paths: string[], filter: PageFilter): Promise<void> {
   const { dataDir } = readSettings();
   const inputs = await listImportInputs(paths, filter);
   const signal = createInterruptSignal();
-  const [{ ImportPipeline }, { PageWriter }, { openCatalogue }, { totalPages }] = await Promise.all([
-    import('../indexing/import/pipeline'),
-    import('../indexing/page-writer'),
-    import('../storage/database'),
-    import('../storage/pages'),
-  ]);
+  const [{ ImportPipeline }, { PageWriter }, { updateSiteRatings }, { openCatalogue }, { totalPages }] =
+    await Promise.all([
+      import('../indexing/import/pipeline'),
+      import('../indexing/page-writer'),
+      import('../indexing/quality/site-ratings'),
+      import('../storage/database'),
+      import('../storage/pages'),
+    ]);
   giveWayToSearches();
   const db = openCatalogue(dataDir);
   // The page cache and the write-ahead log must hold all that a few commits change.
@@ -69,6 +71,7 @@ async function importFiles(paths: string[], filter: PageFilter): Promise<void> {
       // Rewriting the whole index pays only when the import brought much of it.
       const shouldCompact = report.writtenPageCount > totalPages(db) / 2;
       while (!signal.aborted && ((shouldCompact && writer.compact()) || writer.tidy())) await setImmediate();
+      await updateSiteRatings(db, signal);
     });
   } finally {
     db.close();

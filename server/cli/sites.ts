@@ -7,7 +7,7 @@ import { siteHost, typedAddress } from '../records/address';
 import type { SiteList } from '../records/site-list';
 import { readSettings } from '../settings';
 import { openCatalogue } from '../storage/database';
-import { ensureCrawlableSite, siteByHost, updateSite } from '../storage/sites';
+import { ensureSeedSite, siteByHost, updateSite } from '../storage/sites';
 import { typedCommand } from './command-line';
 import { counted } from './progress';
 
@@ -56,7 +56,7 @@ function storeSites({ sites, rules }: SiteList): number {
   db.transaction(() => {
     for (const site of sites) {
       if (siteByHost(db, siteHost(site.url))?.documentsOnly !== false) added++;
-      updateSite(db, ensureCrawlableSite(db, site.url), site);
+      updateSite(db, ensureSeedSite(db, site.url), site);
     }
     for (const rule of rules) addDomainRule(db, rule);
   }).immediate();

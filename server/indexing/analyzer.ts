@@ -1,6 +1,6 @@
 import { toBytes } from '../index/array-codec';
 import { IntList } from '../index/arrays';
-import { StringListBuilder } from '../index/string-list';
+import { StringListBuilder, type StringList } from '../index/string-list';
 import { Vocabulary } from '../index/vocabulary';
 import { scanWords, getScript } from '../language';
 import { hashOf } from '../storage/hash';
@@ -47,6 +47,11 @@ export class Analyzer {
   addTermField(terms: string[]): void {
     for (const term of terms) this.appendToken(term, 0);
     this.fieldEnds.push(this.tokens.size);
+  }
+
+  /** Returns the first `tokenCount` tokens. The view is valid until the next field is added. */
+  getTokens(tokenCount: number): StringList {
+    return this.tokens.getView(tokenCount);
   }
 
   /** Returns a cryptographic hash, cut to 52 bits, of the first `tokenCount` tokens and their boundaries. */

@@ -12,7 +12,6 @@ import {
   IS_ADULT,
   IS_TINY_IMAGE,
   LENGTH_MASK,
-  MAX_QUALITY,
   MAX_TITLE_LENGTH,
   NO_DATE,
 } from '../index/doc-value-codes';
@@ -25,8 +24,12 @@ import { extensionOf, fileTypeOfPage, wordsOfFileName } from '../records/file-na
 import type { ImageRecord, PageRecord, VideoRecord } from '../records/page-record';
 import { pictureIdentity } from '../records/picture-identity';
 import { hashOf } from '../storage/hash';
+import type { TextSketch } from '../storage/page-sketches';
 import { compressText } from '../storage/page-text';
 import type { Analyzer } from './analyzer';
+import { isAdultMedium } from './quality/adult-content';
+import { assessPage } from './quality/assess-page';
+import { MIN_DISTINCTIVE_TEXT_LENGTH } from './quality/text-sketch';
 
 // Defines the fields and doc values of pages, images and videos. Fields are added in the order of `Field`.
 
@@ -49,10 +52,9 @@ export interface AnalyzedPage extends AnalyzedDocument {
   wordCount: number;
   textChunks: Uint8Array[];
   tokenOffsets: Uint8Array;
+  sketch: TextSketch | undefined;
 }
 
-/** From this length on, an equal text makes a duplicate whatever its title. */
-const MIN_DISTINCTIVE_TEXT_LENGTH = 100;
 // Among duplicate images a date outranks a caption, and a caption outranks any width.
 const DATED_PRIORITY = 128;
 const CAPTION_PRIORITY = 64;
@@ -67,17 +69,19 @@ export function analyzePage(analyzer: Analyzer, record: PageRecord, host: string
   analyzer.beginDocument();
   const wordCount = analyzer.addTextField([text]);
   const titleLength = analyzer.addTextField([record.title]);
-  analyzer.addTextField([record.description]);
+  const descriptionLength = analyzer.addTextField([record.description]);
   const script = analyzer.getMainScript();
   analyzer.addTermField(getDerivedTerms(record));
   analyzer.addTextField([record.unquotableText]);
   analyzer.addTermField(getFilterTerms(host, fileTypeOfPage(record)));
   analyzer.addTextField([...(record.otherNames ?? []), ...anchors]);
 
+  const texts = analyzer.getTokens(wordCount + titleLength + descriptionLength);
+  const starts = analyzer.tokenStarts.values;
+  const { isAdult, quality, sketch } = assessPage(record, host, { texts, starts, wordCount, titleLength });
   const mediaFlags = (record.images.length ? HAS_IMAGES : 0) | (record.videos.length ? HAS_VIDEOS : 0);
   const values: ContentValues = {
-    flags:
-      encodeLength(wordCount + titleLength) | encodeKind(record.kind) | mediaFlags | (record.adultLabel ? IS_ADULT : 0),
+    flags: encodeLength(wordCount + titleLength) | encodeKind(record.kind) | mediaFlags | (isAdult ? IS_ADULT : 0),
     publishedMinute: encodeMinute(record.published),
     titleSortKey: encodeTitleSortKey(record.title),
     language: encodeIsoCode(record.language),
@@ -85,14 +89,15 @@ export function analyzePage(analyzer: Analyzer, record: PageRecord, host: string
     category: encodeOption(CATEGORIES, record.category),
     script,
     titleLength: Math.min(titleLength, MAX_TITLE_LENGTH),
-    quality: MAX_QUALITY,
+    quality,
     duplicatePriority: 0,
     imageSize: 0,
     imageOrientation: 0,
   };
-  const { textChunks, tokenOffsets } = encodeText(text, analyzer.tokenStarts.values, wordCount, record.pageOffsets);
+  const { textChunks, tokenOffsets } = encodeText(text, starts, wordCount, record.pageOffsets);
   const clusterKey = getPageClusterKey(analyzer, record, wordCount, titleLength);
-  return { tokens: analyzer.finishDocument(), values, clusterKey, record, host, wordCount, textChunks, tokenOffsets };
+  const tokens = analyzer.finishDocument();
+  return { tokens, values, clusterKey, record, host, wordCount, textChunks, tokenOffsets, sketch };
 }
 
 function getPageClusterKey(analyzer: Analyzer, record: PageRecord, wordCount: number, titleLength: number): number {
@@ -161,13 +166,14 @@ function analyzeMedium(
   analyzer.beginDocument();
   const bodyLength = analyzer.addTextField([texts.body]);
   const titleLength = analyzer.addTextField(texts.titles);
+  const isAdult = isAdultMedium(page.record, analyzer.getTokens(bodyLength + titleLength));
   analyzer.addTextField(texts.descriptions);
   analyzer.addTermField([]);
   analyzer.addTextField([]);
   analyzer.addTermField(getFilterTerms(page.host, extensionOf(url)));
   const values: ContentValues = {
     ...page.values,
-    flags: (page.values.flags & ~LENGTH_MASK) | encodeLength(bodyLength),
+    flags: (page.values.flags & ~LENGTH_MASK) | encodeLength(bodyLength) | (isAdult ? IS_ADULT : 0),
     script: analyzer.getMainScript(),
     titleLength: Math.min(titleLength, MAX_TITLE_LENGTH),
     // An index page repeats the images of the articles that it lists, but has no date.

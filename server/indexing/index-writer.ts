@@ -5,9 +5,12 @@ import { OperatorError } from '../operator-error';
 import type { Database } from '../storage/database';
 import { insertDocument, insertHomeName } from '../storage/documents';
 import { beginReanalysis, discardIndex, markPageStale, readIndexState, reserveSerials } from '../storage/index-state';
+import { insertPageSketch } from '../storage/page-sketches';
 import { mapCollections, type Collection } from '../storage/segments';
+import { insertAdultPage } from '../storage/site-ratings';
 import { Analyzer } from './analyzer';
 import type { AnalyzedBatch, InvertedBatch, PreparedMedium, PreparedPage, PreparedPages } from './prepare';
+import { findNearDuplicate } from './quality/near-duplicates';
 import { NO_REPUTATION, type Reputation } from './reputation';
 import { DocumentBuffer, PrebuiltSegmentBuffer, type AssignedValues } from './segment-buffers';
 
@@ -29,6 +32,7 @@ interface NewDocument extends PageIds {
   reputation: Reputation;
   /** The digest of the reputation that the document was analysed with. */
   analyzedDigest: number;
+  nearDuplicatePageId?: number;
 }
 
 type AddDocument = (document: NewDocument) => void;
@@ -68,10 +72,22 @@ export class IndexWriter {
   }
 
   openBatch({ index }: PreparedPages): BatchWriter {
+    const { db } = this;
     const addDocument = 'segments' in index ? this.openInvertedBatch(index) : this.openAnalyzedBatch(index);
     return {
-      addPage({ documentIndex, reputationDigest: analyzedDigest }, { pageId, siteId }, reputation) {
-        addDocument({ collection: 'pages', documentIndex, itemId: pageId, pageId, siteId, reputation, analyzedDigest });
+      addPage({ documentIndex, reputationDigest, content, isAdult, sketch }, { pageId, siteId }, reputation) {
+        addDocument({
+          collection: 'pages',
+          documentIndex,
+          itemId: pageId,
+          pageId,
+          siteId,
+          reputation,
+          analyzedDigest: reputationDigest,
+          nearDuplicatePageId: sketch && findNearDuplicate(db, sketch, siteId, content.title),
+        });
+        if (sketch) insertPageSketch(db, pageId, sketch);
+        if (isAdult) insertAdultPage(db, pageId, siteId);
       },
       addMedium({ medium: { collection }, documentIndex }, itemId, { pageId, siteId }) {
         const reputation = NO_REPUTATION;
@@ -124,8 +140,9 @@ export class IndexWriter {
     clusterKey: number,
     reputationDigest: number,
   ): AssignedValues {
-    const { collection, itemId, pageId, siteId, reputation } = document;
-    const clusterId = insertDocument(this.db, { serial, collection, pageId, reputationDigest, clusterKey });
+    const { collection, itemId, pageId, siteId, reputation, nearDuplicatePageId } = document;
+    const row = { serial, collection, pageId, reputationDigest, clusterKey };
+    const clusterId = insertDocument(this.db, row, nearDuplicatePageId);
     for (const nameKey of reputation.homeNames) insertHomeName(this.db, nameKey, pageId, siteId, serial);
     return { serial, itemId, pageId, siteId, clusterId, referrerCount: reputation.referrers };
   }

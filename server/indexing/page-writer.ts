@@ -14,6 +14,7 @@ import {
   listExpiredPages,
   pagesOfDeletedSites,
 } from '../storage/pages';
+import { addSiteLinks, backfillSiteLinks, hasUncountedLinks, removeSiteLinks } from '../storage/site-links';
 import type { Site } from '../storage/sites';
 import { IndexWriter, type BatchWriter } from './index-writer';
 import {
@@ -114,6 +115,8 @@ export class PageWriter {
       this.write(() => listExpiredPages(this.db, PAGES_PER_STEP).forEach((url) => this.hidePage(url, 'expired')));
     } else if (this.reindexStalePages() || this.merges.runStep(mergeWhenIdle)) {
       return true;
+    } else if (hasUncountedLinks(this.db)) {
+      this.write(() => backfillSiteLinks(this.db, PAGES_PER_STEP));
     } else if (hasSpareRoom(this.db)) {
       releaseRoom(this.db);
     } else {
@@ -152,6 +155,7 @@ export class PageWriter {
     const { content } = prepared;
     const page = insertPage(this.db, state, content, prepared.packedLinks);
     addLinks(this.db, page, site.id, prepared.links);
+    addSiteLinks(this.db, site.id, prepared.links);
     const ids = { pageId: page, siteId: site.id };
     index.addPage(prepared, ids, reputationOf(this.db, page, content, site));
     const unusedIds = new Map(state.mediaIds);
@@ -166,7 +170,9 @@ export class PageWriter {
 
   private deleteListedPage(id: number): void {
     deleteDocuments(this.db, id);
-    removeLinks(this.db, id, linksOfPage(this.db, id));
+    const links = linksOfPage(this.db, id);
+    removeLinks(this.db, id, links);
+    removeSiteLinks(this.db, id, links);
     deletePage(this.db, id);
   }
 

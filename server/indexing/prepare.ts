@@ -1,3 +1,4 @@
+import { IS_ADULT } from '../index/doc-value-codes';
 import { toDocValues, type DocValues } from '../index/doc-values';
 import { invertDocuments } from '../index/inverter';
 import type { StringList } from '../index/string-list';
@@ -7,6 +8,7 @@ import type { LinkRecord, PageRecord } from '../records/page-record';
 import { hashOf } from '../storage/hash';
 import { mediumOfImage, mediumOfVideo, type Medium } from '../storage/media';
 import { pack } from '../storage/packing';
+import type { TextSketch } from '../storage/page-sketches';
 import type { PageContent } from '../storage/pages';
 import { mapCollections, type Block, type Collection } from '../storage/segments';
 import { Analyzer } from './analyzer';
@@ -29,6 +31,8 @@ export interface PreparedPage {
   documentIndex: number;
   /** The digest of the reputation whose link texts the page's document includes. */
   reputationDigest: number;
+  isAdult: boolean;
+  sketch: TextSketch | undefined;
   media: PreparedMedium[];
 }
 
@@ -100,16 +104,20 @@ function preparePage(
   const { url, kind, title, links } = record;
   const host = siteHost(url);
   const page = analyzePage(analyzer, record, host, reputation.anchors);
-  const { tokens, values, clusterKey, wordCount, textChunks, tokenOffsets } = page;
+  const { tokens, values, clusterKey, wordCount, textChunks, tokenOffsets, sketch } = page;
   const documentIndex = documents.pages.push({ tokens, values, clusterKey }) - 1;
-  const addMedium = (medium: Medium, document: AnalyzedDocument): PreparedMedium => ({
-    medium,
-    documentIndex: documents[medium.collection].push(document) - 1,
-  });
+  const allValues = [values];
+  const addMedium = (medium: Medium, document: AnalyzedDocument): PreparedMedium => {
+    allValues.push(document.values);
+    return { medium, documentIndex: documents[medium.collection].push(document) - 1 };
+  };
   const media = [
     ...record.images.map((image) => addMedium(mediumOfImage(image), analyzeImage(analyzer, image, page))),
     ...record.videos.map((video) => addMedium(mediumOfVideo(video), analyzeVideo(analyzer, video, page))),
   ];
+  // A web result shows one of the page's images, so an adult image or video makes the whole page adult.
+  const isAdult = allValues.some(({ flags }) => flags & IS_ADULT);
+  if (isAdult) for (const documentValues of allValues) documentValues.flags |= IS_ADULT;
 
   const fields = {
     url,
@@ -135,6 +143,8 @@ function preparePage(
     packedLinks: links.length ? pack(JSON.stringify(links)) : null,
     documentIndex,
     reputationDigest: reputation.digest,
+    isAdult,
+    sketch,
     media,
   };
 }

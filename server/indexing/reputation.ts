@@ -1,6 +1,7 @@
 import { MAX_REFERRER_COUNT } from '../index/doc-value-codes';
 import { getNameKey } from '../index/name-key';
 import { siteHost, stripIndexPage } from '../records/address';
+import { getRegisteredDomain } from '../records/registered-domain';
 import type { Database } from '../storage/database';
 import { hashOf } from '../storage/hash';
 import { linksTo } from '../storage/links';
@@ -12,6 +13,7 @@ export interface Reputation {
   /** The texts of links to the page and, for a home page, its site's names. */
   anchors: string[];
   homeNames: string[];
+  /** The number of other registered domains that link to the page. */
   referrers: number;
   digest: number;
 }
@@ -24,13 +26,22 @@ export function reputationOf(db: Database, pageId: number, page: PageHeader, sit
   const names = namesOfHome(page, site);
   if (!links.length && !names.length) return NO_REPUTATION;
 
+  // All hosts of a domain have one vote for each text, so that a farm of subdomains counts as one site.
+  const ownDomain = getRegisteredDomain(site.host);
+  const otherDomains = new Set<string>();
+  const countedVotes = new Set<string>();
   const votes = new Map<string, number>();
-  for (const { text, siteId } of links)
-    if (text) votes.set(text, (votes.get(text) ?? 0) + (siteId === site.id ? 1 : 2));
+  for (const { text, host } of links) {
+    const domain = getRegisteredDomain(host);
+    if (domain !== ownDomain) otherDomains.add(domain);
+    const voteKey = `${domain} ${text}`;
+    if (!text || countedVotes.has(voteKey)) continue;
+    countedVotes.add(voteKey);
+    votes.set(text, (votes.get(text) ?? 0) + (domain === ownDomain ? 1 : 2));
+  }
   const texts = [...votes.keys()].sort((a, b) => votes.get(b)! - votes.get(a)!).slice(0, MAX_ANCHORS);
   const anchors = [...names, ...texts.sort()];
-  const otherSites = new Set(links.map(({ siteId }) => siteId).filter((siteId) => siteId !== site.id));
-  const referrers = Math.min(MAX_REFERRER_COUNT, otherSites.size);
+  const referrers = Math.min(MAX_REFERRER_COUNT, otherDomains.size);
   return { anchors, homeNames: names.map(getNameKey), referrers, digest: hashOf(JSON.stringify([anchors, referrers])) };
 }
 

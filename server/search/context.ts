@@ -33,6 +33,8 @@ export interface SearchContext {
   expiredPageIds: ReadonlySet<number>;
   /** The languages that the visitor reads, best first. */
   readLanguages: readonly string[];
+  /** False unless the visitor has turned safe search off. It applies to every stage that matches documents. */
+  includesAdult: boolean;
   weights: Weights;
   budget: WorkBudget;
   leafPostings: LeafPostings;

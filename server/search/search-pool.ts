@@ -13,7 +13,9 @@ export interface SearchWorkerData {
 }
 
 export type SearchTask =
-  { tab: Tab; request: SearchRequest } | { typed: string; readLanguages?: string[] } | { overviewLanguage: string };
+  | { tab: Tab; request: SearchRequest }
+  | { typed: string; readLanguages?: string[]; includesAdult?: boolean }
+  | { overviewLanguage: string };
 
 /** A thrown database error would lose its message and stack between threads, so a worker returns these instead. */
 export type SearchFailure = Pick<NodeJS.ErrnoException, 'name' | 'code' | 'message' | 'stack'>;

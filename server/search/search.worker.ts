@@ -24,7 +24,7 @@ function getSearcher(): Searcher {
 
 function answerTask(searcher: Searcher, task: SearchTask): unknown {
   if ('tab' in task) return searcher.search(task.tab, task.request);
-  if ('typed' in task) return searcher.suggest(task.typed, task.readLanguages);
+  if ('typed' in task) return searcher.suggest(task.typed, task.readLanguages, task.includesAdult);
   return searcher.getOverview(task.overviewLanguage);
 }
 

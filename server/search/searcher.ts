@@ -76,12 +76,14 @@ export class Searcher {
     const timer = new StageTimer(this.options.onStage);
     return this.withContext(tab, request.read_languages, (context) => {
       timer.endStage('refresh');
-      return runSearch(context, request, timer);
+      return runSearch({ ...context, includesAdult: request.safe === 'off' }, request, timer);
     });
   }
 
-  suggest(typed: string, readLanguages?: string[]): Suggestions {
-    const completions = this.withContext('web', readLanguages, (context) => findCompletions(context, typed));
+  suggest(typed: string, readLanguages?: string[], includesAdult = false): Suggestions {
+    const completions = this.withContext('web', readLanguages, (context) =>
+      findCompletions({ ...context, includesAdult }, typed),
+    );
     return { query: typed, suggestions: completions.filter((text) => !isHarmfulSuggestion(text)) };
   }
 
@@ -117,6 +119,7 @@ export class Searcher {
       visits,
       expiredPageIds,
       readLanguages,
+      includesAdult: false,
       weights,
       budget,
       leafPostings,

@@ -9,6 +9,9 @@ import { hasDeletedSites } from '../storage/pages';
 export class SiteDirectory {
   category = new Uint8Array(0);
   country = new Uint16Array(0);
+  isAdult = new Uint8Array(0);
+  /** False until a site is flagged as adult. */
+  hasAdultSites = false;
   /** The multiplier of each site's scores. */
   boosts = new Float32Array(0);
   /** Bounds on `boosts`. They never tighten, as that would take a scan of all sites. */
@@ -40,9 +43,12 @@ export class SiteDirectory {
     this.profiles.set(id, site);
     this.category = ensureCapacity(this.category, id + 1);
     this.country = ensureCapacity(this.country, id + 1);
+    this.isAdult = ensureCapacity(this.isAdult, id + 1);
     this.boosts = ensureCapacity(this.boosts, id + 1);
     this.category[id] = encodeOption(CATEGORIES, site.category);
     this.country[id] = encodeIsoCode(site.country);
+    this.isAdult[id] = site.isAdult;
+    if (site.isAdult) this.hasAdultSites = true;
     this.boosts[id] = this.getBoost(site);
     this.minBoost = Math.min(this.minBoost, this.boosts[id]);
     this.maxBoost = Math.max(this.maxBoost, this.boosts[id]);

@@ -7,6 +7,8 @@ export interface SiteProfile extends Pick<Site, 'id' | 'host' | 'url' | 'title' 
   weight: number;
   /** From 0 to 1. */
   authority: number;
+  /** 1 if all of the site's pages count as adult; otherwise 0. */
+  isAdult: number;
 }
 
 /** If `isLive` is 0, the site is deleted, and only `id` and `revision` are meaningful. */
@@ -18,6 +20,7 @@ export const dataVersion = (db: Database): number => sql<number>(db, 'PRAGMA dat
 export const listSiteChanges = (db: Database, afterRevision: number): SiteChange[] =>
   sql<SiteChange>(
     db,
-    `SELECT revision, site_id AS id, deleted IS 0 AS isLive, host, url, title, category, country, weight, authority
+    `SELECT revision, site_id AS id, deleted IS 0 AS isLive, host, url, title, category, country, weight, authority,
+       is_adult AS isAdult
      FROM site_changes LEFT JOIN sites ON sites.id = site_id WHERE revision > ? ORDER BY revision`,
   ).all(afterRevision);

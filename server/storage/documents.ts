@@ -15,27 +15,46 @@ export interface DocumentRow {
 /** A change to a document of an existing segment. `clustered` means that a duplicate of it was indexed. */
 export type DocumentChange = [serial: number, kind: 'deleted' | 'clustered'];
 
+interface ClusterMember {
+  pageId: number;
+  serial: number;
+  clusterId: number;
+}
+
 type SerialRange = Pick<SegmentInfo, 'collection' | 'firstSerial' | 'lastSerial'>;
 
 const CHANGES_IN_RANGE =
   'FROM document_changes WHERE collection = :collection AND serial BETWEEN :firstSerial AND :lastSerial';
 const MAX_HOME_PAGES = 10;
 
-/** Returns the ID of the duplicate cluster that the document joins, or 0 if no live document has its `clusterKey`. */
-export function insertDocument(db: Database, document: DocumentRow): number {
+/**
+ * The document joins the duplicate cluster of a live document with the same `clusterKey`, or else that of the page
+ * `nearDuplicatePageId`. Returns the cluster's ID, or 0 if it joins none.
+ */
+export function insertDocument(db: Database, document: DocumentRow, nearDuplicatePageId?: number): number {
   const { serial, collection, pageId, reputationDigest, clusterKey } = document;
-  const clusterId = joinCluster(db, collection, clusterKey);
+  let member = findMemberByKey(db, collection, clusterKey);
+  if (nearDuplicatePageId) member ??= findMemberByPage(db, nearDuplicatePageId);
+  const clusterId = member ? joinCluster(db, collection, member) : 0;
   const insert = sql(db, 'INSERT OR FAIL INTO documents VALUES (?, ?, ?, ?, ?, ?)');
   insert.run(pageId, serial, collection, reputationDigest, clusterKey, clusterId);
   return clusterId;
 }
 
-function joinCluster(db: Database, collection: Collection, clusterKey: number): number {
-  const member = sql<{ pageId: number; serial: number; clusterId: number }>(
+const findMemberByKey = (db: Database, collection: Collection, clusterKey: number): ClusterMember | undefined =>
+  sql<ClusterMember>(
     db,
     'SELECT page_id AS pageId, serial, cluster_id AS clusterId FROM documents WHERE cluster_key = ? AND collection = ?',
   ).get(clusterKey, collection);
-  if (!member || member.clusterId) return member?.clusterId ?? 0;
+
+const findMemberByPage = (db: Database, pageId: number): ClusterMember | undefined =>
+  sql<ClusterMember>(
+    db,
+    `SELECT page_id AS pageId, serial, cluster_id AS clusterId FROM documents WHERE page_id = ? AND collection = 'pages'`,
+  ).get(pageId);
+
+function joinCluster(db: Database, collection: Collection, member: ClusterMember): number {
+  if (member.clusterId) return member.clusterId;
   sql(db, 'UPDATE documents SET cluster_id = serial WHERE page_id = :pageId AND serial = :serial').run(member);
   insertChange(db, collection, [member.serial, 'clustered']);
   return member.serial;

@@ -3,7 +3,8 @@ import { sql, type Database } from './database';
 import { hashOf } from './hash';
 
 export interface InboundLink {
-  siteId: number;
+  /** The host of the linking site. */
+  host: string;
   text: string;
 }
 
@@ -36,5 +37,7 @@ export function removeLinks(db: Database, pageId: number, links: LinkRecord[]): 
 export const linksTo = (db: Database, url: string, pageId: number): InboundLink[] =>
   sql<InboundLink>(
     db,
-    `SELECT DISTINCT site_id AS siteId, text FROM links WHERE target = ? AND page_id != ? LIMIT ${MAX_INBOUND_LINKS}`,
+    `SELECT host, text FROM (
+       SELECT DISTINCT site_id, text FROM links WHERE target = ? AND page_id != ? LIMIT ${MAX_INBOUND_LINKS}
+     ) CROSS JOIN sites ON id = site_id`,
   ).all(hashOf(url), pageId);

@@ -95,6 +95,13 @@ export function ensureCrawlableSite(db: Database, url: string): Site {
   return ensureSite(db, url);
 }
 
+/** Like `ensureCrawlableSite`, for a site that an operator names. Host authority flows from such sites. */
+export function ensureSeedSite(db: Database, url: string): Site {
+  const site = ensureCrawlableSite(db, url);
+  sql(db, 'UPDATE sites SET is_seed = 1 WHERE id = ?').run(site.id);
+  return site;
+}
+
 /** Whether the settings that decide what a crawl takes from a response are equal. */
 export function haveSameCrawlRules(...sites: [SiteSettings, SiteSettings]): boolean {
   const [first, second] = sites.map((site) =>

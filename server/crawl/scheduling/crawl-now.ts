@@ -6,7 +6,7 @@ import { getCrawlStatus, requestCrawl } from '../../storage/crawls';
 import type { Database } from '../../storage/database';
 import { findRule, listRules, type DomainRule } from '../../storage/domain-rules';
 import {
-  ensureCrawlableSite,
+  ensureSeedSite,
   listCrawlableSiteIds,
   siteByHost,
   siteById,
@@ -88,7 +88,7 @@ function enqueueRequest(db: Database, { urls, patterns = [], siteLimit, settings
 function enqueueStartUrl(db: Database, url: string): number {
   const host = siteHost(url);
   const movedSiteId = siteByHost(db, host) ? undefined : findMovedSiteId(db, host);
-  const site = movedSiteId ? siteById(db, movedSiteId)! : ensureCrawlableSite(db, url);
+  const site = movedSiteId ? siteById(db, movedSiteId)! : ensureSeedSite(db, url);
   // After a failure, another scheme or path is meant as a correction of the site's start URL.
   if (!movedSiteId && !site.pages && getCrawlStatus(db, site.id).state === 'failed') updateSite(db, site, { url });
   enqueueUrgently(db, site.id, url, 0);

@@ -24,7 +24,6 @@ type ImageFilterName = 'size' | 'orientation' | 'file_type' | 'page_id';
 
 export interface Filters extends Partial<Pick<SearchRequest, PageFilterName | ImageFilterName>> {
   isNewsOnly?: boolean;
-  excludesAdult?: boolean;
 }
 
 type Predicate = DocFilter['predicates'][number];
@@ -63,7 +62,7 @@ export function createDocFilter(
 ): DocFilter | undefined {
   const conditions = [CONTENT_TYPE_FLAGS[filters.content_type ?? 'all']];
   if (filters.isNewsOnly) conditions.push(CONTENT_TYPE_FLAGS.news);
-  if (filters.excludesAdult) conditions.push([IS_ADULT, 0]);
+  if (!context.includesAdult) conditions.push([IS_ADULT, 0]);
   const flagMask = conditions.reduce((union, [mask]) => union | mask, 0);
   const flagValue = conditions.reduce((union, [, value]) => union | value, 0);
   if (conditions.some(([mask, value]) => (flagValue & mask) !== value)) return undefined;
@@ -109,9 +108,9 @@ function createPagePredicates({ sites }: SearchContext, { docValues }: SegmentRe
   return predicates;
 }
 
-/** Rejects documents that are deleted, expired or newer than the snapshot. Usually none of these needs a check. */
+/** Rejects documents that are deleted, expired, newer than the snapshot or on an adult site, if there are any. */
 function createVisibilityPredicates(
-  { sites, expiredPageIds }: SearchContext,
+  { sites, expiredPageIds, includesAdult }: SearchContext,
   segment: SegmentReader,
   { maxItemId }: Snapshot,
 ): Predicate[] {
@@ -120,6 +119,7 @@ function createVisibilityPredicates(
   if (segment.hasDeletions) predicates.push((docId) => !segment.isDeleted(docId));
   if (segment.statistics.maxItemId > maxItemId) predicates.push((docId) => itemId[docId] <= maxItemId);
   if (sites.hasDeletedSites) predicates.push((docId) => sites.findSite(siteId[docId]) !== undefined);
+  if (sites.hasAdultSites && !includesAdult) predicates.push((docId) => !sites.isAdult[siteId[docId]]);
   if (expiredPageIds.size) predicates.push((docId) => !expiredPageIds.has(pageId[docId]));
   return predicates;
 }

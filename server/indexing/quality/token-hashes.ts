@@ -1,0 +1,32 @@
+import type { StringList } from '../../index/string-list';
+
+/** Set in the hash of a token that has a digit. */
+export const HAS_DIGIT = 1;
+
+const FNV_OFFSET_BASIS = 0x811c9dc5 | 0;
+const FNV_PRIME = 0x01000193;
+const DIGIT_ZERO = 0x30;
+const DIGIT_NINE = 0x39;
+
+/** Returns the FNV-1a hash of each token, with `HAS_DIGIT` as its lowest bit. Unlike term IDs, they can be stored. */
+export function computeTokenHashes({ chars, offsets }: StringList): Int32Array {
+  const hashes = new Int32Array(offsets.length - 1);
+  for (let token = 0, index = 0; token < hashes.length; token++) {
+    let hash = FNV_OFFSET_BASIS;
+    let digitFlag = 0;
+    for (const end = offsets[token + 1]; index < end; index++) {
+      const code = chars[index];
+      hash = Math.imul(hash ^ code, FNV_PRIME);
+      // The tokeniser has folded the digits of all scripts to ASCII.
+      if (code <= DIGIT_NINE && code >= DIGIT_ZERO) digitFlag = HAS_DIGIT;
+    }
+    hashes[token] = (hash << 1) | digitFlag;
+  }
+  return hashes;
+}
+
+/** Returns the 32-bit hash of a sequence, given the `hash` of all but its last `value`. */
+export function combineHashes(hash: number, value: number): number {
+  const product = Math.imul(hash ^ value, 0x9e3779b1);
+  return product ^ (product >>> 15);
+}
