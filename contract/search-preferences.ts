@@ -5,6 +5,7 @@ import type { Preferences } from './preferences';
 export interface PreferenceParams {
   read_languages?: string;
   exclude_sites?: string;
+  safe?: 'off';
 }
 
 /**
@@ -25,5 +26,6 @@ export function getPreferenceParams(preferences: Preferences, browserLanguages: 
   return {
     ...(readLanguages && { read_languages: readLanguages }),
     ...(hiddenSites && { exclude_sites: hiddenSites }),
+    ...(!preferences.safeSearch && { safe: 'off' as const }),
   };
 }

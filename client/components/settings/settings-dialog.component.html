@@ -32,6 +32,13 @@
         </div>
       </section>
       <section class="panel">
+        <h3 class="section-head">{{ 'filters.settings.safeSearch' | translate }}</h3>
+        <label>
+          <input #checkbox type="checkbox" [checked]="safeSearch()" (change)="setSafeSearch(checkbox.checked)" />
+          {{ 'filters.settings.excludeAdult' | translate }}
+        </label>
+      </section>
+      <section class="panel">
         <h3 id="hidden-sites-title" class="section-head">{{ 'filters.settings.hiddenSites' | translate }}</h3>
         @if (hiddenSites.hosts().length) {
           <ul class="plain-list" aria-labelledby="hidden-sites-title">

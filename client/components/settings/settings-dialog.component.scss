@@ -72,6 +72,24 @@ p {
   inset-inline-end: -5px;
 }
 
+label {
+  display: flex;
+  gap: 12px;
+  align-items: center;
+  min-height: 48px;
+  padding: 10px 16px;
+  cursor: pointer;
+}
+
+input {
+  flex: none;
+  width: 20px;
+  height: 20px;
+  margin: 0;
+  accent-color: var(--primary);
+  cursor: inherit;
+}
+
 li {
   padding-inline: 16px 12px;
   overflow-wrap: anywhere;

@@ -23,7 +23,7 @@ const DIALOG_CONFIG: MatDialogConfig = {
   exitAnimationDuration: 0,
 };
 
-/** Edits the languages that the visitor reads and the hidden sites. Changes are saved at once and searched on closing. */
+/** Edits the visitor's languages, safe search and hidden sites. Changes are saved at once and searched on closing. */
 @Component({
   selector: 'app-settings-dialog',
   imports: [DisplayHostPipe, IconButtonComponent, TranslatePipe],
@@ -41,6 +41,7 @@ export class SettingsDialogComponent {
   protected readonly languages = LANGUAGES;
   protected readonly hiddenSites = inject(HiddenSites);
   protected readonly readLanguages = computed(() => this.preferences.current().readLanguages);
+  protected readonly safeSearch = computed(() => this.preferences.current().safeSearch);
 
   constructor() {
     keepDialogOpen(
@@ -57,6 +58,10 @@ export class SettingsDialogComponent {
 
   protected clearLanguages(): void {
     this.preferences.update({ readLanguages: [] });
+  }
+
+  protected setSafeSearch(safeSearch: boolean): void {
+    this.preferences.update({ safeSearch });
   }
 
   protected unhideSite(click: MouseEvent, host: string): void {

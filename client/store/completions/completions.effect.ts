@@ -15,7 +15,8 @@ export const fetchCompletions = createEffect(
       ofType(completionActions.typed),
       switchMap(({ text }) => {
         if (!deservesSuggestions(text)) return of(completionActions.found({ suggestions: [] }));
-        const params = { q: text, read_languages: preferences.searchParams().read_languages };
+        const { read_languages, safe } = preferences.searchParams();
+        const params = { q: text, read_languages, safe };
         return timer(TYPING_PAUSE_MS).pipe(
           // One attempt is enough, as the next keystroke asks again.
           switchMap(() => api.get<Suggestions>('/api/search/suggestions', params, 'beacon')),
