@@ -19,7 +19,6 @@ CREATE TABLE text_chunks (id INTEGER PRIMARY KEY, bytes BLOB NOT NULL) STRICT;
 
 ALTER TABLE sites ADD COLUMN weight REAL NOT NULL DEFAULT 1;
 ALTER TABLE sites ADD COLUMN authority REAL NOT NULL DEFAULT 0;
-CREATE INDEX IF NOT EXISTS deleted_sites ON sites (id) WHERE deleted;
 CREATE TRIGGER site_profile_edited AFTER UPDATE OF url, weight, authority ON sites BEGIN
   DELETE FROM site_changes WHERE site_id = new.id;
   INSERT INTO site_changes (site_id) VALUES (new.id);
