@@ -22,6 +22,10 @@
       html:not([data-scripts]) button[type='button']:enabled {
         display: none;
       }
+
+      html:not([data-scripts]) app-icon-button {
+        width: 12px;
+      }
     </style>
   </head>
   <body>

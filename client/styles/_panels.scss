@@ -79,3 +79,9 @@
     margin-top: 12px;
   }
 }
+
+// Removes the default popover box from ngx-toastr's container, which outlives the toasts and their styles.
+.overlay-container {
+  padding: 0;
+  border: 0;
+}

@@ -82,3 +82,11 @@ test.describe('in Hindi', () => {
     await expectPresentable(page);
   });
 });
+
+test('a dismissed toast leaves no box behind', async ({ page }) => {
+  await page.goto('/search?q=cyclone');
+  await button(page, 'Clear all').click();
+  await page.locator('app-toast').getByRole('button').click();
+  await expect(page.locator('app-toast')).toHaveCount(0);
+  await expect(page.locator('.overlay-container')).toBeHidden();
+});

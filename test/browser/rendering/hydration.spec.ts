@@ -97,3 +97,25 @@ test.describe('in a Hindi browser', () => {
     expect(await observedStates.evaluate((states) => [...states])).toEqual(['hi: monsoon - वेब - दूरबीन']);
   });
 });
+
+for (const locale of ['en-IN', 'ur-IN']) {
+  test.describe(`on a phone in ${locale}`, () => {
+    test.use({ locale, viewport: { width: 390, height: 800 } });
+
+    for (const path of ['/', '/search?q=monsoon', '/images?q=monsoon']) {
+      test(`the layout shift of ${path} is under 0.05`, async ({ page, faultProxy }) => {
+        faultProxy.injectFault(/\.woff2$/, 'hang');
+        const hydrate = await openBeforeHydration(page, faultProxy, path);
+        await hydrate();
+        const layoutShift = await page.evaluate(async () => {
+          await document.fonts.ready;
+          for (let frame = 0; frame < 2; frame++) await new Promise(requestAnimationFrame);
+          const observer = new PerformanceObserver(() => {});
+          observer.observe({ type: 'layout-shift', buffered: true });
+          return observer.takeRecords().reduce((sum, { value }) => sum + value, 0);
+        });
+        expect(layoutShift).toBeLessThan(0.05);
+      });
+    }
+  });
+}

@@ -1,9 +1,3 @@
-// It is a popover, to which browsers give a box of their own.
-.overlay-container {
-  padding: 0;
-  border: 0;
-}
-
 .toast-top-right {
   position: fixed;
   top: 140px;
