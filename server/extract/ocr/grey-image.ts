@@ -35,13 +35,15 @@ export async function rotateImage(image: GreyImage, clockwiseDegrees: number): P
 }
 
 /** Copies `boxes` of `source`, which have whole-pixel edges, one below the other into a new image. */
-export function stackBoxes(source: GreyImage, boxes: Box[]): GreyImage {
+export function stackBoxes(source: GreyImage, boxes: Box[]): GreyImage & { boxTops: number[] } {
   const width = Math.max(...boxes.map(({ left, right }) => right - left)) + 2 * STACK_MARGIN;
   const height = boxes.reduce((sum, { top, bottom }) => sum + bottom - top + STACK_MARGIN, STACK_MARGIN);
   const pixels = new Uint8Array(width * height).fill(WHITE);
+  const boxTops: number[] = [];
   let targetY = 0;
   for (const { left, top, right, bottom } of boxes) {
     targetY += STACK_MARGIN;
+    boxTops.push(targetY);
     for (let y = top; y < bottom; y++, targetY++) {
       pixels.set(
         source.pixels.subarray(y * source.width + left, y * source.width + right),
@@ -49,5 +51,5 @@ export function stackBoxes(source: GreyImage, boxes: Box[]): GreyImage {
       );
     }
   }
-  return { width, height, pixels };
+  return { width, height, pixels, boxTops };
 }

@@ -1,4 +1,4 @@
-import { createWorker, OEM, PSM, type Line, type Worker } from 'tesseract.js';
+import { createWorker, OEM, PSM, type Line, type Word, type Worker } from 'tesseract.js';
 import { encodePgm, type GreyImage } from './grey-image';
 
 export const OCR_DPI = 200;
@@ -6,13 +6,13 @@ export const OCR_DPI = 200;
 /** One Tesseract worker thread, started on first use. Calls must not overlap. */
 export class OcrEngine {
   private worker?: Worker;
-  private loadedModels?: string;
+  private loadedModel?: string;
 
   constructor(private readonly modelDirectory: string) {}
 
-  /** With `layout: 'block'` the image is read as one column, which saves the analysis of its layout. */
-  async recognizeLines(image: GreyImage, models: string[], layout: 'page' | 'block'): Promise<Line[]> {
-    const worker = await this.loadModels(models.join('+'));
+  /** Only a `page` has its layout analysed. A `sample` of lines and a stack of `words` are one column. */
+  async recognizeLines(image: GreyImage, model: string, layout: 'page' | 'sample' | 'words'): Promise<Line[]> {
+    const worker = await this.loadModel(model);
     await worker.setParameters({
       tessedit_pageseg_mode: layout === 'page' ? PSM.AUTO : PSM.SINGLE_BLOCK,
       user_defined_dpi: String(OCR_DPI),
@@ -27,18 +27,17 @@ export class OcrEngine {
     await this.worker?.terminate();
   }
 
-  private async loadModels(models: string): Promise<Worker> {
+  private async loadModel(model: string): Promise<Worker> {
     if (!this.worker) {
-      this.worker = await createWorker(models, OEM.LSTM_ONLY, { langPath: this.modelDirectory, cacheMethod: 'none' });
-    } else if (models !== this.loadedModels) await this.worker.reinitialize(models);
-    this.loadedModels = models;
+      this.worker = await createWorker(model, OEM.LSTM_ONLY, { langPath: this.modelDirectory, cacheMethod: 'none' });
+    } else if (model !== this.loadedModel) await this.worker.reinitialize(model);
+    this.loadedModel = model;
     return this.worker;
   }
 }
 
-/** The mean confidence of the words in `lines`, from 0 to 100, weighted by their width. */
-export function getMeanConfidence(lines: Line[]): number {
-  const words = lines.flatMap((line) => line.words);
+/** The mean confidence of `words`, from 0 to 100, weighted by their width. */
+export function getMeanConfidence(words: Word[]): number {
   const totalWidth = words.reduce((sum, { bbox }) => sum + bbox.x1 - bbox.x0, 0);
   return words.reduce((sum, { bbox, confidence }) => sum + confidence * (bbox.x1 - bbox.x0), 0) / (totalWidth || 1);
 }

@@ -32,6 +32,14 @@ test('detects the script again when it changes between pages', async () => {
   expect(measureRecall(text.slice(pageOffsets[1]), 'hi')).toBeGreaterThan(MIN_RECALL);
 });
 
+test('reads both languages of a page that is half English', async () => {
+  const [{ image: english }, { image: hindi }] = [await scanPage('en'), await scanPage('hi')];
+  const image = { ...english, height: 2 * english.height, pixels: Buffer.concat([english.pixels, hindi.pixels]) };
+  const { text } = await recognize({ image });
+  expect(measureRecall(text, 'en')).toBeGreaterThan(MIN_RECALL);
+  expect(measureRecall(text, 'hi')).toBeGreaterThan(MIN_RECALL);
+});
+
 test('a typed line over a scan is not read a second time', async () => {
   const { text } = await recognize({
     ...(await scanPage('en')),

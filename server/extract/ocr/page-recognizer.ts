@@ -1,7 +1,8 @@
-import type { Line } from 'tesseract.js';
-import type { TextLine } from '../files/text-line';
+import type { Bbox, Line, Word } from 'tesseract.js';
+import type { Box, TextLine } from '../files/text-line';
 import { tidy } from '../text';
-import { rotateImage, type GreyImage } from './grey-image';
+import { eraseBox, rotateImage, type GreyImage } from './grey-image';
+import { recognizeLatinWords } from './latin-words';
 import { buildLineSample, findLineFragments, type LineFragment } from './line-sample';
 import { LANGUAGE_MARKERS, MODELS_BY_SCRIPT, type Script } from './models';
 import { getMeanConfidence, type OcrEngine } from './ocr-engine';
@@ -22,9 +23,9 @@ const MAX_SEARCHES_PER_DOCUMENT = 4;
 const MIN_LINE_FRAGMENTS = 2;
 /** Two languages of one script are told apart by their words, which takes more lines. */
 const SAMPLE_LINE_COUNT = { script: 5, language: 16 };
-/** The lead in confidence with which a page counts as upside down. */
-const MIN_INVERSION_LEAD = 15;
-const ALL_SCRIPTS = Object.keys(MODELS_BY_SCRIPT) as Script[];
+/** The lead in confidence with which a page counts as upside down, or as not English. */
+const MIN_CONFIDENCE_LEAD = 15;
+const INDIAN_SCRIPTS = (Object.keys(MODELS_BY_SCRIPT) as Script[]).filter((script) => script !== 'Latin');
 
 interface ScriptMatch {
   script: Script;
@@ -55,28 +56,42 @@ export class PageRecognizer {
     let match = await this.detectScript(sample);
     if (match.confidence < CONFIDENCE.plausible) {
       const invertedMatch = await this.detectScript(await rotateImage(sample, 180));
-      if (invertedMatch.confidence >= match.confidence + MIN_INVERSION_LEAD) {
+      if (invertedMatch.confidence >= match.confidence + MIN_CONFIDENCE_LEAD) {
         page = await analyzeLayout(page.image, 180);
         match = invertedMatch;
       }
     }
     if (match.confidence < CONFIDENCE.legible) return [];
     const model = await this.chooseModel(page, match.script);
+    let lines = await this.engine.recognizeLines(page.image, model, 'page');
     // Reference numbers, dates and abbreviations are in Latin script on most Indian pages.
-    const lines = await this.engine.recognizeLines(page.image, [...new Set([model, 'eng'])], 'page');
-    return lines.filter((line) => getMeanConfidence([line]) >= CONFIDENCE.legible).map(toTextLine);
+    if (match.script !== 'Latin') lines = await recognizeLatinWords(this.engine, page.image, lines);
+    return lines.filter((line) => getMeanConfidence(line.words) >= CONFIDENCE.legible).map(toTextLine);
+  }
+
+  /** The words that English reads well are erased first, so that the Indian script of a bilingual page is found. */
+  private async detectScript(sample: GreyImage): Promise<ScriptMatch> {
+    const words = await this.recognizeWords(sample, 'eng');
+    const latin: ScriptMatch = { script: 'Latin', confidence: getMeanConfidence(words) };
+    if (latin.confidence >= CONFIDENCE[this.modelsByScript.has('Latin') ? 'reliable' : 'conclusive']) return latin;
+    const remainder = { ...sample, pixels: new Uint8Array(sample.pixels) };
+    const isEnglish = ({ confidence }: Word): boolean => confidence >= CONFIDENCE.conclusive;
+    for (const { bbox } of words.filter(isEnglish)) eraseBox(remainder, toBox(bbox));
+    const indian = await this.detectIndianScript(remainder);
+    const minConfidence = getMeanConfidence(words.filter((word) => !isEnglish(word))) + MIN_CONFIDENCE_LEAD;
+    return indian.confidence >= minConfidence
+      ? { ...indian, confidence: Math.max(indian.confidence, latin.confidence) }
+      : latin;
   }
 
   /** Reads `sample` with one model after another. Tesseract's own detector knows no Gujarati, Gurmukhi or Odia. */
-  private async detectScript(sample: GreyImage): Promise<ScriptMatch> {
+  private async detectIndianScript(sample: GreyImage): Promise<ScriptMatch> {
     const knownScripts = [...this.modelsByScript.keys()];
     const knownMatch = await this.findBestScript(sample, knownScripts);
     if (knownMatch.confidence >= CONFIDENCE.plausible || ++this.searchCount > MAX_SEARCHES_PER_DOCUMENT)
       return knownMatch;
-    const hinted = ALL_SCRIPTS.filter(
-      (script) => script !== 'Latin' && new RegExp(`\\p{sc=${script}}`, 'u').test(this.hintText),
-    );
-    const others = [...new Set([...hinted, ...ALL_SCRIPTS])].filter((script) => !knownScripts.includes(script));
+    const hinted = INDIAN_SCRIPTS.filter((script) => new RegExp(`\\p{sc=${script}}`, 'u').test(this.hintText));
+    const others = [...new Set([...hinted, ...INDIAN_SCRIPTS])].filter((script) => !knownScripts.includes(script));
     const otherMatch = await this.findBestScript(sample, others);
     return otherMatch.confidence > knownMatch.confidence ? otherMatch : knownMatch;
   }
@@ -84,7 +99,7 @@ export class PageRecognizer {
   private async findBestScript(sample: GreyImage, scripts: Script[]): Promise<ScriptMatch> {
     let best: ScriptMatch = { script: 'Latin', confidence: 0 };
     for (const script of scripts) {
-      const confidence = await this.scoreModel(sample, MODELS_BY_SCRIPT[script][0]);
+      const confidence = getMeanConfidence(await this.recognizeWords(sample, MODELS_BY_SCRIPT[script][0]));
       if (confidence > best.confidence) best = { script, confidence };
       if (confidence >= CONFIDENCE.conclusive) break;
     }
@@ -98,7 +113,7 @@ export class PageRecognizer {
     if (!model && second && fragments.length) {
       const sample = buildLineSample(image, fragments, SAMPLE_LINE_COUNT.language);
       // Both models are about equally confident on either language, but only the second has all letters of both.
-      const text = (await this.engine.recognizeLines(sample, [second], 'block')).map((line) => line.text).join(' ');
+      const text = (await this.recognizeWords(sample, second)).map((word) => word.text).join(' ');
       const countMarkers = (candidate: string): number => text.match(LANGUAGE_MARKERS[candidate])?.length ?? 0;
       if (countMarkers(second) > countMarkers(first)) model = second;
     }
@@ -106,8 +121,9 @@ export class PageRecognizer {
     return model ?? first;
   }
 
-  private async scoreModel(sample: GreyImage, model: string): Promise<number> {
-    return getMeanConfidence(await this.engine.recognizeLines(sample, [model], 'block'));
+  private async recognizeWords(sample: GreyImage, model: string): Promise<Word[]> {
+    const lines = await this.engine.recognizeLines(sample, model, 'sample');
+    return lines.flatMap((line) => line.words);
   }
 }
 
@@ -123,14 +139,16 @@ async function turnLinesHorizontal(pageImage: GreyImage): Promise<PageLayout> {
   return sideways.fragments.length > 2 * upright.fragments.length ? sideways : upright;
 }
 
+const toBox = ({ x0, y0, x1, y1 }: Bbox): Box => ({ left: x0, top: y0, right: x1, bottom: y1 });
+
 function toTextLine(line: Line): TextLine {
-  const { x0: left, y0: top, x1: right, y1: bottom } = line.bbox;
+  const text = line.words.map((word) => word.text).join(' ');
   return {
     // Tesseract writes a zero-width non-joiner after every final virama.
-    text: tidy(line.text.replace(/\u200c(?!\p{L})/gu, '')).normalize(),
-    box: { left, top, right, bottom },
+    text: tidy(text.replace(/\u200c(?!\p{L})/gu, '')).normalize(),
+    box: toBox(line.bbox),
     fontSize: line.rowAttributes.rowHeight,
     isBold: false,
-    isUncertain: getMeanConfidence([line]) < CONFIDENCE.reliable,
+    isUncertain: getMeanConfidence(line.words) < CONFIDENCE.reliable,
   };
 }
