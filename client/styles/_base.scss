@@ -107,6 +107,10 @@ main:focus-visible {
   outline-offset: -2px;
 }
 
+[dir='rtl'] app-icon[data-name^='chevron_'] {
+  transform: scaleX(-1);
+}
+
 .our-name {
   color: var(--logo);
   font-family: 'Doorbeen Name', sans-serif;

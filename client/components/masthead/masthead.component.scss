@@ -198,6 +198,8 @@ app-status-strip {
   app-filter-toggle {
     @include mixins.band;
 
+    // Overlaps the strip, as a fractional column width would leave a seam.
+    margin-inline-end: -1px;
     padding-top: 0;
     padding-inline: 8px;
     border-top: 1px solid var(--line);

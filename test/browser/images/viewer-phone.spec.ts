@@ -1,6 +1,6 @@
 import { Touchscreen } from '../../../scripts/support/touchscreen';
 import { expect } from '../../support/browser';
-import { button, expectPlace, LONG_TITLE, openViewer, PHONE, pictureBox, test, viewer } from './gallery';
+import { button, expectPlace, LONG_TITLE, openViewer, PHONE, pictureBox, test, tiles, viewer } from './gallery';
 
 test.use(PHONE);
 
@@ -69,4 +69,20 @@ test('Details shows a long title whole', async ({ page }) => {
   await openViewer(page, 'procession');
   await button(page, 'Details').click();
   await expect(viewer(page).locator('app-image-details').getByText(LONG_TITLE)).toBeInViewport({ ratio: 1 });
+});
+
+test.describe('in Urdu', () => {
+  test.use({ locale: 'ur-IN' });
+
+  test('a swipe to the right shows the next image', async ({ page }) => {
+    await openViewer(page, 'rangoli');
+    const nextTitle = await tiles(page).nth(1).locator('.title').textContent();
+    await (await Touchscreen.of(page)).stroke({ x: 100, y: 300 }, { x: 120, y: 0 }, 200);
+    await expect(viewer(page)).toHaveAccessibleName(nextTitle);
+  });
+
+  test('the arrow of the Next button is mirrored', async ({ page }) => {
+    await openViewer(page, 'rangoli');
+    await expect(viewer(page).locator('.next app-icon')).toHaveCSS('transform', 'matrix(-1, 0, 0, 1, 0, 0)');
+  });
 });

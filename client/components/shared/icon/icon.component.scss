@@ -17,7 +17,3 @@
     content: attr(data-name);
   }
 }
-
-:host-context([dir='rtl']):host([data-name^='chevron_']) {
-  transform: scaleX(-1);
-}

@@ -122,7 +122,9 @@ app-marked-text {
     bottom: 2px;
   }
 
+  // Last, so that a tap on the middle of the card plays the video.
   .channel {
-    justify-self: start;
+    order: 1;
+    place-self: end start;
   }
 }

@@ -128,7 +128,7 @@ h2 {
   }
 
   h2 {
-    padding-inline-end: 24px;
+    max-width: calc(100% - 24px);
     font-size: 17px;
     line-height: 28px;
   }

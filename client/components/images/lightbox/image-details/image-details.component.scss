@@ -152,6 +152,12 @@ kbd {
 
   .related {
     margin: 0;
+
+    .button {
+      padding-block: 4px;
+      font-size: 13px;
+      line-height: 18px;
+    }
   }
 
   :host(.collapsed) dl,
