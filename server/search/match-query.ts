@@ -23,7 +23,7 @@ export interface MatchedQuery {
 /** One page of results. */
 const MIN_SUFFICIENT_TOTAL = 20;
 /** The score for each unit of query weight of a page that has its words in the title, or at least throughout the text. */
-const MIN_STRONG_SCORE = 1.7;
+const MIN_STRONG_SCORE = 1.5;
 
 /** Whether there are enough matches, and one so good that a page in a further language is unlikely to beat it. */
 function areSufficient({ matches, total, query: { tree } }: MatchSet): boolean {

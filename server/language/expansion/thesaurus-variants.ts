@@ -32,7 +32,7 @@ const MAX_DERIVATIVES = 4;
 const sortByWeight = (phrases: RelatedPhrase[]): RelatedPhrase[] => phrases.sort((a, b) => b.weight - a.weight);
 
 /** The phrases that an English `pivot` leads on to: the synonyms of a translation, or the translations of a synonym. */
-function followPivot(pivot: RelatedPhrase, { thesaurus, getDepth }: ExpansionContext): RelatedPhrase[] {
+function followPivot(pivot: RelatedPhrase, { thesaurus, profile, getDepth }: ExpansionContext): RelatedPhrase[] {
   return thesaurus.findEntries(getPhraseKey(pivot.text.split(' '))).flatMap((entry) => {
     const factor = PIVOT_FACTOR * pivot.weight * getInflectionWeight(pivot.text, entry.text);
     return entry.related
@@ -41,7 +41,7 @@ function followPivot(pivot: RelatedPhrase, { thesaurus, getDepth }: ExpansionCon
       .map(({ text, language, relation, weight }): RelatedPhrase => ({
         text,
         language,
-        relation: relation === 'acronym' ? relation : 'translation',
+        relation: relation === 'acronym' ? relation : language === profile.language ? 'synonym' : 'translation',
         weight: weight * factor,
       }));
   });

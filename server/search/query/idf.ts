@@ -31,13 +31,18 @@ const WEIGHT_STEPS = 10;
 /** The estimated share of the documents of a phrase's rarest word that have the whole phrase. */
 const PHRASE_FREQUENCY_SHARE = 0.25;
 
-const SOURCE_WEIGHTS: Partial<Record<VariantSource, keyof Weights>> = {
+const SOURCE_WEIGHT_NAMES = {
   spacing: 'spacingWeight',
   phonetic: 'phoneticWeight',
   translation: 'translationWeight',
   synonym: 'synonymWeight',
   acronym: 'acronymWeight',
-};
+} as const;
+
+function getSourceWeight(source: VariantSource, { weights, isShort }: WeightingOptions): number {
+  if (source === 'exact' || source === 'inflection') return 1;
+  return source === 'synonym' && !isShort ? weights.synonymWeightInSentence : weights[SOURCE_WEIGHT_NAMES[source]];
+}
 
 function estimateFrequency(variant: Variant): number {
   if ('term' in variant) return variant.term.docFrequency;
@@ -62,12 +67,11 @@ export function weighVariants(
   const entries = variants
     .map((variant) => {
       const { text } = getFirstTerm(variant);
-      const sourceWeight = SOURCE_WEIGHTS[variant.source];
       return {
         variant,
         script: isInitialsTerm(text) ? Script.Latin : getScript(text),
         frequency: estimateFrequency(variant),
-        weight: variant.weight ** weights.confidenceExponent * (sourceWeight ? weights[sourceWeight] : 1),
+        weight: variant.weight ** weights.confidenceExponent * getSourceWeight(variant.source, options),
         idf: 0,
         idfExponent: weights.commonVariantExponent,
       };

@@ -13,9 +13,9 @@ import type { SegmentReader } from '../../index/segment-reader';
 import { getScriptLanguages, type Intent } from '../../language';
 import { INDIA_OFFSET_MINUTES } from '../../records/dates';
 import type { SiteProfile } from '../../storage/changes';
-import type { ExpandedQuery } from '../query/expand';
-import { getLanguageBoost } from '../query/language-preferences';
+import { getLanguageBoost, type LanguagePreferences } from '../query/language-preferences';
 import type { SiteDirectory } from '../site-directory';
+import type { Snapshot } from '../snapshot';
 import type { Weights } from './weights';
 
 /** The parts of a `SearchContext` that boosts depend on. */
@@ -52,7 +52,7 @@ export class Boosts {
 
   constructor(
     private readonly context: BoostContext,
-    private readonly query: Pick<ExpandedQuery, 'snapshot' | 'languages' | 'intents'>,
+    private readonly query: { snapshot: Snapshot; languages: LanguagePreferences; intents: Intent[] },
   ) {
     const { tab, reader, sites, weights } = context;
     if (tab === 'web') this.intentFlags = query.intents.map((intent) => INTENT_FLAGS[intent]).find(Boolean);
