@@ -10,7 +10,7 @@ import { findInflections } from './inflections';
 import { createCandidateFinder, selectPhoneticVariants, type PhoneticLimits } from './phonetic-variants';
 import { scaleVariants, type PhraseVariant, type TermVariant } from './variants';
 
-const SPLIT_WEIGHT = 0.9;
+const PHONETIC_SPLIT_WEIGHT = 0.9;
 const MIN_SPLIT_LENGTH = 5;
 const MIN_PHONETIC_PART_LENGTH = 3;
 const MAX_PHONETIC_SPLIT_LENGTH = 20;
@@ -41,7 +41,7 @@ function findWrittenSplits(word: string, dictionary: TermDictionary): PhraseVari
     .filter((terms) => terms.length === 2 && terms.every(isPart))
     .sort((a, b) => getShorterLength(b) - getShorterLength(a))
     .slice(0, 1)
-    .map((terms) => ({ parts: terms.map((term) => [term]), slop: 0, weight: SPLIT_WEIGHT, source: 'spacing' }));
+    .map((terms) => ({ parts: terms.map((term) => [term]), slop: 0, weight: 1, source: 'spacing' }));
 }
 
 /** Pairs of terms of another script that sound like the halves of `word`: `uttarpradesh` is `उत्तर प्रदेश`. */
@@ -56,7 +56,7 @@ function findPhoneticSplits(word: string, context: ExpansionContext): PhraseVari
     const headMatches = head.length < MIN_PHONETIC_PART_LENGTH ? [] : findMatches(head);
     for (const second of headMatches.length ? findMatches(tail) : []) {
       for (const first of headMatches.filter(({ term }) => getScript(term.text) === getScript(second.term.text))) {
-        const weight = SPLIT_WEIGHT * getCostWeight(first.cost + second.cost);
+        const weight = PHONETIC_SPLIT_WEIGHT * getCostWeight(first.cost + second.cost);
         splits.push({ parts: [[first.term], [second.term]], slop: 0, weight, source: 'phonetic' });
       }
     }
@@ -74,7 +74,14 @@ export function findSplits(word: string, phoneticVariants: TermVariant[], contex
   if (isIndexed && (profile.isSentence || profile.language === 'en' || !isRoman(word))) return splits;
   const whole = phoneticVariants.find(({ term, weight }) => weight > CONFIDENT_PHONETIC_WEIGHT && !isRoman(term.text));
   if (whole)
-    return [...splits, ...scaleVariants(findWrittenSplits(whole.term.text, dictionary), whole.weight, 'phonetic')];
+    return [
+      ...splits,
+      ...scaleVariants(
+        findWrittenSplits(whole.term.text, dictionary),
+        whole.weight * PHONETIC_SPLIT_WEIGHT,
+        'phonetic',
+      ),
+    ];
   // Matching every split phonetically is slow, so it is the last resort.
   return profile.isSentence || (isIndexed && !splits.length)
     ? splits

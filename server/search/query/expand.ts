@@ -35,6 +35,8 @@ export interface ExpandedQuery extends AnalyzedQuery {
 
 /** A variant of at least this weight is taken to be the same word, so a minus sign excludes it too. */
 export const MIN_CLOSE_VARIANT_WEIGHT = 0.75;
+/** Bounds the cost of a very long query. Later words match only as they are spelt. */
+const MAX_EXPANDED_WORDS = 32;
 /** The statistics of a script that the language filter excludes count only if no other script has the word. */
 const FILTERED_SCRIPT_WEIGHT = 0.02;
 
@@ -48,12 +50,15 @@ export function findVariants(
 ): Variant[][] {
   const { profile } = languages;
   const getDepth = (language: Language): number => getExpansionDepth(language, languages, isWide);
-  const unquotedWords = terms.filter(({ isQuoted }) => !isQuoted).map(({ text }) => text);
-  const unquotedVariants = expandWords(unquotedWords, { dictionary, thesaurus, profile, getDepth });
-  return terms.map(({ text, isQuoted }) =>
-    isQuoted
-      ? dictionary.findTerms([text]).map((term): Variant => ({ term, weight: 1, source: 'exact' }))
-      : unquotedVariants[unquotedWords.indexOf(text)],
+  const words = terms
+    .filter(({ isQuoted }) => !isQuoted)
+    .map(({ text }) => text)
+    .slice(0, MAX_EXPANDED_WORDS);
+  const variants = expandWords(words, { dictionary, thesaurus, profile, getDepth });
+  return terms.map(({ text }) =>
+    words.includes(text)
+      ? variants[words.indexOf(text)]
+      : dictionary.findTerms([text]).map((term): Variant => ({ term, weight: 1, source: 'exact' })),
   );
 }
 

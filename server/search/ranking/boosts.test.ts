@@ -11,7 +11,12 @@ describe('read_languages', () => {
   ];
 
   test('orders equal pages by language and hides none', () => {
-    expect(openEngine(PAGES).titles('pension', { read_languages: 'ta,hi' })).toEqual(['ஓய்வூதியம்', 'पेंशन', 'Pension']);
+    const { titles } = openEngine([
+      { title: 'Farmer', language: 'en' },
+      { title: 'किसान', language: 'hi' },
+      { title: 'விவசாயி', language: 'ta' },
+    ]);
+    expect(titles('farmer', { read_languages: 'ta,hi' })).toEqual(['விவசாயி', 'किसान', 'Farmer']);
   });
 
   test.each([

@@ -60,7 +60,7 @@ export const DEFAULT_WEIGHTS = {
   /** For a page that has what the query's intent words ask for: a document, images or videos. */
   intentBoost: 1.25,
   /** For the second of `read_languages`, and squared for the later ones. */
-  laterReadLanguageBoost: 0.85,
+  laterReadLanguageBoost: 0.8,
   /** For a language that is not among `read_languages`. */
   unreadLanguageBoost: 0.4,
   /** Without `read_languages`: for an Indian language, if a query in Roman letters does not reveal its own. */
