@@ -111,6 +111,12 @@ main:focus-visible {
   transform: scaleX(-1);
 }
 
+// A result's left-to-right text keeps its direction, but shares the edge of the interface's text.
+[dir='rtl'] article,
+[dir='rtl'] app-picture-tile {
+  text-align: right;
+}
+
 .our-name {
   color: var(--logo);
   font-family: 'Doorbeen Name', sans-serif;

@@ -10,7 +10,7 @@
   color: var(--text);
 
   > app-icon {
-    margin: calc(var(--control) / 2 - 12px) 12px 0 0;
+    margin-top: calc(var(--control) / 2 - 12px);
     color: var(--accent);
   }
 }
@@ -33,4 +33,5 @@
   flex: 1;
   min-width: 0;
   padding: calc(var(--control) / 2 - 11px) 0;
+  padding-inline-start: 12px;
 }

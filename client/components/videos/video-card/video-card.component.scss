@@ -66,7 +66,7 @@ button {
   outline: none;
   font-size: 15px;
   line-height: 24px;
-  text-align: start;
+  text-align: inherit;
 
   // The whole card plays the video.
   &::after {

@@ -14,7 +14,7 @@
           ><bdi>{{ result.source }}</bdi></b
         >
         @if (result.isGovernment) {
-          <b class="government"><app-icon name="account_balance" />{{ 'web.government' | translate }}</b>
+          <b class="government"><app-icon name="account_balance" /> {{ 'web.government' | translate }}</b>
         }
         @if (result.date) {
           <time [attr.datetime]="result.date">{{ result.date | day }}</time>

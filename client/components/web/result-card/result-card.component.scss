@@ -50,7 +50,6 @@ article {
 .government app-icon {
   --icon-size: 14px;
 
-  margin-inline-end: 4px;
   color: var(--link);
   vertical-align: -2px;
 }

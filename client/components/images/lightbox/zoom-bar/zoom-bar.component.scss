@@ -37,7 +37,9 @@ b {
 }
 
 :host .reset {
-  width: 64px;
+  width: auto;
+  min-width: 64px;
+  padding: 0 5px;
   font-weight: 500;
 
   &[aria-disabled='true'] {
