@@ -120,9 +120,9 @@ function completeTerm(
     { ...query, terms: query.terms.toSpliced(termIndex, 1) },
     variants.toSpliced(termIndex, 1),
   );
-  const nearbyTerms = dictionary.findTerms([
-    ...new Set(pages.flatMap(({ title, passage }) => tokenize(`${title}\n${passage}`))),
-  ]);
+  const isRomanPrefix = getScript(prefix) === Script.Latin;
+  const mayComplete = (word: string): boolean => word.startsWith(prefix) || (isRomanPrefix && scripts.includes(getScript(word)));
+  const nearbyTerms = dictionary.findTerms(pages.flatMap(({ title, passage }) => tokenize(`${title}\n${passage}`).filter(mayComplete)));
   return [...findWordCompletions(prefix, dictionary, scripts), ...selectWordCompletions(prefix, nearbyTerms, scripts)];
 }
 
