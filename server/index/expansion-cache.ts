@@ -1,5 +1,6 @@
 import { LRUCache } from 'lru-cache';
 import { codeAt, type Term } from '../language';
+import type { KeyKind } from './vocabulary';
 
 const MAX_ENTRIES = 10_000;
 /** Entries also depend on the scripts' document counts, through IDF. They are dropped when one changes by this ratio. */
@@ -7,18 +8,21 @@ const MAX_COUNT_DRIFT = 0.1;
 /** Added to a script's document count before comparing, because IDF is smoothed by about as much. */
 const COUNT_SMOOTHING = 50;
 
-/** A dictionary look-up that an entry was computed from. */
-interface Dependency {
-  lookup: () => Term[];
-  checksum: number;
-}
+/** Describes one look-up in the term dictionary. */
+export type Lookup =
+  [kind: 'term' | KeyKind, keys: string[]] | [kind: 'prefix' | 'phoneticPrefix', prefix: string, limit: number];
+
+type Dependency = [lookup: Lookup, checksum: number];
 
 interface Entry {
   result: object;
-  dependencies: Dependency[];
+  /** The `Dependency` list as JSON, which takes a tenth of the memory of the objects. */
+  dependencies: string;
   /** The latest index version at which `result` was known to be valid. */
   version: number;
 }
+
+const parseDependencies = (entry: Entry): Dependency[] => JSON.parse(entry.dependencies) as Dependency[];
 
 function computeChecksum(terms: Term[]): number {
   let checksum = 0;
@@ -40,6 +44,8 @@ export class ExpansionCache {
   /** Collects the look-ups of the `compute` function that is running, if any. */
   private openDependencies: Dependency[] | undefined;
 
+  constructor(private readonly runLookup: (lookup: Lookup) => Term[]) {}
+
   handleIndexChange(docCountByScript: Int32Array): void {
     this.version++;
     const isNearBaseline = this.baselineCounts?.every(
@@ -50,9 +56,9 @@ export class ExpansionCache {
     this.baselineCounts = docCountByScript;
   }
 
-  trackLookup(lookup: () => Term[]): Term[] {
-    const terms = lookup();
-    this.openDependencies?.push({ lookup, checksum: computeChecksum(terms) });
+  trackLookup(lookup: Lookup): Term[] {
+    const terms = this.runLookup(lookup);
+    this.openDependencies?.push([lookup, computeChecksum(terms)]);
     return terms;
   }
 
@@ -60,13 +66,14 @@ export class ExpansionCache {
     let entry = this.entries.get(key);
     if (!entry || !this.isValid(entry)) this.entries.set(key, (entry = this.computeEntry(compute)));
     entry.version = this.version;
-    this.openDependencies?.push(...entry.dependencies);
+    this.openDependencies?.push(...parseDependencies(entry));
     return entry.result as Result;
   }
 
-  private isValid({ version, dependencies }: Entry): boolean {
+  private isValid(entry: Entry): boolean {
     return (
-      version === this.version || dependencies.every(({ lookup, checksum }) => computeChecksum(lookup()) === checksum)
+      entry.version === this.version ||
+      parseDependencies(entry).every(([lookup, checksum]) => computeChecksum(this.runLookup(lookup)) === checksum)
     );
   }
 
@@ -74,7 +81,8 @@ export class ExpansionCache {
     const outerDependencies = this.openDependencies;
     const dependencies: Dependency[] = (this.openDependencies = []);
     try {
-      return { result: compute(), dependencies, version: this.version };
+      const result = compute();
+      return { result, dependencies: JSON.stringify(dependencies), version: this.version };
     } finally {
       this.openDependencies = outerDependencies;
     }

@@ -1,6 +1,6 @@
 import type { Term, TermDictionary } from '../language';
 import { decodeIsoCode, encodeIsoCode } from './doc-value-codes';
-import { ExpansionCache } from './expansion-cache';
+import { ExpansionCache, type Lookup } from './expansion-cache';
 import type { SegmentDictionary } from './segment-dictionary';
 import type { SegmentReader } from './segment-reader';
 import { findPrefixRange } from './string-sort';
@@ -21,6 +21,21 @@ export function roundCount(count: number): number {
 /** Visits some term ordinals of a segment. */
 type OrdinalScan = (dictionary: SegmentDictionary, visit: (ordinal: number) => void) => void;
 
+const scanPrefix =
+  (prefix: string): OrdinalScan =>
+  ({ terms }, visit) => {
+    const [start, end] = findPrefixRange(terms, prefix);
+    for (let ordinal = start; ordinal < end; ordinal++) visit(ordinal);
+  };
+
+const scanPhoneticPrefix =
+  (prefix: string): OrdinalScan =>
+  ({ keys, data }, visit) => {
+    const { starts, ordinals } = data.keyIndexes.phonetic;
+    const [start, end] = findPrefixRange(keys.phonetic, prefix);
+    for (let index = starts[start]; index < starts[end]; index++) visit(ordinals[index]);
+  };
+
 const compareByText = (first: Term, second: Term): number => (first.text < second.text ? -1 : 1);
 
 function roundFrequency(term: Term): Term {
@@ -40,7 +55,7 @@ export class IndexDictionary implements TermDictionary {
   /** The largest first, so that a term's language comes from the largest segment that has the term. */
   private segments: SegmentReader[] = [];
   private docCountByScript = new Int32Array(SCRIPT_COUNT);
-  private readonly cache = new ExpansionCache();
+  private readonly cache = new ExpansionCache((lookup) => this.runLookup(lookup));
   private readonly key = new CharBuffer();
 
   setSegments(segments: SegmentReader[]): void {
@@ -56,39 +71,23 @@ export class IndexDictionary implements TermDictionary {
   }
 
   findTerms(texts: string[]): Term[] {
-    return this.cache.trackLookup(() => {
-      const terms: Term[] = [];
-      for (const text of texts.length > 1 ? new Set(texts) : texts) {
-        const term = this.findUnroundedTerm(text);
-        if (term) terms.push(roundFrequency(term));
-      }
-      return terms;
-    });
+    return this.cache.trackLookup(['term', texts]);
   }
 
   findByStems(stems: string[]): Term[] {
-    return this.findByKeys('stem', stems);
+    return this.cache.trackLookup(['stem', stems]);
   }
 
   findByPhoneticKeys(keys: string[]): Term[] {
-    return this.findByKeys('phonetic', keys);
+    return this.cache.trackLookup(['phonetic', keys]);
   }
 
   findByPrefix(prefix: string, limit: number): Term[] {
-    const scan: OrdinalScan = ({ terms }, visit) => {
-      const [start, end] = findPrefixRange(terms, prefix);
-      for (let ordinal = start; ordinal < end; ordinal++) visit(ordinal);
-    };
-    return this.cache.trackLookup(() => this.findMostFrequent(scan, limit));
+    return this.cache.trackLookup(['prefix', prefix, limit]);
   }
 
   findByPhoneticPrefix(prefix: string, limit: number): Term[] {
-    const scan: OrdinalScan = ({ keys, data }, visit) => {
-      const { starts, ordinals } = data.keyIndexes.phonetic;
-      const [start, end] = findPrefixRange(keys.phonetic, prefix);
-      for (let index = starts[start]; index < starts[end]; index++) visit(ordinals[index]);
-    };
-    return this.cache.trackLookup(() => this.findMostFrequent(scan, limit));
+    return this.cache.trackLookup(['phoneticPrefix', prefix, limit]);
   }
 
   countDocumentsInScript(script: number): number {
@@ -104,6 +103,20 @@ export class IndexDictionary implements TermDictionary {
     return this.cache.memoize(key, compute);
   }
 
+  private runLookup(lookup: Lookup): Term[] {
+    if (lookup.length === 3) {
+      const [kind, prefix, limit] = lookup;
+      return this.findMostFrequent(kind === 'prefix' ? scanPrefix(prefix) : scanPhoneticPrefix(prefix), limit);
+    }
+    const [kind, keys] = lookup;
+    const terms: Term[] = [];
+    for (const key of keys.length > 1 ? new Set(keys) : keys) {
+      const found = kind === 'term' ? [this.findUnroundedTerm(key)] : this.findByKey(kind, key);
+      for (const term of found) if (term) terms.push(roundFrequency(term));
+    }
+    return terms;
+  }
+
   private findUnroundedTerm(text: string): Term | undefined {
     const { chars, length } = this.key.assign(text);
     let term: Term | undefined;
@@ -112,14 +125,6 @@ export class IndexDictionary implements TermDictionary {
       if (ordinal !== NOT_FOUND) term = accumulateTerm(term, text, dictionary, ordinal);
     }
     return term;
-  }
-
-  private findByKeys(kind: KeyKind, keys: string[]): Term[] {
-    return this.cache.trackLookup(() => {
-      const terms: Term[] = [];
-      for (const key of new Set(keys)) for (const term of this.findByKey(kind, key)) terms.push(roundFrequency(term));
-      return terms;
-    });
   }
 
   /** Returns the terms in code unit order, however they are spread over the segments. */

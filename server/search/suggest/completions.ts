@@ -121,8 +121,11 @@ function completeTerm(
     variants.toSpliced(termIndex, 1),
   );
   const isRomanPrefix = getScript(prefix) === Script.Latin;
-  const mayComplete = (word: string): boolean => word.startsWith(prefix) || (isRomanPrefix && scripts.includes(getScript(word)));
-  const nearbyTerms = dictionary.findTerms(pages.flatMap(({ title, passage }) => tokenize(`${title}\n${passage}`).filter(mayComplete)));
+  const mayComplete = (word: string): boolean =>
+    word.startsWith(prefix) || (isRomanPrefix && scripts.includes(getScript(word)));
+  const nearbyTerms = dictionary.findTerms(
+    pages.flatMap(({ title, passage }) => tokenize(`${title}\n${passage}`).filter(mayComplete)),
+  );
   return [...findWordCompletions(prefix, dictionary, scripts), ...selectWordCompletions(prefix, nearbyTerms, scripts)];
 }
 
