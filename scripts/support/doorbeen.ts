@@ -69,8 +69,11 @@ export async function mustRunDoorbeen(args: string[], settings: Environment, inp
 }
 
 /** Starts `doorbeen serve`, on a free port unless `settings` name one, and waits until it listens. */
-export function serveDoorbeen(settings: Environment, commandPath = BUILT_COMMAND): Promise<Served> {
-  const launched = launchDoorbeen(['serve'], { PORT: '0', ...settings }, commandPath);
+export function serveDoorbeen(
+  settings: Environment,
+  { args = [], commandPath }: { args?: string[]; commandPath?: string } = {},
+): Promise<Served> {
+  const launched = launchDoorbeen(['serve', ...args], { PORT: '0', ...settings }, commandPath);
   return new Promise((resolve, reject) => {
     launched.process.stdout.on('data', () => {
       const url = /listening on (\S+)\n/.exec(launched.output.stdout)?.[1];

@@ -10,6 +10,7 @@ import { crawlRoutes } from './crawl-routes';
 import { descriptionRoutes } from './description-routes';
 import { domainRuleRoutes } from './domain-rule-routes';
 import { answerFailure, fail } from './failures';
+import { forwardToPrimary } from './forward-to-primary';
 import { healthRoutes } from './health-routes';
 import { limitApiCalls, limitBody } from './limits';
 import { serveOpenApi } from './openapi';
@@ -24,9 +25,7 @@ import { takedownRoutes } from './takedown-routes';
 import { visitRoutes } from './visit-routes';
 
 export function createApp(context: AppContext): Router {
-  const { settings, log } = context;
-  const background = new Background(settings, log);
-  context.onClose(() => background.close());
+  const { settings, log, primaryUrl } = context;
 
   const app = createRouter();
   app.onError(answerFailure(log));
@@ -38,11 +37,26 @@ export function createApp(context: AppContext): Router {
   const limitCalls = settings.rateLimit ? limitApiCalls(settings) : undefined;
   if (limitCalls) app.use('/api/*', limitCalls);
   app.on(['POST', 'PUT', 'DELETE'], '/api/*', limitBody);
-  app.route('/', healthRoutes());
+  app.route('/', healthRoutes(context));
   const searchApi = searchRoutes(context);
   app.route('/', searchApi);
-  app.route('/', visitRoutes(context));
   app.route('/', pictureRoutes(context));
+  if (primaryUrl) app.all('/api/*', forwardToPrimary(primaryUrl));
+  else addPrimaryRoutes(app, context);
+
+  const shell = readShell(settings);
+  app.use(pageHeaders(settings, shell));
+  app.route('/', descriptionRoutes());
+  app.route('/', preferenceRoutes());
+  app.route('/', clientRoutes(context, { shell, api: searchApi, limitCalls }));
+  return app;
+}
+
+/** Adds the calls that a replica cannot answer, and starts the background thread that they use. */
+function addPrimaryRoutes(app: Router, context: AppContext): void {
+  const background = new Background(context.settings, context.log);
+  context.onClose(() => background.close());
+  app.route('/', visitRoutes(context));
   serveOpenApi(app);
 
   // The calls above are the hot ones and compress for themselves. For the rest, the general middleware is quick enough.
@@ -56,11 +70,4 @@ export function createApp(context: AppContext): Router {
   app.route('/', adminRoutes(context));
   app.route('/', reportRoutes(context));
   app.all('/api/*', (c) => c.notFound());
-
-  const shell = readShell(settings);
-  app.use(pageHeaders(settings, shell));
-  app.route('/', descriptionRoutes());
-  app.route('/', preferenceRoutes());
-  app.route('/', clientRoutes(context, { shell, api: searchApi, limitCalls }));
-  return app;
 }

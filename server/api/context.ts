@@ -10,6 +10,8 @@ import type { Database } from '../storage/database';
 
 export interface AppContext {
   settings: Settings;
+  /** On a replica, the origin of the primary. */
+  primaryUrl?: string;
   /** For reading only: an import may hold the write lock, and the request thread must never wait. */
   catalogue: Database;
   ledger: Database;

@@ -6,6 +6,7 @@ import { version } from '../../package.json';
 import { createLog } from '../log';
 import type { Settings } from '../settings';
 import { openCatalogue, openLedger } from '../storage/database';
+import { openCatalogueForReading } from '../storage/replica';
 import { createApp } from './app';
 import type { AppContext } from './context';
 import { trafficCounter } from './traffic-log';
@@ -27,12 +28,12 @@ export interface RunningServer {
   close(): Promise<void>;
 }
 
-export async function startServer(settings: Settings): Promise<RunningServer> {
+export async function startServer(settings: Settings, primaryUrl?: string): Promise<RunningServer> {
   const log = createLog();
-  const catalogue = openCatalogue(settings.dataDir);
+  const catalogue = primaryUrl ? openCatalogueForReading(settings.dataDir) : openCatalogue(settings.dataDir);
   const ledger = openLedger(settings.dataDir);
   const cleanUps: (() => unknown)[] = [];
-  const context: AppContext = { settings, catalogue, ledger, log, onClose: (step) => cleanUps.push(step) };
+  const context: AppContext = { settings, primaryUrl, catalogue, ledger, log, onClose: (step) => cleanUps.push(step) };
 
   const answer = getRequestListener(createApp(context).fetch);
   const count = trafficCounter(context);

@@ -6,7 +6,8 @@ import { PageWriter } from '../indexing/page-writer';
 import { updateSiteRatings } from '../indexing/quality/site-ratings';
 import { createLog } from '../log';
 import type { Settings } from '../settings';
-import { openCatalogue } from '../storage/database';
+import { openCatalogue, openLedger } from '../storage/database';
+import { isReplicated, publishReplicatedState } from '../storage/replicated-state';
 import type { Site } from '../storage/sites';
 import type { EditOutcome, EditRequest } from './background';
 import { CatalogueEdits } from './edits';
@@ -15,6 +16,7 @@ const TIDY_PAUSE_MS = { busy: 10, idle: 1000, failed: 30_000 };
 const MIN_RATING_INTERVAL_MS = 5 * 60_000;
 /** In a large index the interval grows, so that rating sites takes at most this share of the time. */
 const MAX_RATING_TIME_SHARE = 0.01;
+const PUBLISH_INTERVAL_MS = 2000;
 
 const settings = workerData as Settings;
 const log = createLog();
@@ -26,7 +28,7 @@ const stopping = new AbortController();
 const { signal } = stopping;
 
 export async function work(): Promise<void> {
-  await Promise.all([scheduler.runUntil(signal), keepTidy(), rateSitesPeriodically()]);
+  await Promise.all([scheduler.runUntil(signal), keepTidy(), publishForReplicas(), rateSitesPeriodically()]);
 }
 
 export const checkUrl = ({ site, url }: { site: Site; url: string }): Promise<LiveCheck> =>
@@ -78,4 +80,17 @@ async function tidyOnce(): Promise<keyof typeof TIDY_PAUSE_MS> {
     log.error({ err: error }, explainFailure(error) ?? 'housekeeping failed');
     return 'failed';
   }
+}
+
+async function publishForReplicas(): Promise<void> {
+  const ledger = openLedger(settings.dataDir);
+  while (!signal.aborted) {
+    try {
+      if (isReplicated(db)) publishReplicatedState(db, ledger);
+    } catch (error) {
+      log.error({ err: error }, 'could not publish the heartbeat and visit counts for replicas');
+    }
+    await sleep(PUBLISH_INTERVAL_MS, undefined, { signal }).catch(() => undefined);
+  }
+  ledger.close();
 }

@@ -6,6 +6,7 @@ import type { Database } from '../storage/database';
 import { insertDocument, insertHomeName } from '../storage/documents';
 import { beginReanalysis, discardIndex, markPageStale, readIndexState, reserveSerials } from '../storage/index-state';
 import { insertPageSketch } from '../storage/page-sketches';
+import { markChangeForReplicas } from '../storage/replicated-state';
 import { mapCollections, type Collection } from '../storage/segments';
 import { insertAdultPage } from '../storage/site-ratings';
 import { Analyzer } from './analyzer';
@@ -56,6 +57,7 @@ export class IndexWriter {
   runTransaction<Result>(work: () => Result): Result {
     const { db, analyzer } = this;
     const transaction = db.transaction(() => {
+      markChangeForReplicas(db);
       if (this.isOutdated) this.beginUpgrade();
       const result = work();
       for (const buffer of this.prebuiltBuffers) buffer.flush(db);

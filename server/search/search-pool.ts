@@ -4,6 +4,8 @@ import type { Tab } from '@contract/options';
 import type { SearchRequest } from '@contract/search-request';
 import type { Logger } from '../log';
 import type { Encoding } from '../reply-bytes';
+import { isReplicaDirectory } from '../storage/database';
+import { DrainBarrier } from './drain-barrier';
 import { SearchScheduler, type Requester } from './search-scheduler';
 
 export interface SearchWorkerData {
@@ -23,13 +25,16 @@ export type SearchFailure = Pick<NodeJS.ErrnoException, 'name' | 'code' | 'messa
 /** At least two, so that one slow query never holds up the rest. */
 const THREAD_COUNT = Math.max(2, availableParallelism());
 const QUEUE_CAPACITY = 32 * THREAD_COUNT;
+const REPLICA_DRAIN_INTERVAL_MS = 250;
 
 /** Runs searches off the request thread. A thread that dies is replaced. */
 export class SearchPool {
   private readonly threads: Piscina<[SearchTask, Encoding], Uint8Array<ArrayBuffer> | SearchFailure>;
   private readonly scheduler = new SearchScheduler(THREAD_COUNT, QUEUE_CAPACITY);
+  private readonly barrier?: DrainBarrier;
 
   constructor(workerData: SearchWorkerData, log: Logger) {
+    if (isReplicaDirectory(workerData.dataDir)) this.barrier = new DrainBarrier(REPLICA_DRAIN_INTERVAL_MS);
     this.threads = new Piscina({
       filename: new URL('./search.worker.js', import.meta.url).href,
       workerData,
@@ -50,7 +55,8 @@ export class SearchPool {
     encoding: Encoding,
     requester: Requester,
   ): Promise<Uint8Array<ArrayBuffer> | undefined> {
-    const result = await this.scheduler.runJob(requester, () => this.threads.run([task, encoding]));
+    const runOnThread = (): Promise<Uint8Array<ArrayBuffer> | SearchFailure> => this.threads.run([task, encoding]);
+    const result = await this.scheduler.runJob(requester, () => this.barrier?.runJob(runOnThread) ?? runOnThread());
     if (!result || result instanceof Uint8Array) return result;
     throw Object.assign(new Error(), result);
   }

@@ -1,7 +1,8 @@
 import { workerData } from 'piscina';
 import type { Success } from '@contract/envelope';
 import { replyBytes, type Encoding } from '../reply-bytes';
-import { openCatalogue, openLedger, type Database } from '../storage/database';
+import { isReplicaDirectory, openLedger, type Database } from '../storage/database';
+import { openCatalogueForReading } from '../storage/replica';
 import type { SearchFailure, SearchTask, SearchWorkerData } from './search-pool';
 import { Searcher } from './searcher';
 import { createSharedLoader } from './sharing/shared-segments';
@@ -13,12 +14,16 @@ let searcher: Searcher | undefined;
 /** Opens the databases on first use, so that after a failure the next task tries again. */
 function getSearcher(): Searcher {
   if (searcher) return searcher;
-  catalogue ??= openCatalogue(dataDir);
+  catalogue ??= openCatalogueForReading(dataDir);
   // Few pages are read twice, and a small cache is reused while the processor still holds it.
   catalogue.pragma('cache_size = -2000');
   // A mapped page is read in half the time. SQLite maps at most the first 2 GB.
   catalogue.pragma(`mmap_size = ${2 ** 31}`);
-  searcher = new Searcher(catalogue, openLedger(dataDir), { synonyms, loadResidentData: createSharedLoader(dataDir) });
+  searcher = new Searcher(catalogue, openLedger(dataDir), {
+    synonyms,
+    loadResidentData: createSharedLoader(dataDir),
+    isReplica: isReplicaDirectory(dataDir),
+  });
   return searcher;
 }
 

@@ -33,6 +33,8 @@ export interface SearcherOptions {
   synonyms?: string[][];
   /** By default, the thread loads its own copy of each segment's dictionary and doc values. */
   loadResidentData?: ResidentDataLoader;
+  /** A replica reads visit counts from the catalogue, not from the ledger. */
+  isReplica?: boolean;
   onStage?: StageListener;
   /** See `WorkBudget`. */
   optionalWorkLimit?: number;
@@ -45,7 +47,7 @@ export class Searcher {
   private readonly weights: Weights;
   private readonly thesaurus: Thesaurus;
   private readonly sites: SiteDirectory;
-  private readonly visits = new VisitCounts();
+  private readonly visits: VisitCounts;
   private readonly readers: Record<Collection, IndexReader>;
   private readonly resources: ThreadResources;
   private readonly runInTransaction: <Result>(work: () => Result) => Result;
@@ -60,6 +62,7 @@ export class Searcher {
   ) {
     const { weights = DEFAULT_WEIGHTS, synonyms = [], loadResidentData } = options;
     this.weights = weights;
+    this.visits = new VisitCounts(options.isReplica ? catalogue : ledger);
     this.thesaurus = addSynonyms(getThesaurus(), synonyms);
     this.sites = new SiteDirectory((site) => getSiteBoost(site, weights));
     this.readers = mapCollections((collection) => new IndexReader(catalogue, collection, loadResidentData));
@@ -128,7 +131,7 @@ export class Searcher {
   }
 
   private refresh(): void {
-    this.visits.refresh(this.ledger);
+    this.visits.refresh();
     const version = dataVersion(this.catalogue);
     if (version === this.catalogueVersion) return;
     this.sites.refresh(this.catalogue);

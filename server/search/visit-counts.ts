@@ -8,8 +8,10 @@ export class VisitCounts {
   revision = 0;
   private counts = new Uint32Array(0);
 
-  refresh(ledger: Database): void {
-    for (const { revision, pageId, visits } of visitsSince(ledger, this.revision)) {
+  constructor(private readonly db: Database) {}
+
+  refresh(): void {
+    for (const { revision, pageId, visits } of visitsSince(this.db, this.revision)) {
       this.counts = ensureCapacity(this.counts, pageId + 1);
       this.counts[pageId] = visits;
       this.revision = revision;
@@ -21,10 +23,10 @@ export class VisitCounts {
   }
 
   /** Returns a function that gives a page's count as it was at `revision`, as far as the visit log reaches back. */
-  getCountsAt(ledger: Database, revision: number): (pageId: number) => number {
+  getCountsAt(revision: number): (pageId: number) => number {
     if (revision >= this.revision) return (pageId) => this.getCount(pageId);
     const laterVisits = new Map<number, number>();
-    for (const pageId of listLoggedVisits(ledger, revision, this.revision))
+    for (const pageId of listLoggedVisits(this.db, revision, this.revision))
       laterVisits.set(pageId, (laterVisits.get(pageId) ?? 0) + 1);
     return (pageId) => this.getCount(pageId) && this.getCount(pageId) - (laterVisits.get(pageId) ?? 0);
   }

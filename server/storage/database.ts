@@ -9,9 +9,19 @@ export type Database = Sqlite.Database;
 
 export const CATALOGUE_FILE = 'catalogue.sqlite';
 export const LEDGER_FILE = 'ledger.sqlite';
+/** `litestream restore -f` keeps its position in this file. */
+const FOLLOWER_POSITION_FILE = `${CATALOGUE_FILE}-txid`;
+
+export function isReplicaDirectory(dataDir: string): boolean {
+  return existsSync(join(dataDir, FOLLOWER_POSITION_FILE));
+}
 
 /** Sites, pages, the index and the crawl frontier. An import holds its write lock for seconds at a time. */
 export function openCatalogue(dataDir: string): Database {
+  if (isReplicaDirectory(dataDir))
+    throw new OperatorError(
+      `${dataDir} is a replica, which only "doorbeen serve --replica-of URL" can use. To make it a primary, stop Litestream and delete ${FOLLOWER_POSITION_FILE}.`,
+    );
   // The server needs the ledger too, and could not create it after an import or a crawl has filled the disk.
   if (!existsSync(join(dataDir, LEDGER_FILE))) openLedger(dataDir).close();
   return open(dataDir, CATALOGUE_FILE, CATALOGUE_MIGRATIONS);

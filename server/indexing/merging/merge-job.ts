@@ -3,6 +3,7 @@ import { mergeSegments } from '../../index/segment-merger';
 import { SegmentReader } from '../../index/segment-reader';
 import type { Database } from '../../storage/database';
 import { deleteChanges, getChangeRevision } from '../../storage/documents';
+import { markChangeForReplicas } from '../../storage/replicated-state';
 import {
   insertBlocks,
   insertSegment,
@@ -53,6 +54,7 @@ export class MergeJob {
     const isFinal = Date.now() >= this.publishTime;
     if (!blocks.length && !isFinal) return true;
     const saveStep = db.transaction(() => {
+      markChangeForReplicas(db);
       if (!isLeaseValid()) return false;
       insertBlocks(db, segmentId, blocks);
       if (isFinal) this.replaceSources();

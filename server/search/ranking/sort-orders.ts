@@ -51,14 +51,10 @@ export function rankMatches(
     .map(({ index }) => rankKeys.getAddress(index));
 }
 
-function createSortKey(
-  { visits, ledger }: SearchContext,
-  order: Exclude<SortOrder, 'relevance'>,
-  snapshot: Snapshot,
-): SortKey {
+function createSortKey({ visits }: SearchContext, order: Exclude<SortOrder, 'relevance'>, snapshot: Snapshot): SortKey {
   if (order === 'date') return ({ publishedMinute }, docId) => publishedMinute[docId];
   if (order === 'alphabetical') return ({ titleSortKey }, docId) => -titleSortKey[docId];
-  const getVisitCount = visits.getCountsAt(ledger, snapshot.visitRevision);
+  const getVisitCount = visits.getCountsAt(snapshot.visitRevision);
   return ({ pageId, referrerCount }, docId) =>
     getVisitCount(pageId[docId]) * (MAX_REFERRER_COUNT + 1) + referrerCount[docId];
 }

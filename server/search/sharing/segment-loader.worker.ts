@@ -1,13 +1,13 @@
 import { BroadcastChannel, workerData } from 'node:worker_threads';
 import { loadResidentData, type ResidentData } from '../../index/resident-data';
-import { openCatalogue } from '../../storage/database';
+import { openCatalogueForReading } from '../../storage/replica';
 import { COLLECTIONS, listSegments } from '../../storage/segments';
 import { getRequestChannelName, isShared, type SegmentRequest } from './shared-segments';
 
 const POLL_INTERVAL_MS = 100;
 
 const dataDir = workerData as string;
-const db = openCatalogue(dataDir);
+const db = openCatalogueForReading(dataDir);
 // Every page is read once.
 db.pragma('cache_size = -500');
 const loadedSegments = new Map<number, ResidentData>();
