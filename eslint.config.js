@@ -7,14 +7,57 @@ import supportedBrowsers from './scripts/supported-browsers.json' with { type: '
 
 const TESTS = ['**/*.test.ts', 'test/**', '*.config.*'];
 const TOOLING = ['**/dev/**', '**/test/**', '**/bench/**'];
-const folders = (...names) => names.map((name) => `**/${name}/**`);
 
-/** Data flows one way: `files` may not import from `forbidden`, nor from any tooling. */
-const border = (files, forbidden) => ({
-  files: [files],
-  ignores: TESTS,
-  rules: { 'no-restricted-imports': ['error', { patterns: [...TOOLING, ...forbidden] }] },
-});
+/** The other server directories that each one may import. */
+const SERVER_IMPORTS = {
+  api: [
+    'background',
+    'index',
+    'operators',
+    'outbound',
+    'pictures',
+    'records',
+    'rendering',
+    'reports',
+    'search',
+    'storage',
+  ],
+  background: ['crawl', 'indexing', 'records', 'storage'],
+  cli: ['api', 'crawl', 'indexing', 'operators', 'records', 'storage'],
+  crawl: ['extract', 'file-reader', 'indexing', 'language', 'outbound', 'records', 'storage'],
+  extract: ['language', 'records'],
+  'file-reader': ['extract'],
+  index: ['language', 'storage'],
+  indexing: ['extract', 'file-reader', 'index', 'language', 'outbound', 'records', 'storage'],
+  language: [],
+  operators: ['storage'],
+  outbound: ['records'],
+  pictures: ['outbound', 'records'],
+  records: ['storage'],
+  rendering: [],
+  reports: ['storage'],
+  search: ['index', 'language', 'records', 'storage'],
+  storage: ['language', 'records'],
+};
+const DIRECTORY_DEPTHS = [1, 2, 3, 4];
+
+/** Forbids `files` to import any tooling, the globs in `group`, and paths that match `regex`. */
+function restrictImports(files, group, regex) {
+  const patterns = [{ group: [...TOOLING, ...group] }, ...(regex ? [{ regex }] : [])];
+  return { files: [files], ignores: TESTS, rules: { 'no-restricted-imports': ['error', { patterns }] } };
+}
+
+/** A sibling of `directory` is as many `../` away as the importing file is deep. */
+function restrictServerImports([directory, allowedDirectories]) {
+  const forbidden = Object.keys(SERVER_IMPORTS).filter((name) => ![directory, ...allowedDirectories].includes(name));
+  return DIRECTORY_DEPTHS.map((depth) =>
+    restrictImports(
+      `server/${directory}/${'*/'.repeat(depth - 1)}*.ts`,
+      ['**/client/**'],
+      `^(\\.\\./){${depth}}(${forbidden.join('|')})(/|$)`,
+    ),
+  );
+}
 
 export default defineConfig(
   globalIgnores(['dist', 'data', 'dev/.data', '.angular', 'test-results', 'client/generated']),
@@ -51,15 +94,8 @@ export default defineConfig(
     files: ['client/**/*.html'],
     extends: [angular.configs.templateRecommended, angular.configs.templateAccessibility],
   },
-  border('client/**/*.ts', folders('server')),
-  border('contract/**/*.ts', folders('server', 'client')),
-  border('server/**/*.ts', folders('client')),
-  border('server/language/**/*.ts', [
-    '@contract/*',
-    '!@contract/digits',
-    ...folders('client', 'api', 'cli', 'search', 'crawl', 'extract', 'indexing', 'records', 'storage', 'outbound'),
-  ]),
-  border('server/extract/**/*.ts', folders('client', 'api', 'cli', 'search', 'crawl', 'storage', 'outbound')),
-  border('server/storage/**/*.ts', folders('client', 'api', 'cli', 'search', 'crawl', 'extract', 'indexing')),
-  border('server/search/**/*.ts', folders('client', 'api', 'cli', 'crawl', 'extract', 'outbound')),
+  restrictImports('client/**/*.ts', ['**/server/**']),
+  restrictImports('contract/**/*.ts', ['**/server/**', '**/client/**']),
+  restrictImports('server/**/*.ts', ['**/client/**']),
+  Object.entries(SERVER_IMPORTS).flatMap(restrictServerImports),
 );
