@@ -18,8 +18,8 @@
     [(text)]="text"
     (searched)="search($event.text)"
   />
-  <app-index-overview />
   <app-locale-list />
+  <app-index-overview />
 </main>
 
 <svg class="skyline" viewBox="0 0 1366 190" preserveAspectRatio="xMaxYMax slice" aria-hidden="true">

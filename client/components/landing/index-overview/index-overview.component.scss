@@ -3,7 +3,7 @@
 section {
   --inset: 28px;
 
-  border-top: 0;
+  margin-top: 12px;
 
   @include mixins.phone {
     --inset: 16px;
@@ -24,7 +24,10 @@ p > * {
 }
 
 dl {
-  justify-content: space-around;
+  display: grid;
+  grid-auto-flow: column;
+  gap: 4px;
+  padding-inline: 8px;
   background: var(--tint);
   text-align: center;
 }

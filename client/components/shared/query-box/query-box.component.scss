@@ -23,6 +23,7 @@ form {
 }
 
 input {
+  text-overflow: ellipsis;
   flex: 1;
   width: 0;
   height: var(--control);
