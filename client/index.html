@@ -14,6 +14,13 @@
         window.earlyClickedButton = event.target.closest('button[type=button]');
       });
       if (Object.hasOwn) document.documentElement.setAttribute('data-scripts', '');
+      // Web fonts would take the connections that the first thumbnails need.
+      if (location.pathname === '/images') {
+        document.documentElement.setAttribute('data-defer-fonts', '');
+        addEventListener('load', function () {
+          document.documentElement.removeAttribute('data-defer-fonts');
+        });
+      }
       try {
         if (localStorage.theme) document.documentElement.setAttribute('data-theme', localStorage.theme);
       } catch (storageError) {}

@@ -46,7 +46,7 @@ $families: 'Roboto';
     unicode-range: map.get($font, unicode, $script);
   }
 
-  @each $weight in 400, 500 {
+  @each $weight, $style-name in (400: 'Regular', 500: 'Medium') {
     @font-face {
       font-family: map.get($font, family);
 
@@ -59,7 +59,11 @@ $families: 'Roboto';
         $weight
       );
       font-display: swap;
-      src: url('@fontsource/#{$id}/files/#{$id}-#{$script}-#{$weight}-normal.woff2') format('woff2');
+
+      // A device that has the font installed needs no download, and shows no fallback first.
+      src:
+        local('#{map.get($font, family)} #{$style-name}'),
+        url('@fontsource/#{$id}/files/#{$id}-#{$script}-#{$weight}-normal.woff2') format('woff2');
       unicode-range: map.get($font, unicode, $script);
     }
   }
@@ -79,6 +83,11 @@ $families: 'Roboto';
 
 :root {
   --fonts: #{$families}, sans-serif;
+}
+
+// The inline script of index.html sets this attribute.
+:root[data-defer-fonts] {
+  --fonts: sans-serif;
 }
 
 // These languages end their sentences with Devanagari's danda, which should not fetch that font as well.

@@ -15,7 +15,9 @@ const inServerCode = (pattern) =>
   scripts.filter(({ path }) => path.includes('server')).flatMap(({ code }) => code.match(pattern) ?? []);
 
 test('the package holds the command and the app, and no data or tooling', () => {
-  expect(packed).toEqual(expect.arrayContaining([bin.doorbeen, 'dist/client/index.html', 'starter-sites.csv']));
+  expect(packed).toEqual(
+    expect.arrayContaining([bin.doorbeen, 'dist/client/index.html', 'dist/renderer/server.mjs', 'starter-sites.csv']),
+  );
   expect(packed.filter((path) => /^(dev|test|bench)\/|\.(sqlite|jsonl|env)/.test(path))).toEqual([]);
 });
 

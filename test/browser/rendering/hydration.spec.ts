@@ -119,3 +119,9 @@ for (const locale of ['en-IN', 'ur-IN']) {
     }
   });
 }
+
+test('the first thumbnails load before any text font is requested', async ({ page, faultProxy }) => {
+  await openBeforeHydration(page, faultProxy, '/images?q=monsoon');
+  await expect(page.locator('app-picture-tile img').first()).not.toHaveJSProperty('naturalWidth', 0);
+  expect(faultProxy.getRequests(/roboto|noto-sans/)).toEqual([]);
+});
