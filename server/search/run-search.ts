@@ -7,7 +7,7 @@ import type { SearchContext } from './context';
 import { matchQuery } from './match-query';
 import { isReadableLanguage } from './query/language-preferences';
 import { listPositionLeaves } from './query/query-tree';
-import { getItemId, RERANK_WINDOW, type RankedDocument } from './ranking/relevance';
+import { getItemId, type RankedDocument } from './ranking/relevance';
 import { rankMatches } from './ranking/sort-orders';
 import { createResults, type SearchResult } from './results';
 import { findResultLanguages } from './results/result-languages';
