@@ -13,6 +13,7 @@ type StoredWord = [text: string, language: string | undefined, count: number];
 
 const SCHEMA = `
   CREATE TABLE entries (phrase_key TEXT PRIMARY KEY, json TEXT NOT NULL) WITHOUT ROWID;
+  CREATE TABLE monolingual_entries (phrase_key TEXT PRIMARY KEY, json TEXT NOT NULL) WITHOUT ROWID;
   CREATE TABLE words (phonetic_key TEXT PRIMARY KEY, json TEXT NOT NULL) WITHOUT ROWID`;
 
 const encodeEntry = ({ text, language, related }: ThesaurusEntry): StoredEntry => [
@@ -37,6 +38,11 @@ const decodeEntry = ([text, language, ...related]: StoredEntry): ThesaurusEntry 
   })),
 });
 
+const removeTranslations = (entry: ThesaurusEntry): ThesaurusEntry => ({
+  ...entry,
+  related: entry.related.filter(({ relation }) => relation !== 'translation'),
+});
+
 export function writeThesaurus(
   path: string,
   entriesByPhraseKey: Map<string, ThesaurusEntry[]>,
@@ -47,9 +53,15 @@ export function writeThesaurus(
   db.pragma('page_size = 16384');
   db.exec(SCHEMA);
   const insertEntries = db.prepare('INSERT INTO entries VALUES (?, ?)');
+  const insertMonolingualEntries = db.prepare('INSERT INTO monolingual_entries VALUES (?, ?)');
   const insertWords = db.prepare('INSERT INTO words VALUES (?, ?)');
   db.transaction(() => {
-    for (const [key, entries] of entriesByPhraseKey) insertEntries.run(key, JSON.stringify(entries.map(encodeEntry)));
+    for (const [key, entries] of entriesByPhraseKey) {
+      insertEntries.run(key, JSON.stringify(entries.map(encodeEntry)));
+      const monolingual = entries.map(removeTranslations);
+      if (monolingual.some(({ related }) => related.length > 0))
+        insertMonolingualEntries.run(key, JSON.stringify(monolingual.map(encodeEntry)));
+    }
     for (const [key, words] of wordsByPhoneticKey) {
       insertWords.run(
         key,
@@ -73,6 +85,9 @@ function openThesaurus(): Thesaurus {
   // Keeps the shared lock after the first read, which saves each look-up several system calls.
   db.pragma('locking_mode = EXCLUSIVE');
   const selectEntries = db.prepare<[string], string>('SELECT json FROM entries WHERE phrase_key = ?').pluck();
+  const selectMonolingualEntries = db
+    .prepare<[string], string>('SELECT json FROM monolingual_entries WHERE phrase_key = ?')
+    .pluck();
   const selectWords = db.prepare<[string], string>('SELECT json FROM words WHERE phonetic_key = ?').pluck();
   const parseRow = <Item>(json?: string): Item[] => (json ? (JSON.parse(json) as Item[]) : []);
   // The expansion of one query looks up the same keys several times.
@@ -82,6 +97,7 @@ function openThesaurus(): Thesaurus {
   });
   return {
     findEntries: (key) => recentEntries.memo(key),
+    findMonolingualEntries: (key) => parseRow<StoredEntry>(selectMonolingualEntries.get(key)).map(decodeEntry),
     findByPhoneticKeys: (keys) =>
       keys
         .flatMap((key) => parseRow<StoredWord>(selectWords.get(key)))

@@ -41,3 +41,7 @@ export function createContext({ dictionary, thesaurus, profile, getDepth }: Expa
 
 export const getTermDepth = ({ text }: Term, context: ExpansionContext): number =>
   context.scriptDepths[getScript(text)];
+
+/** False if `text` is in the only language that is searched. */
+export const needsTranslation = (text: string, { isMonolingual, profile }: ExpansionContext): boolean =>
+  !isMonolingual || getScript(text) !== LANGUAGE_SCRIPTS[profile.language ?? 'en'];

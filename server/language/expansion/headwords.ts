@@ -9,7 +9,7 @@ import { Script, getScript } from '../scripts';
 import type { Term } from '../term-dictionary';
 import { getPhraseKey } from '../thesaurus/phrases';
 import type { ThesaurusEntry } from '../thesaurus/thesaurus';
-import type { ExpansionContext } from './context';
+import { needsTranslation, type ExpansionContext } from './context';
 import { getInflectionWeight } from './inflections';
 import type { TermVariant } from './variants';
 
@@ -75,7 +75,7 @@ export function listSpellings(word: string, phoneticVariants: TermVariant[], con
   const typed = { text: word, weight: 1 };
   const { language = 'en' } = context.profile;
   const isEnglish = isEverydayEnglish(word) && (language === 'en' || word.length > MAX_AMBIGUOUS_ENGLISH_LENGTH);
-  if (isEnglish || word.length < 3) return [typed];
+  if (isEnglish || word.length < 3 || !needsTranslation(word, context)) return [typed];
   if (!isRoman(word)) {
     const letters = parseLetterNames(word) ?? '';
     return [
@@ -101,8 +101,10 @@ export function listSpellings(word: string, phoneticVariants: TermVariant[], con
 
 const sortWords = (text: string): string => text.split(' ').sort().join(' ');
 
-function findEntries({ text, weight }: Spelling, { thesaurus, profile }: ExpansionContext): WeightedEntry[] {
-  const entries = thesaurus.findEntries(getPhraseKey(text.split(' ')));
+function findEntries({ text, weight }: Spelling, context: ExpansionContext): WeightedEntry[] {
+  const { thesaurus, profile } = context;
+  const key = getPhraseKey(text.split(' '));
+  const entries = needsTranslation(text, context) ? thesaurus.findEntries(key) : thesaurus.findMonolingualEntries(key);
   const isInQueryLanguage = ({ language }: ThesaurusEntry): boolean => language === (profile.language ?? 'hi');
   const hasQueryLanguage = entries.some(isInQueryLanguage);
   const hasExactEntry = entries.some((entry) => entry.text === text && isInQueryLanguage(entry) === hasQueryLanguage);
@@ -166,5 +168,7 @@ export function findHeadwordEntries(words: Spelling[][], context: ExpansionConte
     words.length === 1 &&
     isIndianScript(getScript(words[0][0].text)) &&
     !entries.some(({ entry, weight }) => weight > 0 && entry.language !== 'en');
-  return isUnknown && !context.isMonolingual ? [...entries, ...findSimilarEntries(words[0][0].text, context)] : entries;
+  return isUnknown && needsTranslation(words[0][0].text, context)
+    ? [...entries, ...findSimilarEntries(words[0][0].text, context)]
+    : entries;
 }

@@ -10,7 +10,7 @@ import { Script, getScript } from '../scripts';
 import { isStopWord } from '../stop-words';
 import type { Term } from '../term-dictionary';
 import { getPhraseKey } from '../thesaurus/phrases';
-import { Depth, getTermDepth, type ExpansionContext } from './context';
+import { Depth, getTermDepth, needsTranslation, type ExpansionContext } from './context';
 import { findInflections } from './inflections';
 import { excludeVariants, scaleVariants, selectUsefulVariants, type TermVariant } from './variants';
 
@@ -150,7 +150,7 @@ function findIndianWordVariants(word: string, context: ExpansionContext): TermVa
   const docFrequency = dictionary.findTerm(word)?.docFrequency;
   const isRare = !docFrequency || getIdf(script, docFrequency, dictionary) > MIN_MISSPELLING_IDF;
   const mayBeMisspelt = context.profile.isSentence && isRare && word.length >= SHORT_WORD_LENGTH;
-  if (context.isMonolingual && !mayBeMisspelt) return [];
+  if (!needsTranslation(word, context) && !mayBeMisspelt) return [];
 
   const latinLimits = scriptDepths[Script.Latin] === Depth.Deep ? LIMITS.deep : LIMITS.intoLatin;
   const search = { findCandidates: createCandidateFinder(word, context), skeletonCount: latinLimits.skeletonCount };

@@ -72,6 +72,10 @@ describe('translation', () => {
   });
 });
 
+test("synonyms apply under a filter for the query's own language", () => {
+  expect(openEngine([{ title: 'दिव्यांग', language: 'hi' }]).titles('विकलांग', { language: 'hi' })).toEqual(['दिव्यांग']);
+});
+
 test.each([
   ['Brinjal', 'Eggplant'],
   ['विकलांग', 'दिव्यांग'],

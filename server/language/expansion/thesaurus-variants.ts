@@ -5,7 +5,7 @@ import { getScript } from '../scripts';
 import type { Term } from '../term-dictionary';
 import { getPhraseKey } from '../thesaurus/phrases';
 import type { RelatedPhrase } from '../thesaurus/thesaurus';
-import { Depth, type ExpansionContext } from './context';
+import { Depth, needsTranslation, type ExpansionContext } from './context';
 import { findHeadwordEntries, type Spelling } from './headwords';
 import { findDerivatives, findInflections, getInflectionWeight } from './inflections';
 import { createCandidateFinder } from './phonetic-variants';
@@ -57,8 +57,7 @@ function findRelatedPhrases(words: Spelling[][], context: ExpansionContext): Rel
       weight: weight * factor,
     })),
   );
-  if (context.isMonolingual && getScript(words[0][0].text) === LANGUAGE_SCRIPTS[context.profile.language ?? 'en'])
-    return sortByWeight(phrases);
+  if (!needsTranslation(words[0][0].text, context)) return sortByWeight(phrases);
   const pivots = sortByWeight(
     phrases.filter(({ language, weight }) => language === 'en' && weight >= MIN_PIVOT_WEIGHT),
   );

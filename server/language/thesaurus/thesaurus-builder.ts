@@ -47,6 +47,7 @@ export function addSynonyms(thesaurus: Thesaurus, groups: string[][]): Thesaurus
   for (const group of groups) builder.addGroup(parsePhrases(group), 'synonym', 1);
   return {
     findEntries: (key) => thesaurus.findEntries(key).concat(builder.entries.get(key) ?? []),
+    findMonolingualEntries: (key) => thesaurus.findMonolingualEntries(key).concat(builder.entries.get(key) ?? []),
     findByPhoneticKeys: (keys) => thesaurus.findByPhoneticKeys(keys),
   };
 }

@@ -28,12 +28,18 @@ export interface ThesaurusEntry extends Phrase {
 export interface Thesaurus {
   /** The entries whose headwords have this key; see `getPhraseKey`. */
   findEntries(phraseKey: string): ThesaurusEntry[];
+  /** The same without translations, and none if that leaves them all empty. It is several times faster. */
+  findMonolingualEntries(phraseKey: string): ThesaurusEntry[];
   /** The words of Indian-script headwords. `docFrequency` is the number of occurrences in the training data. */
   findByPhoneticKeys(keys: string[]): Term[];
 }
 
 /** Restricts expansion to inflections and spellings. */
-export const EMPTY_THESAURUS: Thesaurus = { findEntries: () => [], findByPhoneticKeys: () => [] };
+export const EMPTY_THESAURUS: Thesaurus = {
+  findEntries: () => [],
+  findMonolingualEntries: () => [],
+  findByPhoneticKeys: () => [],
+};
 
 /** Whether `word` is a well-attested headword, and therefore correctly spelt. */
 export const isHeadword = (word: string, thesaurus: Thesaurus): boolean =>
