@@ -41,8 +41,7 @@ export class PostingsCursor implements PostingsIterator {
   index = 0;
   end = 0;
   readonly docFrequency: number;
-  /** After `seekPositions`, this reader stands at the current posting's encoded positions. */
-  readonly positionReader = new VarintReader(NO_BYTES);
+  private readonly positionReader = new VarintReader(NO_BYTES);
   /** The posting at `block[nextEntryIndex]` has its length prefix at `nextEntryOffset` of the reader's bytes. */
   private nextEntryIndex = 0;
   private nextEntryOffset = 0;
@@ -75,7 +74,8 @@ export class PostingsCursor implements PostingsIterator {
 
   /** Appends the positions of the current posting to `positions`. */
   readPositions(positions: IntList): void {
-    const byteLength = this.seekPositions();
+    this.positionReader.offset = this.locateEntries(1);
+    const byteLength = this.positionReader.read();
     positions.reserve(byteLength);
     const { bytes } = this.positionReader;
     const { values } = positions;
@@ -91,10 +91,25 @@ export class PostingsCursor implements PostingsIterator {
     positions.length = length;
   }
 
-  /** Moves `positionReader` to the positions of the current posting, and returns their length in bytes. */
-  seekPositions(): number {
+  /** The block that `locateEntries` last gave an offset in. */
+  get positionBytes(): Uint8Array {
+    return this.positionReader.bytes;
+  }
+
+  /** The offset at which the entries of the last `locateEntries` end. */
+  get entriesEnd(): number {
+    return this.nextEntryOffset;
+  }
+
+  /** Returns the index in `block` of the first posting of the current posting's group. */
+  getGroupStart(): number {
+    return this.index - ((this.index - GROUPS_PER_BLOCK) % POSTINGS_PER_GROUP);
+  }
+
+  /** Returns the offset of the position entries of `count` postings from the current one, which must be in one group. */
+  locateEntries(count: number): number {
     const { positionReader, index } = this;
-    const groupStart = index - ((index - GROUPS_PER_BLOCK) % POSTINGS_PER_GROUP);
+    const groupStart = this.getGroupStart();
     let entryIndex = this.nextEntryIndex;
     positionReader.offset = this.nextEntryOffset;
     if (entryIndex <= groupStart || entryIndex > index) {
@@ -104,10 +119,11 @@ export class PostingsCursor implements PostingsIterator {
       entryIndex = groupStart;
     }
     positionReader.skipEntries(index - entryIndex);
-    const byteLength = positionReader.read();
-    this.nextEntryIndex = index + 1;
-    this.nextEntryOffset = positionReader.offset + byteLength;
-    return byteLength;
+    const start = positionReader.offset;
+    positionReader.skipEntries(count);
+    this.nextEntryIndex = index + count;
+    this.nextEntryOffset = positionReader.offset;
+    return start;
   }
 
   /** Moves to the first posting after the current block. There must be one. */

@@ -5,12 +5,14 @@ import {
   addOccurrence,
   DOC_SHIFT,
   GROUPS_PER_BLOCK,
+  PAYLOAD_MASK,
   POINTER_SHIFT,
   POSITION_BLOCK_BYTES,
   POSTINGS_PER_BLOCK,
   POSTINGS_PER_GROUP,
 } from './format';
-import { getVarintLength, MAX_VARINT_BYTES, writeVarint } from '../storage/varint';
+import type { PostingsCursor } from './postings-cursor';
+import { getVarintLength, writeVarint } from '../storage/varint';
 
 /** The in-memory data that locates postings within their blocks. */
 export interface PostingsDirectory {
@@ -57,19 +59,31 @@ export class PostingsWriter {
       payload = addOccurrence(payload, positions[index]);
       byteLength += getVarintLength(positions[index] - previous);
     }
-    let offset = this.beginPositions(byteLength);
+    const entryStart = this.reservePositions(getVarintLength(byteLength) + byteLength);
     const { positionBytes } = this;
+    let offset = writeVarint(positionBytes, entryStart, byteLength);
     for (let index = start, previous = 0; index < end; previous = positions[index++])
       offset = writeVarint(positionBytes, offset, positions[index] - previous);
     this.appendPosting(docId, payload);
   }
 
-  /** Adds a posting whose encoded positions are the `byteLength` bytes of `source` from `start`. */
-  copyPosting(docId: number, payload: number, source: Uint8Array, start: number, byteLength: number): void {
-    const offset = this.beginPositions(byteLength);
+  /** The number of postings that complete the current group. */
+  get groupCapacity(): number {
+    return POSTINGS_PER_GROUP - (this.blockPostingCount % POSTINGS_PER_GROUP);
+  }
+
+  /**
+   * Copies `count` postings from the current one of `source`, without decoding their positions. They must be in one
+   * group of `source` and fit `groupCapacity`. `docIdMap` gives the new doc ID of each old one.
+   */
+  copyPostings(source: PostingsCursor, count: number, docIdMap: Int32Array): void {
+    const start = source.locateEntries(count);
+    const { positionBytes: sourceBytes, entriesEnd, block } = source;
+    const shift = this.reservePositions(entriesEnd - start) - start;
     const { positionBytes } = this;
-    for (let index = 0; index < byteLength; index++) positionBytes[offset + index] = source[start + index];
-    this.appendPosting(docId, payload);
+    for (let offset = start; offset < entriesEnd; offset++) positionBytes[offset + shift] = sourceBytes[offset];
+    for (let index = source.index; index < source.index + count; index++)
+      this.appendPosting(docIdMap[block[index] >> DOC_SHIFT], block[index] & PAYLOAD_MASK);
   }
 
   /** Ends the current term. Returns false, and assigns no ordinal, if the term has no postings. */
@@ -92,13 +106,12 @@ export class PostingsWriter {
     };
   }
 
-  /** Writes the length prefix, reserves `byteLength` bytes after it and returns their offset. */
-  private beginPositions(byteLength: number): number {
-    const capacity = this.positionLength + MAX_VARINT_BYTES + byteLength;
-    if (capacity > this.positionBytes.length) this.positionBytes = ensureCapacity(this.positionBytes, capacity);
-    const offset = writeVarint(this.positionBytes, this.positionLength, byteLength);
-    this.positionLength = offset + byteLength;
-    return offset;
+  /** Appends `byteLength` bytes, for the caller to fill, and returns their offset. */
+  private reservePositions(byteLength: number): number {
+    this.positionLength += byteLength;
+    if (this.positionLength > this.positionBytes.length)
+      this.positionBytes = ensureCapacity(this.positionBytes, this.positionLength);
+    return this.positionLength - byteLength;
   }
 
   private appendPosting(docId: number, payload: number): void {

@@ -1,7 +1,7 @@
 import { Stream, type Block } from '../storage/segments';
 import { IntList } from './arrays';
 import { COLUMN_NAMES, createDocValues, type DocValues } from './doc-values';
-import { DOC_SHIFT, PAYLOAD_MASK } from './format';
+import { DOC_SHIFT, POSTINGS_PER_GROUP } from './format';
 import { copyKeys } from './key-index';
 import type { PostingsCursor } from './postings-cursor';
 import { PostingsWriter } from './postings-writer';
@@ -78,13 +78,15 @@ function mergeDocValues(inputs: MergeInput[], docCount: number): DocValues {
 
 function copyNextTerm(input: MergeInput, writer: PostingsWriter): void {
   const { cursor, docIdMap } = input;
-  const { positionReader } = cursor;
-  for (let count = input.segment.dictionary.getDocFrequency(input.nextOrdinal++); count > 0; count--, cursor.index++) {
+  for (let remaining = input.segment.dictionary.getDocFrequency(input.nextOrdinal++); remaining > 0;) {
     if (cursor.index === cursor.end) cursor.readNextBlock();
-    const posting = cursor.block[cursor.index];
-    const docId = docIdMap[posting >> DOC_SHIFT];
-    if (docId === DROPPED) continue;
-    const byteLength = cursor.seekPositions();
-    writer.copyPosting(docId, posting & PAYLOAD_MASK, positionReader.bytes, positionReader.offset, byteLength);
+    const { block, index } = cursor;
+    const maxCount = Math.min(remaining, cursor.getGroupStart() + POSTINGS_PER_GROUP - index, writer.groupCapacity);
+    let keptCount = 0;
+    while (keptCount < maxCount && docIdMap[block[index + keptCount] >> DOC_SHIFT] !== DROPPED) keptCount++;
+    if (keptCount) writer.copyPostings(cursor, keptCount, docIdMap);
+    // If nothing is kept, the current posting is a dropped one.
+    cursor.index += keptCount || 1;
+    remaining -= keptCount || 1;
   }
 }
