@@ -11,8 +11,8 @@ const ADULT_HOST_NAME =
 const SEXUAL_TERMS = new TermListMatcher(['harmless', 'abuse', 'pornography', 'sex', 'suggestive']);
 const MEDIA_TERMS = new TermListMatcher(['media']);
 const WOMAN_TERMS = new TermListMatcher(['woman']);
-/** The vocabulary of health, law and news. */
-const INFORMATIVE_TERMS = new TermListMatcher(['help', 'factual']);
+/** The vocabulary of health, law and news. Few pages need it, so it is built on first use. */
+let informativeTerms: TermListMatcher | undefined;
 
 /** A text is explicit if it reaches all three minimums of one row. `density` is occurrences per token. */
 const EXPLICIT_TEXT_MINIMUMS = [
@@ -52,12 +52,11 @@ function scoreExplicitText(tokens: StringList): number {
 
 function findExplicitTerms(tokens: StringList): ListedTerm[] {
   const occurrences: ListedTerm[] = [];
-  const tokenCount = tokens.offsets.length - 1;
-  for (let index = 0; index < tokenCount; index++) {
+  let index = SEXUAL_TERMS.findCandidate(tokens, 0);
+  while (index >= 0) {
     const term = SEXUAL_TERMS.findTermAt(tokens, index);
-    if (!term) continue;
-    if (isExplicitUse(term, tokens, index)) occurrences.push(term);
-    index += term.words.length - 1;
+    if (term && isExplicitUse(term, tokens, index)) occurrences.push(term);
+    index = SEXUAL_TERMS.findCandidate(tokens, index + (term?.words.length ?? 1));
   }
   return occurrences;
 }
@@ -71,8 +70,9 @@ function isExplicitUse({ termClass, words }: ListedTerm, tokens: StringList, sta
 }
 
 function scoreInformativeText({ kind, category }: PageRecord, tokens: StringList): number {
+  informativeTerms ??= new TermListMatcher(['help', 'factual']);
   let score = kind === 'news' || category === 'health' ? NEWS_OR_HEALTH_WEIGHT : 0;
   for (let index = 0; index < tokens.offsets.length - 1; index++)
-    if (INFORMATIVE_TERMS.findTermAt(tokens, index)) score++;
+    if (informativeTerms.findTermAt(tokens, index)) score++;
   return score;
 }

@@ -44,6 +44,7 @@ test('short pages are not near-duplicates', () => {
 test.each([
   ['Gold costs 61,250.', 'Gold costs 61,300.'],
   ['The code is SBIN0001234.', 'The code is SBIN0001243.'],
+  ['Roll 2411191 passed.', 'Roll 2413651 passed.'],
   ['कुल १२ पद।', 'कुल १३ पद।'],
   ['India 3, Spain 2.', 'India 2, Spain 3.'],
   ['Tender 14 is open.', 'The tender is open.'],

@@ -1,3 +1,5 @@
+import type { StringList } from '../../index/string-list';
+import { hashOf } from '../../storage/hash';
 import type { TextSketch } from '../../storage/page-sketches';
 import type { PageTokens } from './page-tokens';
 import { combineHashes, HAS_DIGIT } from './token-hashes';
@@ -30,18 +32,16 @@ const signatureCodes = Buffer.alloc(BIN_COUNT);
 export function createTextSketch(tokens: PageTokens, host: string): TextSketch | undefined {
   const { hashes, wordCount } = tokens;
   if (wordCount < MIN_DISTINCTIVE_TEXT_LENGTH) return undefined;
-  fillBins(hashes, wordCount);
-  const signature = encodeSignature();
-  const ascendingHashes = minHashes.sort();
-  if (ascendingHashes[MIN_FILLED_BIN_COUNT - 1] === EMPTY_BIN) return undefined;
+  if (fillBins(hashes, wordCount) < MIN_FILLED_BIN_COUNT) return undefined;
 
+  const signature = encodeSignature();
   const numberDigest = hashNumbers(tokens, host);
   const lookupKeys: number[] = [];
   for (let rank = 0; rank < LOOKUP_KEY_COUNT; rank++) {
-    const hash = ascendingHashes[rank];
+    const bin = findLowestBin();
     // The lowest hashes have few significant bits, so the key also covers the shingle's first word.
-    const firstWordHash = hashes[minHashStarts[hash % BIN_COUNT]];
-    lookupKeys.push(combineHashes(combineHashes(numberDigest, hash), firstWordHash));
+    lookupKeys.push(combineHashes(combineHashes(numberDigest, minHashes[bin]), hashes[minHashStarts[bin]]));
+    minHashes[bin] = EMPTY_BIN;
   }
   return { signature, numberDigest, lookupKeys };
 }
@@ -58,17 +58,30 @@ export function estimateSimilarity(firstSignature: string, secondSignature: stri
   return equalCount / (equalCount + differentCount);
 }
 
-function fillBins(tokenHashes: Int32Array, wordCount: number): void {
+/** Returns the number of bins that are not empty. */
+function fillBins(tokenHashes: Int32Array, wordCount: number): number {
+  let filledCount = 0;
   minHashes.fill(EMPTY_BIN);
   for (let start = 0; start + SHINGLE_LENGTH <= wordCount; start++) {
-    let hash = 0;
-    for (let index = start; index < start + SHINGLE_LENGTH; index++) hash = combineHashes(hash, tokenHashes[index]);
-    hash &= EMPTY_BIN - 1;
+    const hash = hashShingle(tokenHashes, start);
     const bin = hash & (BIN_COUNT - 1);
     if (hash >= minHashes[bin]) continue;
+    if (minHashes[bin] === EMPTY_BIN) filledCount++;
     minHashes[bin] = hash;
     minHashStarts[bin] = start;
   }
+  return filledCount;
+}
+
+function hashShingle(hashes: Int32Array, start: number): number {
+  const firstHalf = combineHashes(combineHashes(0, hashes[start]), hashes[start + 1]);
+  return combineHashes(combineHashes(firstHalf, hashes[start + 2]), hashes[start + 3]) & (EMPTY_BIN - 1);
+}
+
+function findLowestBin(): number {
+  let lowestBin = 0;
+  for (let bin = 1; bin < BIN_COUNT; bin++) if (minHashes[bin] < minHashes[lowestBin]) lowestBin = bin;
+  return lowestBin;
 }
 
 function encodeSignature(): string {
@@ -80,19 +93,30 @@ function encodeSignature(): string {
   return signatureCodes.toString('latin1');
 }
 
-/** Hashes the tokens with digits: those of the text in order, then those that only the title has. */
+/**
+ * Hashes the tokens with digits: those of the text in order, then those that only the title has. It hashes their
+ * strings, because among many pages of one template, two 32-bit token hashes would collide.
+ */
 function hashNumbers(tokens: PageTokens, host: string): number {
-  const { hashes, wordCount, titleLength } = tokens;
-  let digest = 0;
-  for (let index = 0; index < wordCount + titleLength; index++) {
-    if (!(hashes[index] & HAS_DIGIT) || isSiteName(tokens, index, host)) continue;
-    if (index < wordCount || hashes.indexOf(hashes[index]) >= wordCount) digest = combineHashes(digest, hashes[index]);
-  }
-  return digest;
+  const { wordCount, titleLength } = tokens;
+  const textNumbers = listNumbers(tokens, 0, wordCount, host);
+  const titleOnlyNumbers = new Set(listNumbers(tokens, wordCount, wordCount + titleLength, host));
+  for (const number of textNumbers) titleOnlyNumbers.delete(number);
+  const numbers = textNumbers.concat([...titleOnlyNumbers]);
+  return numbers.length ? hashOf(numbers.join(' ')) : 0;
 }
 
-/** Whether token `index` is a name such as `news18` on `news18.com`. */
-function isSiteName({ texts: { chars, offsets } }: PageTokens, index: number, host: string): boolean {
-  const startsWithLetter = chars[offsets[index]] >= 'a'.charCodeAt(0);
-  return startsWithLetter && host.includes(String.fromCharCode(...chars.subarray(offsets[index], offsets[index + 1])));
+function listNumbers({ texts, hashes }: PageTokens, start: number, end: number, host: string): string[] {
+  const numbers: string[] = [];
+  for (let index = start; index < end; index++) if (hashes[index] & HAS_DIGIT) numbers.push(readToken(texts, index));
+  return numbers.filter((token) => !isSiteName(token, host));
 }
+
+function readToken({ chars, offsets }: StringList, index: number): string {
+  let token = '';
+  for (let offset = offsets[index]; offset < offsets[index + 1]; offset++) token += String.fromCharCode(chars[offset]);
+  return token;
+}
+
+/** Whether `token` is a name such as `news18` on `news18.com`. */
+const isSiteName = (token: string, host: string): boolean => /^[a-z]{2}/.test(token) && host.includes(token);

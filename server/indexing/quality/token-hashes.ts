@@ -1,3 +1,4 @@
+import { ensureCapacity } from '../../index/arrays';
 import type { StringList } from '../../index/string-list';
 
 /** Set in the hash of a token that has a digit. */
@@ -8,10 +9,17 @@ const FNV_PRIME = 0x01000193;
 const DIGIT_ZERO = 0x30;
 const DIGIT_NINE = 0x39;
 
-/** Returns the FNV-1a hash of each token, with `HAS_DIGIT` as its lowest bit. Unlike term IDs, they can be stored. */
+let hashBuffer = new Int32Array(1024);
+
+/**
+ * Returns the FNV-1a hash of each token, with `HAS_DIGIT` as its lowest bit. Unlike term IDs, hashes are equal on every
+ * thread. The array is valid until the next call.
+ */
 export function computeTokenHashes({ chars, offsets }: StringList): Int32Array {
-  const hashes = new Int32Array(offsets.length - 1);
-  for (let token = 0, index = 0; token < hashes.length; token++) {
+  const tokenCount = offsets.length - 1;
+  hashBuffer = ensureCapacity(hashBuffer, tokenCount);
+  const hashes = hashBuffer.subarray(0, tokenCount);
+  for (let token = 0, index = 0; token < tokenCount; token++) {
     let hash = FNV_OFFSET_BASIS;
     let digitFlag = 0;
     for (const end = offsets[token + 1]; index < end; index++) {
