@@ -90,9 +90,11 @@ export function listSpellings(word: string, phoneticVariants: TermVariant[], con
   const ownPhrases = context.thesaurus
     .findEntries(getPhraseKey([word]))
     .flatMap(({ text, related }) => (text === word ? related : []));
-  const confirmed = spellings.filter(({ text }) =>
-    ownPhrases.some((phrase) => phrase.text === text && phrase.weight >= MIN_CONFIRMING_WEIGHT),
+  const nativeLanguage = language === 'en' ? 'hi' : language;
+  const translations = ownPhrases.filter(
+    (phrase) => phrase.language === nativeLanguage && phrase.weight >= MIN_CONFIRMING_WEIGHT,
   );
+  const confirmed = spellings.filter(({ text }) => translations.some((phrase) => phrase.text === text));
   return [
     typed,
     ...(confirmed.length ? confirmed : spellings).map(({ text, weight }) => ({ text, weight: weight * factor })),

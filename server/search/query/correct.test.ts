@@ -37,6 +37,11 @@ test('a few phonetic matches do not turn correction off', () => {
   expect(search('scolarship')).toMatchObject({ total: 44, did_you_mean: 'scholarship' });
 });
 
+test('a misspelt English word ranks English pages before those with its loan word', () => {
+  const { titles } = openEngine([{ title: 'स्कॉलरशिप n0' }, ...copies(12, 'scholarship')]);
+  expect(titles('scolarship')[0]).toBe('scholarship n0');
+});
+
 test('the other query words choose between corrections', () => {
   const { search } = openEngine([...copies(20, 'election commission'), ...copies(2, 'electron microscope')]);
   expect(search('electon microscope').did_you_mean).toBe('electron microscope');

@@ -137,10 +137,16 @@ function addCorrectedVariants(
   replacements: Map<string, string>,
 ): ExpandedQuery {
   const terms = query.terms.map((term) => ({ ...term, text: replacements.get(term.text) ?? term.text }));
-  // While the typed words match something, they remain the evidence of the query's language.
-  const isTypedPlausible = query.terms.some(
-    ({ text }, index) => replacements.has(text) && query.variants[index].some(isPlausibleSpelling),
-  );
+  /** Whether term `index` is corrected, but may mean something else as typed. `scolarship` only means its correction. */
+  const isAmbiguous = (index: number): boolean => {
+    const variants = query.variants[index];
+    if (terms[index].text === query.terms[index].text || !variants.some(isPlausibleSpelling)) return false;
+    return (
+      variants[0].source === 'exact' || !variants.some((variant) => getFirstTerm(variant).text === terms[index].text)
+    );
+  };
+  // While the typed words may be right, they remain the evidence of the query's language.
+  const isTypedPlausible = terms.some((_, index) => isAmbiguous(index));
   const profile = isTypedPlausible
     ? query.languages.profile
     : profileQuery(
@@ -153,7 +159,7 @@ function addCorrectedVariants(
   const variants = findVariants(context, corrected).map((correctedVariants, index) => {
     if (!replacements.has(query.terms[index].text)) return correctedVariants;
     const typedVariants = query.variants[index];
-    const factor = typedVariants.some(isPlausibleSpelling) ? context.weights.correctionWeight : 1;
+    const factor = isAmbiguous(index) ? context.weights.correctionWeight : 1;
     return deduplicateVariants([
       ...typedVariants,
       ...correctedVariants.map((variant) => ({ ...variant, weight: variant.weight * factor })),
