@@ -4,7 +4,7 @@ import { decodeBuffer } from 'encoding-sniffer';
 import { OperatorError } from '../operator-error';
 import { fieldName } from './fields';
 
-const FILE_NAMES = ['synonyms.txt', 'synonyms.csv'];
+export const SYNONYM_FILE_NAMES = ['synonyms.txt', 'synonyms.csv'];
 const MAX_FILE_BYTES = 1_000_000;
 const MAX_GROUP_SIZE = 20;
 const MAX_PHRASE_LENGTH = 100;
@@ -51,7 +51,7 @@ const createSinglePhraseError = (lineNumber: number): OperatorError =>
 
 /** Reads the operator's synonyms from the data directory, if it has any. */
 export function readOperatorSynonyms(dataDir: string): string[][] {
-  const paths = FILE_NAMES.map((name) => join(dataDir, name)).filter(existsSync);
+  const paths = SYNONYM_FILE_NAMES.map((name) => join(dataDir, name)).filter(existsSync);
   return paths.flatMap((path) => {
     try {
       return parseSynonymList(readFileSync(path));

@@ -1,7 +1,9 @@
-import { mkdir, open, readdir, rename, rm } from 'node:fs/promises';
+import { existsSync } from 'node:fs';
+import { copyFile, mkdir, open, readdir, rename, rm } from 'node:fs/promises';
 import { basename, join } from 'node:path';
 import Sqlite from 'better-sqlite3';
 import { OperatorError } from '../operator-error';
+import { SYNONYM_FILE_NAMES } from '../records/synonym-list';
 import { assertDataExists, openCatalogue, openLedger, type Database } from './database';
 
 const PAGES_A_STEP = 2000;
@@ -13,7 +15,7 @@ interface BackupOptions {
   onProgress: (fraction: number) => void;
 }
 
-/** Copies the databases of `dataDir` into `outputDirectory`, which must be new or empty, and verifies the copies. */
+/** Copies the databases, verified, and the synonyms of `dataDir` into `outputDirectory`, which must be new or empty. */
 export async function backUp(dataDir: string, outputDirectory: string, options: BackupOptions): Promise<void> {
   assertDataExists(dataDir);
   await mkdir(outputDirectory, { recursive: true, mode: 0o700 });
@@ -29,6 +31,8 @@ export async function backUp(dataDir: string, outputDirectory: string, options: 
   try {
     for (const { db, partial } of copies) await copySnapshot(db, partial, options.onProgress);
     for (const { path, partial } of copies) verifyCopy(partial, basename(path), options);
+    for (const name of SYNONYM_FILE_NAMES)
+      if (existsSync(join(dataDir, name))) await copyFile(join(dataDir, name), join(outputDirectory, name));
     for (const { path, partial } of copies) await rename(partial, path);
   } finally {
     for (const { db, partial } of copies) {

@@ -45,6 +45,14 @@ test('a backup of damaged data fails and leaves no copy', async () => {
   expect(readdirSync(outputDirectory)).toEqual([]);
 });
 
+test("a backup holds the operator's synonyms", async () => {
+  const instance = await createFilledInstance();
+  instance.file('data/synonyms.txt', 'tehsil, taluk');
+  const outputDirectory = join(instance.folder, 'backup');
+  await instance.run(['backup', outputDirectory]);
+  expect(readdirSync(outputDirectory)).toContain('synonyms.txt');
+});
+
 test.each(['check', 'export'])('%s fails on a mistyped data directory, and does not create it', async (command) => {
   const instance = createInstance();
   expect(await instance.run([command])).toMatchObject({
