@@ -1,7 +1,7 @@
 import { ApiFailure } from '@models/api-failure.model';
 import { expect, test } from 'vitest';
 import english from '../translations/en/errors.json';
-import hindi from '../texts/errors.hi.json';
+import { errors as hindi } from '../translations/hi.json';
 import { classifyError } from './classify-error';
 
 const wording = (key, errors = english) => key.split('.').reduce((texts, part) => texts[part], { errors });

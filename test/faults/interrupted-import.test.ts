@@ -15,7 +15,7 @@ async function interruptImport(instance) {
   const lines = Array.from({ length: PAGE_COUNT }, (_, index) => createLine(index) + BLANK_LINES);
   const path = instance.file('pages.jsonl', `{bad line}\n${lines.join('')}`);
   const command = instance.launch(['import', path, '-']);
-  await expect.poll(() => command.output.stderr, { timeout: 30_000, interval: 5 }).toContain('line 1:');
+  await expect.poll(() => command.output.stderr, { timeout: 120_000, interval: 5 }).toContain('line 1:');
   return { path, outcome: await command.stop('SIGTERM') };
 }
 

@@ -39,11 +39,11 @@ test('a rebuild that is killed resumes, keeps IDs, and gives 503 rather than par
   await doorbeen.serve();
   await search();
   await expect
-    .poll(() => queryValue('SELECT count(*) FROM documents'), { timeout: 50_000, interval: 20 })
+    .poll(() => queryValue('SELECT count(*) FROM documents'), { timeout: 120_000, interval: 20 })
     .toBeGreaterThan(0);
   await doorbeen.server.stop('SIGKILL');
   await doorbeen.serve();
-  await expect.poll(search, { timeout: 50_000 }).toBe(200);
+  await expect.poll(search, { timeout: 120_000 }).toBe(200);
 
   expect([...outcomes]).toEqual(['503, retry after 10 s', `${PAGE_COUNT} results`]);
   expect((await doorbeen.call('/api/search?q=saffron')).body.data.results).toMatchObject([

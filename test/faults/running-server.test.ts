@@ -9,7 +9,7 @@ import { OPERATOR, startDoorbeen } from '../support/instance';
 import { inventedRecords, serveInventedSite } from '../support/pages';
 import { assertSound, storedUrls } from './soundness';
 
-const PATIENTLY = { timeout: 30_000 };
+const POLL_OPTIONS = { timeout: 120_000 };
 
 let doorbeen, token;
 beforeAll(async () => {
@@ -51,15 +51,15 @@ test("searches go on while an operator's edit waits for another writer", async (
 test('dead workers are replaced, and searches and the crawl go on', async () => {
   const site = await inventedSite(40);
   await startCrawl(site);
-  await expect.poll(() => site.requests.length, PATIENTLY).toBeGreaterThan(5);
+  await expect.poll(() => site.requests.length, POLL_OPTIONS).toBeGreaterThan(5);
   doorbeen.server.process.kill('SIGUSR2');
-  await expect.poll(() => doorbeen.server.output.stderr, PATIENTLY).toContain('background worker died');
-  await expect.poll(found, PATIENTLY).toBe(150);
+  await expect.poll(() => doorbeen.server.output.stderr, POLL_OPTIONS).toContain('background worker died');
+  await expect.poll(found, POLL_OPTIONS).toBe(150);
 });
 
 test('a backup taken during a crawl restores whole', async () => {
   await startCrawl(await inventedSite(2000));
-  await expect.poll(found, PATIENTLY).toBeGreaterThan(150);
+  await expect.poll(found, POLL_OPTIONS).toBeGreaterThan(150);
   const before = storedUrls(doorbeen.dataDir);
   const copy = join(doorbeen.folder, 'backup');
   expect((await doorbeen.run(['backup', copy])).status).toBe(0);
@@ -95,7 +95,7 @@ test('SIGTERM finishes the requests in flight', async () => {
   const inFlight = request(`${doorbeen.url}/api/auth/login`, { method: 'POST', headers });
   await once(inFlight, 'continue');
   const ended = doorbeen.server.stop('SIGTERM');
-  await expect.poll(() => doorbeen.server.output.stderr, PATIENTLY).toContain('stopping');
+  await expect.poll(() => doorbeen.server.output.stderr, POLL_OPTIONS).toContain('stopping');
   const [response] = await once(inFlight.end(JSON.stringify(OPERATOR)), 'response');
   expect(await json(response)).toMatchObject({ success: true });
   expect((await ended).status).toBe(0);

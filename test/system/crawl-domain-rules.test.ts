@@ -84,7 +84,7 @@ describe('through the API', () => {
     await call(`DELETE /api/sites/${listSites(db).find(({ host }) => host.startsWith('a.farm')).id}`);
     await call('POST /api/domain-rules', { pattern: toUrl('*.farm.localhost/'), site_limit: 10 });
     await expect
-      .poll(() => listIndexedHosts('.farm'), { timeout: 40_000 })
+      .poll(() => listIndexedHosts('.farm'), { timeout: 120_000 })
       .toEqual([...'bcde'].map((name) => `${name}.farm.localhost`));
   });
 

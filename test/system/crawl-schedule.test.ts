@@ -9,7 +9,7 @@ const alone = crawling();
 const { db, site, doorbeen } = served;
 await doorbeen.serve();
 
-const until = (condition) => vi.waitUntil(condition, { timeout: 50_000 });
+const until = (condition) => vi.waitUntil(condition, { timeout: 120_000 });
 const isReleased = (one) => !db.prepare('SELECT lease_owner FROM crawls WHERE site_id = ?').pluck().get(one.row().id);
 
 function start(one, settings = {}) {

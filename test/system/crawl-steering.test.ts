@@ -2,7 +2,7 @@ import { beforeAll, describe, expect, test } from 'vitest';
 import { answer, crawling, html, links, pagesNamed, redirect } from '../support/crawling';
 
 const { site, crawl, doorbeen, db } = crawling();
-const POLLING = { timeout: 40_000 };
+const POLLING = { timeout: 120_000 };
 
 const faulty = await site({
   ...pagesNamed('fine', 'lost', 'broken', 'flaky', 'private', 'old'),

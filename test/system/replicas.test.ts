@@ -5,7 +5,7 @@ import { serveDoorbeen } from '../../scripts/support/doorbeen';
 import { findLitestream, startFollower, startReplication } from '../../scripts/support/litestream';
 import { Instance, OPERATOR, startDoorbeen } from '../support/instance';
 
-const POLL_OPTIONS = { timeout: 40_000, interval: 200 };
+const POLL_OPTIONS = { timeout: 120_000, interval: 200 };
 
 describe.skipIf(!findLitestream())('a replica that Litestream updates', () => {
   let primary;

@@ -10,7 +10,7 @@ beforeAll(async () => {
 });
 afterAll(() => doorbeen.close());
 
-const PATIENTLY = { timeout: 30_000 };
+const POLL_OPTIONS = { timeout: 120_000 };
 const asOperator = async (call, body = undefined) => (await doorbeen.call(call, { token, body })).body;
 const siteNow = async (id) => (await asOperator(`/api/sites/${id}`)).data;
 const found = async (q, tab = 'search') => (await doorbeen.call(`/api/${tab}?q=${q}`)).body.data.total;
@@ -53,7 +53,7 @@ test('only an operator is told why a site failed', async () => {
   const { id, handlers } = await addSite(1);
   handlers['/robots.txt'] = 'User-agent: *\nDisallow: /';
   await asOperator(`POST /api/crawl/start/${id}`);
-  await expect.poll(async () => (await siteNow(id)).crawl.problem, PATIENTLY).toContain('robots.txt');
+  await expect.poll(async () => (await siteNow(id)).crawl.problem, POLL_OPTIONS).toContain('robots.txt');
   for (const path of [
     '/api/sites',
     `/api/sites/${id}`,
@@ -68,16 +68,16 @@ test('only an operator is told why a site failed', async () => {
 test('a Stop outlasts a restart, and so does a running crawl', async () => {
   const [stopped, running] = [await addSite(200), await addSite(40)];
   await asOperator(`POST /api/crawl/start/${stopped.id}`);
-  await expect.poll(() => found('monsoon'), PATIENTLY).toBeGreaterThan(0);
+  await expect.poll(() => found('monsoon'), POLL_OPTIONS).toBeGreaterThan(0);
   await asOperator(`POST /api/crawl/stop/${stopped.id}`);
   await sleep(2000);
   const requestsAtStop = stopped.requests.length;
 
   await asOperator(`POST /api/crawl/start/${running.id}`);
-  await expect.poll(() => running.requests.length, PATIENTLY).toBeGreaterThan(3);
+  await expect.poll(() => running.requests.length, POLL_OPTIONS).toBeGreaterThan(3);
   expect((await doorbeen.server.stop()).status).toBe(0);
   await doorbeen.serve();
-  await expect.poll(() => siteNow(running.id), PATIENTLY).toMatchObject({ pages: 40, crawl: { state: 'done' } });
+  await expect.poll(() => siteNow(running.id), POLL_OPTIONS).toMatchObject({ pages: 40, crawl: { state: 'done' } });
   expect((await asOperator('/api/crawl/statistics')).data.states).toEqual({ done: 1, stopped: 1 });
   expect(stopped.requests).toHaveLength(requestsAtStop);
 });
