@@ -39,6 +39,9 @@ interface BoundedPass extends Pick<Pass, 'sources' | 'weight'> {
   remainingWeight: number;
 }
 
+const getScoreIndex = (posting: number, docFlags: number): number =>
+  ((posting & PAYLOAD_MASK) << LENGTH_BITS) | (docFlags & LENGTH_MASK);
+
 function computeBounds(passes: Pass[], maxTermScore: number): BoundedPass[] {
   const bounded: BoundedPass[] = [];
   let laterMaxScore = 0;
@@ -71,6 +74,9 @@ export class BooleanScorer {
   private readonly passScores = new Float32Array(WINDOW_SIZE);
   /** The doc IDs of the window's candidates. */
   private readonly candidates = new Int32Array(WINDOW_SIZE);
+  /** Scratch space for a run of postings, and for the flags of their documents. */
+  private readonly selected = new Int32Array(WINDOW_SIZE);
+  private readonly postingFlags = new Uint16Array(WINDOW_SIZE);
   private candidateCount = 0;
   private windowStart = 0;
   private windowEnd = 0;
@@ -119,30 +125,78 @@ export class BooleanScorer {
 
   /** Scores the window's postings of `source`. One that scores below `minScore` makes no new candidate. */
   private findCandidates(source: PostingSource, pass: BoundedPass, minScore: number, filter: DocFilter): void {
-    const { states, scores, matchedWeights, passScores, candidates, docFlags, termScores, windowStart, windowEnd } =
-      this;
     const { postings, gain } = source;
+    while ((source.nextDocId = postings.seek(this.windowStart)) < this.windowEnd) {
+      const { block, index: start } = postings;
+      const end = (postings.index = findDoc(block, this.windowEnd, start, postings.end));
+      if (minScore > 0)
+        this.addCandidates(
+          this.selected,
+          0,
+          this.selectPostings(block, start, end, minScore / gain),
+          gain,
+          pass,
+          filter,
+        );
+      else this.addCandidates(block, start, end, gain, pass, filter);
+    }
+  }
+
+  /**
+   * Copies to `selected` the postings that belong to candidates or have at least `minTermScore`, and returns their
+   * count. The loop has no branch, because the outcome is unpredictable.
+   */
+  private selectPostings(block: Int32Array, start: number, end: number, minTermScore: number): number {
+    const { states, selected, docFlags, termScores, windowStart } = this;
+    let count = 0;
+    for (let index = start; index < end; index++) {
+      const posting = (selected[count] = block[index]);
+      const docId = posting >> DOC_SHIFT;
+      const termScore = termScores[getScoreIndex(posting, docFlags[docId])];
+      count += +(states[docId - windowStart] !== 0) | +(termScore >= minTermScore);
+    }
+    return count;
+  }
+
+  /** Like `selectPostings`, for the postings of candidates only. */
+  private selectCandidatePostings(block: Int32Array, start: number, end: number): number {
+    const { states, selected, windowStart } = this;
+    let count = 0;
+    for (let index = start; index < end; index++) {
+      const posting = (selected[count] = block[index]);
+      count += +(states[(posting >> DOC_SHIFT) - windowStart] !== 0);
+    }
+    return count;
+  }
+
+  private addCandidates(
+    postings: Int32Array,
+    start: number,
+    end: number,
+    gain: number,
+    pass: BoundedPass,
+    filter: DocFilter,
+  ): void {
+    const { states, scores, matchedWeights, passScores, candidates, docFlags, postingFlags, termScores, windowStart } =
+      this;
     const { stateIncrement, weight } = pass;
     const { flagMask, flagValue } = filter;
     let { candidateCount } = this;
-    while ((source.nextDocId = postings.seek(windowStart)) < windowEnd) {
-      const { block } = postings;
-      const end = findDoc(block, windowEnd, postings.index, postings.end);
-      for (let index = postings.index; index < end; index++) {
-        const docId = block[index] >> DOC_SHIFT;
-        const flags = docFlags[docId];
-        const score = gain * termScores[((block[index] & PAYLOAD_MASK) << LENGTH_BITS) | (flags & LENGTH_MASK)];
-        const slot = docId - windowStart;
-        if (states[slot] !== 0) {
-          this.addScore(slot, score, pass);
-        } else if (score >= minScore && (flags & flagMask) === flagValue) {
-          candidates[candidateCount++] = docId;
-          states[slot] = stateIncrement;
-          scores[slot] = passScores[slot] = score;
-          matchedWeights[slot] = weight;
-        }
+    // In a loop of their own, the cache misses of these reads overlap.
+    for (let index = start; index < end; index++) postingFlags[index - start] = docFlags[postings[index] >> DOC_SHIFT];
+    for (let index = start; index < end; index++) {
+      const posting = postings[index];
+      const flags = postingFlags[index - start];
+      const score = gain * termScores[getScoreIndex(posting, flags)];
+      const slot = (posting >> DOC_SHIFT) - windowStart;
+      if (states[slot] !== 0) {
+        this.addScore(slot, score, pass);
+      } else if ((flags & flagMask) === flagValue) {
+        candidates[candidateCount++] = posting >> DOC_SHIFT;
+        states[slot] = stateIncrement;
+        scores[slot] = passScores[slot] = score;
+        matchedWeights[slot] = weight;
       }
-      postings.index = end;
     }
     this.candidateCount = candidateCount;
   }
@@ -159,7 +213,7 @@ export class BooleanScorer {
 
   /** Scores those of the window's postings of `source` that belong to candidates. */
   private scoreCandidates(source: PostingSource, pass: BoundedPass): void {
-    const { states, candidates, candidateCount, windowStart, windowEnd } = this;
+    const { selected, candidates, candidateCount, windowStart, windowEnd } = this;
     const { postings, gain } = source;
     while ((source.nextDocId = postings.seek(windowStart)) < windowEnd) {
       const { block, index: start } = postings;
@@ -170,8 +224,8 @@ export class BooleanScorer {
           if (posting >> DOC_SHIFT === candidates[index]) this.addPosting(posting, gain, pass);
         }
       } else {
-        for (let index = start; index < end; index++)
-          if (states[(block[index] >> DOC_SHIFT) - windowStart] !== 0) this.addPosting(block[index], gain, pass);
+        const count = this.selectCandidatePostings(block, start, end);
+        for (let index = 0; index < count; index++) this.addPosting(selected[index], gain, pass);
       }
       postings.index = end;
     }
@@ -179,7 +233,7 @@ export class BooleanScorer {
 
   private addPosting(posting: number, gain: number, pass: BoundedPass): void {
     const docId = posting >> DOC_SHIFT;
-    const termScore = this.termScores[((posting & PAYLOAD_MASK) << LENGTH_BITS) | (this.docFlags[docId] & LENGTH_MASK)];
+    const termScore = this.termScores[getScoreIndex(posting, this.docFlags[docId])];
     this.addScore(docId - this.windowStart, gain * termScore, pass);
   }
 
