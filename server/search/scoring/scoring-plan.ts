@@ -41,6 +41,9 @@ export interface ScoringPlan {
 
 /** Below this share of the query's weight, a stop word is left to reranking, because its postings are the longest. */
 const NEGLIGIBLE_WEIGHT_SHARE = 0.005;
+/** The same for a stop word in at least `MIN_COSTLY_DOC_FREQUENCY` documents. */
+const NEGLIGIBLE_COSTLY_WEIGHT_SHARE = 0.02;
+const MIN_COSTLY_DOC_FREQUENCY = 20_000;
 
 const countPostings = (passes: Pass[]): number =>
   passes.reduce((sum, { sources }) => sources.reduce((count, { postings }) => count + postings.docFrequency, sum), 0);
@@ -75,7 +78,7 @@ export function planScoring(
   };
 
   for (const query of tree.required) addPass([toUnscored(query)], 'required');
-  const clauses = selectScoredClauses(tree.clauses);
+  const clauses = selectScoredClauses(tree.clauses, segments);
   clauses.forEach(({ alternatives, weight, isKey, isRequired }, index) => {
     if (isRequired || index === 0 || budget.allowsOptionalWork)
       addPass(alternatives, isRequired ? 'required' : 'optional', weight, isKey);
@@ -89,11 +92,15 @@ export function planScoring(
 }
 
 /** Returns the required clauses, then the key clauses, then the stop words, each heaviest first. */
-function selectScoredClauses(clauses: Clause[]): Clause[] {
-  const minWeight = sumWeights(clauses) * NEGLIGIBLE_WEIGHT_SHARE;
+function selectScoredClauses(clauses: Clause[], segments: SegmentReader[]): Clause[] {
+  const totalWeight = sumWeights(clauses);
+  const getMinShare = (text: string): number => {
+    const docFrequency = segments.reduce((sum, segment) => sum + (segment.openPostings(text)?.docFrequency ?? 0), 0);
+    return docFrequency >= MIN_COSTLY_DOC_FREQUENCY ? NEGLIGIBLE_COSTLY_WEIGHT_SHARE : NEGLIGIBLE_WEIGHT_SHARE;
+  };
   const getRank = ({ isRequired, isKey }: Clause): number => Number(isRequired) + Number(isKey);
   return clauses
-    .filter(({ isKey, weight }) => isKey || weight >= minWeight)
+    .filter(({ isKey, weight, text }) => isKey || weight >= totalWeight * getMinShare(text))
     .sort((first, second) => getRank(second) - getRank(first) || second.weight - first.weight);
 }
 
