@@ -23,7 +23,6 @@ form {
 }
 
 input {
-  text-overflow: ellipsis;
   flex: 1;
   width: 0;
   height: var(--control);
