@@ -32,7 +32,7 @@ const DOUBLE_CLICK_MS = 600;
     TranslatePipe,
   ],
   templateUrl: './takedowns.component.html',
-  styleUrl: './takedowns.component.scss',
+  styleUrl: '../rows.scss',
   changeDetection: ChangeDetectionStrategy.OnPush,
 })
 export class TakedownsComponent {
