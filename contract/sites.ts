@@ -81,7 +81,7 @@ export const sitesAffected = z.object({ sites: z.number() });
 
 export type CrawlProgress = z.infer<typeof crawlProgress>;
 export type PublicSite = z.infer<typeof publicSite>;
-export type SiteReply = z.infer<typeof site>;
+export type SiteResponse = z.infer<typeof site>;
 export type NewSite = z.infer<typeof newSite>;
 export type SiteChanges = z.infer<typeof siteChanges>;
 export type CrawlStatistics = z.infer<typeof crawlStatistics>;

@@ -1,7 +1,7 @@
 import { HTTPException } from 'hono/http-exception';
 import { z } from 'zod';
 import { hasWildcardHost } from '@contract/crawl-options';
-import type { CrawlProgress, PublicSite, SiteChanges, SiteReply } from '@contract/sites';
+import type { CrawlProgress, PublicSite, SiteChanges, SiteResponse } from '@contract/sites';
 import type { Refusal } from '../background/edits';
 import { typedAddress } from '../records/address';
 import { readCountry } from '../records/choices';
@@ -84,7 +84,7 @@ export function toPublicSite({ id, url, host, title, category, pages, images, vi
   return { id, url: new URL('/', url).href, host, title, category, pages, images, videos, news };
 }
 
-export const toOperatorSite = (db: Database, site: Site): SiteReply => ({
+export const toOperatorSite = (db: Database, site: Site): SiteResponse => ({
   ...toPublicSite(site),
   ...(toSettingFields(site) as Required<SiteChanges>),
   documents_only: site.documentsOnly,

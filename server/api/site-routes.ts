@@ -8,7 +8,7 @@ import {
   siteChanges,
   siteListRequest,
   type PublicSite,
-  type SiteReply,
+  type SiteResponse,
 } from '@contract/sites';
 import type { Background } from '../background/background';
 import { siteHost, typedAddress } from '../records/address';
@@ -118,11 +118,11 @@ export function siteRoutes(context: AppContext, background: Background): Router 
   return router;
 }
 
-function listOperatorSites(db: Database, paging: ListingRequest, query = ''): Listing<SiteReply> {
+function listOperatorSites(db: Database, paging: ListingRequest, query = ''): Listing<SiteResponse> {
   // A pasted URL, or a host in an Indian script, is searched as the host that is stored.
   const url = typedAddress(query);
   const text = url ? siteHost(url) : query.replace(/\p{Cc}/gu, ' ');
-  const readSites = (limit: number, offset: number): SiteReply[] =>
+  const readSites = (limit: number, offset: number): SiteResponse[] =>
     (text ? searchSites(db, text, limit, offset) : listSites(db, limit, offset)).map((found) =>
       toOperatorSite(db, found),
     );

@@ -12,7 +12,7 @@ import type { Site } from '../storage/sites';
 import type { EditOutcome, EditRequest } from './background';
 import { CatalogueEdits } from './edits';
 
-const TIDY_PAUSE_MS = { busy: 10, idle: 1000, failed: 30_000 };
+const MAINTENANCE_DELAY_MS = { busy: 10, idle: 1000, failed: 30_000 };
 const MIN_RATING_INTERVAL_MS = 5 * 60_000;
 /** In a large index the interval grows, so that rating sites takes at most this share of the time. */
 const MAX_RATING_TIME_SHARE = 0.01;
@@ -28,7 +28,7 @@ const stopping = new AbortController();
 const { signal } = stopping;
 
 export async function work(): Promise<void> {
-  await Promise.all([scheduler.runUntil(signal), keepTidy(), publishForReplicas(), rateSitesPeriodically()]);
+  await Promise.all([scheduler.runUntil(signal), runMaintenanceLoop(), publishForReplicas(), rateSitesPeriodically()]);
 }
 
 export const checkUrl = ({ site, url }: { site: Site; url: string }): Promise<LiveCheck> =>
@@ -50,8 +50,9 @@ export function edit({ name, args }: EditRequest): EditOutcome {
   }
 }
 
-async function keepTidy(): Promise<void> {
-  while (!signal.aborted) await sleep(TIDY_PAUSE_MS[await tidyOnce()], undefined, { signal }).catch(() => undefined);
+async function runMaintenanceLoop(): Promise<void> {
+  while (!signal.aborted)
+    await sleep(MAINTENANCE_DELAY_MS[await runMaintenanceStep()], undefined, { signal }).catch(() => undefined);
 }
 
 async function rateSitesPeriodically(): Promise<void> {
@@ -67,7 +68,7 @@ async function rateSitesPeriodically(): Promise<void> {
   }
 }
 
-async function tidyOnce(): Promise<keyof typeof TIDY_PAUSE_MS> {
+async function runMaintenanceStep(): Promise<keyof typeof MAINTENANCE_DELAY_MS> {
   try {
     // SQLite's own checkpoint follows a commit at once, when on a busy server some search always holds it back.
     db.pragma('wal_checkpoint');
@@ -75,7 +76,7 @@ async function tidyOnce(): Promise<keyof typeof TIDY_PAUSE_MS> {
       signal,
       onProgress: (done, total) => log.info({ done, total }, 'indexing stored pages'),
     });
-    return writer.tidy() ? 'busy' : 'idle';
+    return writer.runMaintenanceStep() ? 'busy' : 'idle';
   } catch (error) {
     log.error({ err: error }, explainFailure(error) ?? 'housekeeping failed');
     return 'failed';

@@ -70,7 +70,7 @@ async function runCrawl(request: CrawlRequest): Promise<void> {
       signal,
       onProgress: (done, total) => progress.update(`reindexed ${done} of ${total} pages`),
     });
-    if (!signal.aborted) await writer.tidyAll();
+    if (!signal.aborted) await writer.runMaintenance();
     await updateSiteRatings(db, signal);
     return report;
   });

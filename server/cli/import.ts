@@ -67,10 +67,11 @@ async function importFiles(paths: string[], filter: PageFilter): Promise<void> {
       const onProgress = (done: number, total: number): void =>
         progress.update(`${report.describeStoredPages()}, reindexed ${done} of ${total}`, report.totalBytes);
       await writer.reindexBacklog({ signal, onProgress });
-      progress.update(`${report.describeStoredPages()}, tidying the index`, report.totalBytes);
+      progress.update(`${report.describeStoredPages()}, merging the index`, report.totalBytes);
       // Rewriting the whole index pays only when the import brought much of it.
       const shouldCompact = report.writtenPageCount > totalPages(db) / 2;
-      while (!signal.aborted && ((shouldCompact && writer.compact()) || writer.tidy())) await setImmediate();
+      while (!signal.aborted && ((shouldCompact && writer.compact()) || writer.runMaintenanceStep()))
+        await setImmediate();
       await updateSiteRatings(db, signal);
     });
   } finally {

@@ -40,7 +40,7 @@ test('a prefix completes to its most frequent word, however many words sort befo
 test('the terms of a deleted page leave the dictionary', async () => {
   const engine = openEngine([{ url: 'https://one.example/a', title: 'jackfruit' }, { title: 'mango' }]);
   engine.writer.write(() => engine.writer.remove('https://one.example/a'));
-  await engine.writer.tidyAll();
+  await engine.writer.runMaintenance();
   expect(withDictionary(engine, (dictionary) => dictionary.findTerms(['jackfruit', 'mango']))).toMatchObject([
     { text: 'mango' },
   ]);

@@ -35,7 +35,7 @@ test('after any run of stores, changes and removals, a word finds just the pages
         writer.write(() => removed.forEach((each) => writer.remove(urlOf(each))));
         stored.forEach((each) => model.set(`p${each.page}`, each.words));
         removed.forEach((each) => model.delete(`p${each.page}`));
-        if (step % 3 === 0) writer.tidy();
+        if (step % 3 === 0) writer.runMaintenanceStep();
 
         const word = words[step % words.length];
         const expected = [...model].filter(([, held]) => held.includes(word)).map(([title]) => title);
@@ -90,7 +90,7 @@ test('a deleted site leaves every search at once, and the disk soon after', asyn
     undefined,
     [],
   ]);
-  await engine.writer.tidyAll();
+  await engine.writer.runMaintenance();
   for (const table of ['sites', 'pages', 'media', 'documents', 'segments', 'segment_blocks', 'document_changes']) {
     expect(engine.db.prepare(`SELECT count(*) FROM ${table}`).pluck().get(), table).toBe(0);
   }
@@ -100,7 +100,7 @@ test('a site added again before its purge keeps its new pages', async () => {
   const engine = openEngine([pond]);
   markSiteDeleted(engine.db, siteByHost(engine.db, 'pond.example').id);
   expect(engine.store([pond])).toEqual(['added']);
-  await engine.writer.tidyAll();
+  await engine.writer.runMaintenance();
   expect(totals(engine, 'lotus')).toEqual([1, 1, 1, 1]);
 });
 
@@ -117,24 +117,24 @@ test('link text finds a page whether the link comes before or after it, and goes
     form,
     linking('late', 'widow allowance'),
   ]);
-  await writer.tidyAll();
+  await writer.runMaintenance();
   expect([titles('pension'), titles('allowance')]).toEqual([['F12'], ['F12']]);
   store([{ ...linking('late'), links: [] }]);
-  await writer.tidyAll();
+  await writer.runMaintenance();
   expect([titles('pension'), titles('allowance')]).toEqual([['F12'], []]);
 });
 
 test('a renamed site is found by its new name', async () => {
   const { db, writer, titles } = openEngine([{ url: 'https://kv.example/', title: 'Welcome', text: 'Notices' }]);
   updateSite(db, siteByHost(db, 'kv.example'), { title: 'Krishi Vigyan' });
-  await writer.tidyAll();
+  await writer.runMaintenance();
   expect(titles('krishi vigyan')).toEqual(['Welcome']);
 });
 
 test('an index made by an older analysis is rebuilt, and one made by a newer is left alone', async () => {
   const engine = openEngine([pond]);
   engine.db.exec('UPDATE index_state SET analysis_version = 0');
-  await engine.writer.tidyAll();
+  await engine.writer.runMaintenance();
   expect([totals(engine, '"lotus"'), checkIndex(engine.db)]).toEqual([[1, 1, 1, 1], []]);
   engine.db.exec('UPDATE index_state SET analysis_version = 9999');
   expect(() => engine.store([pond])).toThrow('newer Doorbeen');

@@ -105,7 +105,7 @@ export class PageWriter {
   }
 
   /** Does one short step of housekeeping in a transaction of its own. Returns false once there is nothing to do. */
-  tidy(): boolean {
+  runMaintenanceStep(): boolean {
     if (hasDeletedSites(this.db)) {
       this.write(() => {
         pagesOfDeletedSites(this.db, PAGES_PER_STEP).forEach((id) => this.deleteListedPage(id));
@@ -125,12 +125,12 @@ export class PageWriter {
     return true;
   }
 
-  async tidyAll(): Promise<void> {
+  async runMaintenance(): Promise<void> {
     await this.reindexBacklog();
-    while (this.tidy()) await setImmediate();
+    while (this.runMaintenanceStep()) await setImmediate();
   }
 
-  /** Indexes the stale pages on every core if there are many, as after an upgrade. `tidy` handles the rest. */
+  /** Indexes the stale pages on every core if there are many, as after an upgrade. `runMaintenanceStep` handles the rest. */
   async reindexBacklog(options: ReindexOptions = {}): Promise<void> {
     // Any transaction queues the pages of an outdated index.
     if (this.index.isOutdated) this.write(() => undefined);

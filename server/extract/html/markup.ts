@@ -4,8 +4,8 @@ import { parseTree } from './parse-tree';
 import { readThings, valuesOf, type Thing } from './structured-data';
 import { named, type Element, type Tree } from './tree';
 
-const LANGUAGE_FOLDER = LANGUAGES.flatMap(({ code, name }) => [`${code}(?:-[a-z]{2})?`, name]).join('|');
-const HOME_PATH = new RegExp(String.raw`^(?:/(?:${LANGUAGE_FOLDER})(?=/))?/*$`, 'i');
+const LANGUAGE_DIRECTORY = LANGUAGES.flatMap(({ code, name }) => [`${code}(?:-[a-z]{2})?`, name]).join('|');
+const HOME_PATH = new RegExp(String.raw`^(?:/(?:${LANGUAGE_DIRECTORY})(?=/))?/*$`, 'i');
 const HOME_QUERY = /^(?:\?(?:lang\w*|locale|hl)=[\w-]*)?$/i;
 const ARTICLE_TYPE = /Article|BlogPosting/;
 const SUBJECT_TYPE = /Article|Posting|Report\b|Recipe|HowTo\b/;

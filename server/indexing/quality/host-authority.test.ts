@@ -77,7 +77,7 @@ test('a site keeps its authority until the last link to it is removed', async ()
 test('maintenance counts the links of pages from before the upgrade', async () => {
   const engine = openSeededEngine([createPage('seed', 'near'), createPage('near')]);
   engine.db.exec('DELETE FROM site_links; INSERT INTO uncounted_link_pages SELECT id FROM pages');
-  await engine.writer.tidyAll();
+  await engine.writer.runMaintenance();
   expect((await rateSites(engine)).near).toBeGreaterThan(0);
 });
 
@@ -98,6 +98,6 @@ test('links to a page from two domains outweigh those from fifty subdomains of o
     ...FARM_NAMES.map((name) => createPage(name, 'customer')),
     ...createNames(2, '').map((name) => createPage(name, 'honest')),
   ]);
-  await engine.writer.tidyAll();
+  await engine.writer.runMaintenance();
   expect(getFirstUrl(engine)).toBe(getUrl('honest'));
 });

@@ -105,7 +105,7 @@ test('a copy that is rewritten leaves its cluster', () => {
 test('a copy that is reindexed for a new link stays in its cluster', async () => {
   const { search, store, writer } = openEngine(createCopies(2));
   store([{ title: 'Portal', links: [{ url: createCopy(0).url, text: 'weather' }] }]);
-  await writer.tidyAll();
+  await writer.runMaintenance();
   expect(search('monsoon').total).toBe(1);
 });
 

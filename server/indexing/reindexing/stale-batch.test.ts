@@ -17,7 +17,7 @@ test('results stay complete at every step of a change of analysis', () => {
   const { db, search, writer } = openEngine(PAGES);
   db.exec('UPDATE index_state SET analysis_version = 0');
   let stepCount = 0;
-  for (; writer.tidy(); stepCount++) {
+  for (; writer.runMaintenanceStep(); stepCount++) {
     expect(isIndexReady(db)).toBe(true);
     expect([search('mango').total, search('mango', { tab: 'images' }).total]).toEqual([PAGE_COUNT, PAGE_COUNT]);
   }
@@ -31,7 +31,7 @@ test('after a change of format, the index is not ready until it has every page',
   const { db, search, writer } = openEngine(PAGES);
   db.exec('UPDATE index_state SET format_version = 0');
   do expect(isIndexReady(db)).toBe(search('mango').total === PAGE_COUNT);
-  while (writer.tidy());
+  while (writer.runMaintenanceStep());
   expect([isIndexReady(db), checkIndex(db)]).toEqual([true, []]);
 });
 
@@ -55,6 +55,6 @@ test('a page that is imported in bulk gets the text of earlier links to it', asy
     { title: 'Forms', links: [{ url: PAGES[0].url, text: 'pension' }] },
   ]);
   storeInBulk(PAGES.slice(0, 3));
-  await writer.tidyAll();
+  await writer.runMaintenance();
   expect(titles('pension')).toEqual(['Mango 0']);
 });

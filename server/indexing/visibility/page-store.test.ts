@@ -58,7 +58,7 @@ test('deleting a site deletes its hidden pages', async () => {
   const engine = openEngine([page]);
   hidePage(engine);
   markSiteDeleted(engine.db, siteByHost(engine.db, 'pond.example').id);
-  await engine.writer.tidyAll();
+  await engine.writer.runMaintenance();
   expect(findHiddenPage(engine.db, page.url)).toBeUndefined();
 });
 
@@ -87,11 +87,11 @@ test('a page that has already expired is not listed', () => {
 
 test('maintenance hides a page once it expires', async () => {
   const engine = openEngine([{ ...page, unavailable_after: '2150-01-01' }]);
-  await engine.writer.tidyAll();
+  await engine.writer.runMaintenance();
   expect(totalPages(engine.db)).toBe(1);
   vi.setSystemTime('2150-01-02');
   onTestFinished(() => void vi.useRealTimers());
-  await engine.writer.tidyAll();
+  await engine.writer.runMaintenance();
   expect(totalPages(engine.db)).toBe(0);
 });
 

@@ -45,7 +45,7 @@ test('links from other sites lift a page, and links from its own site do not', a
     ...[1, 2, 3].map((page) => link(`https://proud.example/${page}`, 'proud')),
     link('https://friend.example/1', 'loved'),
   ]);
-  await writer.tidyAll();
+  await writer.runMaintenance();
   expect(titles('gardens')).toEqual(['loved', 'proud']);
 });
 

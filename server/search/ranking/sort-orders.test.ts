@@ -67,7 +67,7 @@ test('popularity goes by visits, then by linking sites, and leaves relevance alo
   const page = (title) => ({ url: `https://${title}.example/a`, title, text: 'flag' });
   const fan = { title: 'Fan', links: [{ url: 'https://linked.example/a' }] };
   const { titles, ledger, writer } = openEngine([page('plain'), page('linked'), page('opened'), fan]);
-  await writer.tidyAll();
+  await writer.runMaintenance();
   const before = titles('flag');
   countVisit(ledger, 3);
   expect(titles('flag', { sort_by: 'popularity' })).toEqual(['opened', 'linked', 'plain']);

@@ -13,7 +13,7 @@ import { toSignal } from '@angular/core/rxjs-interop';
 import { FormControl, ReactiveFormsModule } from '@angular/forms';
 import { MatDialog } from '@angular/material/dialog';
 import { IconComponent } from '@components/shared/icon/icon.component';
-import type { CrawlStatistics, SiteReply } from '@contract/sites';
+import type { CrawlStatistics, SiteResponse } from '@contract/sites';
 import { isUnderWay, type CrawlOrder } from '@models/crawl.model';
 import { TranslatePipe } from '@ngx-translate/core';
 import { CountPipe } from '@pipes/count.pipe';
@@ -74,7 +74,7 @@ export class SitesPanelComponent {
   protected readonly query = toSignal(this.searchField.valueChanges.pipe(debounceTime(SEARCH_DEBOUNCE_MS)), {
     initialValue: '',
   });
-  protected readonly sites = new FetchedList<SiteReply>(
+  protected readonly sites = new FetchedList<SiteResponse>(
     '/api/sites',
     ({ results }) => results.some(isUnderWay),
     () => ({ q: this.query().trim() }),
@@ -100,15 +100,15 @@ export class SitesPanelComponent {
     });
   }
 
-  protected editSite(site: SiteReply): void {
+  protected editSite(site: SiteResponse): void {
     this.openDialog<string>(SiteEditorComponent, site).subscribe((outcome) => this.announceChange(outcome));
   }
 
-  protected showUrls(site: SiteReply): void {
+  protected showUrls(site: SiteResponse): void {
     this.openDialog(SiteUrlsComponent, site, '760px').subscribe(() => this.announceChange('queued'));
   }
 
-  protected deleteSite(site: SiteReply): void {
+  protected deleteSite(site: SiteResponse): void {
     this.openDialog(SiteDeletionComponent, site).subscribe(() => {
       this.announceChange('deleted');
       moveFocus('#sites');
@@ -116,7 +116,7 @@ export class SitesPanelComponent {
   }
 
   /** Without a site, the order is for all. */
-  protected order(order: CrawlOrder, site?: SiteReply): void {
+  protected order(order: CrawlOrder, site?: SiteResponse): void {
     this.api.send('POST', site ? `/api/crawl/${order}/${site.id}` : `/api/crawl/${order}`).subscribe({
       next: () => this.announceChange(order),
       error: (failure) => this.toasts.failure(classifyError(failure)),
@@ -129,7 +129,11 @@ export class SitesPanelComponent {
   }
 
   /** Emits the dialog's result, unless it is cancelled. */
-  private openDialog<Result>(component: Type<unknown>, data: Partial<SiteReply>, width = '520px'): Observable<Result> {
+  private openDialog<Result>(
+    component: Type<unknown>,
+    data: Partial<SiteResponse>,
+    width = '520px',
+  ): Observable<Result> {
     return this.dialogs
       .open<unknown, unknown, Result>(component, {
         data,

@@ -1,5 +1,5 @@
 import { ChangeDetectionStrategy, Component, computed, input } from '@angular/core';
-import type { SiteReply } from '@contract/sites';
+import type { SiteResponse } from '@contract/sites';
 import { isUnderWay } from '@models/crawl.model';
 import { TranslatePipe } from '@ngx-translate/core';
 import { CountPipe } from '@pipes/count.pipe';
@@ -13,7 +13,7 @@ import { InstantPipe } from '@pipes/instant.pipe';
   changeDetection: ChangeDetectionStrategy.OnPush,
 })
 export class CrawlStatusComponent {
-  readonly site = input.required<SiteReply>();
+  readonly site = input.required<SiteResponse>();
 
   protected readonly underWay = computed(() => isUnderWay(this.site()));
   protected readonly counts = ['fetched', 'stored', 'failed', 'waiting'] as const;

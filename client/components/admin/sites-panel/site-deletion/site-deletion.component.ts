@@ -1,7 +1,7 @@
 import { ChangeDetectionStrategy, Component, inject } from '@angular/core';
 import { MAT_DIALOG_DATA, MatDialogRef } from '@angular/material/dialog';
 import { ApiFormComponent } from '@components/shared/api-form/api-form.component';
-import type { SiteReply } from '@contract/sites';
+import type { SiteResponse } from '@contract/sites';
 import { TranslatePipe } from '@ngx-translate/core';
 import { DisplayHostPipe } from '@pipes/display-host.pipe';
 import { ApiClient } from '@services/api-client.service';
@@ -28,7 +28,7 @@ import { HoldingsComponent } from '../holdings/holdings.component';
 export class SiteDeletionComponent {
   private readonly api = inject(ApiClient);
 
-  protected readonly site = inject<SiteReply>(MAT_DIALOG_DATA);
+  protected readonly site = inject<SiteResponse>(MAT_DIALOG_DATA);
   protected readonly dialog = inject(MatDialogRef);
   protected readonly remove = (): Observable<unknown> => this.api.send('DELETE', `/api/sites/${this.site.id}`);
 }

@@ -14,7 +14,7 @@ import {
   NEWS_MODES,
 } from '@contract/crawl-options';
 import { CATEGORIES, COUNTRIES } from '@contract/options';
-import type { NewSite, SiteChanges, SiteReply } from '@contract/sites';
+import type { NewSite, SiteChanges, SiteResponse } from '@contract/sites';
 import { TranslatePipe } from '@ngx-translate/core';
 import { ApiClient } from '@services/api-client.service';
 import { map, type Observable } from 'rxjs';
@@ -39,7 +39,7 @@ const splitPaths = (text: string): string[] => text.split(/,?\s+/).filter(Boolea
 export class SiteEditorComponent {
   private readonly api = inject(ApiClient);
 
-  protected readonly site = inject<Partial<SiteReply>>(MAT_DIALOG_DATA);
+  protected readonly site = inject<Partial<SiteResponse>>(MAT_DIALOG_DATA);
   protected readonly dialog = inject(MatDialogRef);
   protected readonly fields = inject(NonNullableFormBuilder).group({
     url: [this.site.url ?? '', Validators.required],

@@ -1,5 +1,5 @@
 import { ChangeDetectionStrategy, Component, input, output } from '@angular/core';
-import type { SiteReply } from '@contract/sites';
+import type { SiteResponse } from '@contract/sites';
 import { canOrder, type CrawlOrder } from '@models/crawl.model';
 import { TranslatePipe } from '@ngx-translate/core';
 import { DisplayHostPipe } from '@pipes/display-host.pipe';
@@ -14,7 +14,7 @@ import { HoldingsComponent } from '../holdings/holdings.component';
   changeDetection: ChangeDetectionStrategy.OnPush,
 })
 export class SiteRowComponent {
-  readonly site = input.required<SiteReply>();
+  readonly site = input.required<SiteResponse>();
   readonly order = output<CrawlOrder>();
   readonly showUrls = output();
   readonly edit = output();

@@ -3,7 +3,7 @@ import { MAT_DIALOG_DATA, MatDialogRef } from '@angular/material/dialog';
 import { ApiFormComponent } from '@components/shared/api-form/api-form.component';
 import { ERROR_OUTCOMES, URL_OUTCOMES } from '@contract/crawl-options';
 import type { SiteUrl, SiteUrls } from '@contract/crawl-reports';
-import type { SiteReply } from '@contract/sites';
+import type { SiteResponse } from '@contract/sites';
 import { TranslatePipe } from '@ngx-translate/core';
 import { CountPipe } from '@pipes/count.pipe';
 import { DisplayHostPipe } from '@pipes/display-host.pipe';
@@ -35,7 +35,7 @@ import { UrlOutcomeComponent } from './url-outcome.component';
 export class SiteUrlsComponent {
   private readonly api = inject(ApiClient);
 
-  protected readonly site = inject<SiteReply>(MAT_DIALOG_DATA);
+  protected readonly site = inject<SiteResponse>(MAT_DIALOG_DATA);
   protected readonly dialog = inject(MatDialogRef);
   protected readonly filter = signal(this.site.crawl.failed ? 'errors' : 'all');
   protected readonly urls = new FetchedList<SiteUrl, SiteUrls>(`/api/sites/${this.site.id}/urls`, undefined, () => ({
