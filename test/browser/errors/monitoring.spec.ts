@@ -41,7 +41,8 @@ test('a short batch and the performance report wait 30 s, and a batch that fails
   await Promise.all([page.waitForResponse('**/monitoring/batch'), throwUncaught(page, 10)]);
 
   await stopClock(page);
-  await page.route('**/monitoring/batch', (route) => route.fulfill({ status: 503 }), { times: 1 });
+  // No `times`: Playwright can miss a request, here the performance report, that starts as the last route is removed.
+  await page.route('**/monitoring/batch', (route) => route.fulfill({ status: 503 }));
   await throwUncaught(page, 1);
   await interact(page, 50);
   await page.clock.runFor(29_999);
@@ -56,6 +57,7 @@ test('a short batch and the performance report wait 30 s, and a batch that fails
     .poll(() => scores)
     .toMatchObject([{ ...envelope, data: [{ type: 'performance_report', rating: 'good', metrics: { searches: 1 } }] }]);
 
+  await page.route('**/monitoring/batch', (route) => route.continue());
   await expect.poll(() => page.clock.runFor(30_000).then(sizes)).toEqual([10, 2, 2]);
 });
 

@@ -16,7 +16,8 @@ async function openLotus(page, site) {
   });
   await page.clock.install({ time: 0 });
   await page.clock.pauseAt(60_000);
-  await page.goto('/images?q=lotus');
+  // The app cannot become interactive until the paused clock advances.
+  await page.goto('/images?q=lotus', { waitUntil: 'load' });
   await tickUntil(page, () => proxy.asked.length === 1);
   return proxy;
 }
