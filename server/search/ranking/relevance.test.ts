@@ -11,6 +11,14 @@ test('a word in the title beats the same word in the text', () => {
   expect(titles('monsoon')).toEqual(['Monsoon notes', 'Notes']);
 });
 
+test('the word as typed, late in a text, beats its translation at the start of a shorter text', () => {
+  const { titles } = openEngine([
+    { title: 'नोंदणी', text: `सातबारा उतारा आणि बँक खात्याची माहिती लागते. ${filler(20)}`, language: 'mr' },
+    { title: 'Order', text: `${filler(40, 1)} khatauni extract`, language: 'en' },
+  ]);
+  expect(titles('khatauni')).toEqual(['Order', 'नोंदणी']);
+});
+
 test('words that stand together beat words far apart', () => {
   const { titles } = openEngine([
     { title: 'Apart', text: `${filler(5)} ration ${filler(60)} card` },

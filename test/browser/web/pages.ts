@@ -70,16 +70,19 @@ const FARMING = [
   },
 ];
 
+// The words vary, because a page that repeats one word is ranked down as keyword stuffing.
+const PDF_PAGES = [`${filler('en')}.\n`, `${filler('en')}.\n`, 'The khatauni extract is issued free of charge.'];
+
 const ODD = [
   {
     url: 'https://revenue.example.gov.in/orders/mutation.pdf',
     title: 'Land mutation order',
-    text: `${'Preamble. '.repeat(100)}\nThe khatauni extract is issued free of charge.`,
+    text: PDF_PAGES.join(''),
     language: 'en',
     kind: 'document',
     file_type: 'pdf',
     file_size: 1_250_000,
-    page_offsets: [0, 500, 1001],
+    page_offsets: [0, PDF_PAGES[0].length, PDF_PAGES[0].length + PDF_PAGES[1].length],
   },
   {
     url: 'https://akhbar.example/karachi',

@@ -45,10 +45,11 @@ test('a misspelt query shows the corrected results, with a way to search as type
   await expect(page.getByText('No results found')).toBeVisible();
 });
 
-test('a query that finds little offers a spelling that finds more', async ({ page }) => {
+test('a rare spelling lists its own page first, and offers the frequent spelling', async ({ page }) => {
   await search(page, 'hocley');
   await expect(page.getByText('Did you mean: hockey')).toBeVisible();
-  await expect(page.getByText('Found 1 result', { exact: true })).toBeVisible();
+  await expect(page.getByText('Found 41 results')).toBeVisible();
+  await expect(cards(page).first()).toContainText('hocley 1');
   await link(page, 'hockey').click();
   await expect(page.getByText('Found 40 results')).toBeVisible();
   await expect(box(page)).toHaveValue('hockey');
