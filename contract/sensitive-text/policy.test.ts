@@ -1,5 +1,11 @@
 import { expect, test } from 'vitest';
-import { filterRelatedSearches, findHelplines, isHarmfulSuggestion, isSensitiveText } from './policy';
+import {
+  filterRelatedSearches,
+  findHelplines,
+  isHarmfulSuggestion,
+  isSensitiveText,
+  removeHarmfulSuggestions,
+} from './policy';
 
 test.each([
   'how to commit suicide',
@@ -133,6 +139,14 @@ test('a harmless phrase is not offered beside a harmful query', () => {
 
 test('help is offered beside a harmful query', () => {
   expect(filterRelatedSearches(['suicide prevention'], 'commit suicide')).toEqual(['suicide prevention']);
+});
+
+test('a harmless phrase in one suggestion does not excuse its words in another', () => {
+  expect(removeHarmfulSuggestions(['suicide squad', 'commit suicide'])).toEqual(['suicide squad']);
+});
+
+test('a harmful phrase is removed when earlier suggestions have its words in another order', () => {
+  expect(removeHarmfulSuggestions(['myself essay', 'kill bill', 'kill myself'])).toEqual(['myself essay', 'kill bill']);
 });
 
 test.each([

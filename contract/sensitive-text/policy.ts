@@ -1,6 +1,6 @@
 import type { Helpline } from '../options';
 import type { TermClass } from './term-classes';
-import { findTermClasses } from './term-matcher';
+import { findPossibleTermClasses, findTermClasses } from './term-matcher';
 
 type TermClasses = ReadonlySet<TermClass>;
 
@@ -46,9 +46,15 @@ export function isHarmfulSuggestion(text: string): boolean {
   return needsContext || (isViolent(found) && namesPerson(found));
 }
 
+/** Suggestions share most of their words, and few have a sensitive subject, so all are first checked together. */
+export function removeHarmfulSuggestions(texts: string[]): string[] {
+  if (!hasSensitiveSubject(findPossibleTermClasses(texts))) return texts;
+  return texts.filter((text) => !isHarmfulSuggestion(text));
+}
+
 /** Drops the harmful `texts`. They are read beside `query`, so harmless words can still continue a harmful query. */
 export function filterRelatedSearches(texts: string[], query: string): string[] {
-  const harmless = texts.filter((text) => !isHarmfulSuggestion(text));
+  const harmless = removeHarmfulSuggestions(texts);
   return harmless.length && isHarmfulSuggestion(query)
     ? harmless.filter((text) => findTermClasses(text).has('help'))
     : harmless;

@@ -2,7 +2,7 @@ import type { Tab } from '@contract/options';
 import type { Overview } from '@contract/overview';
 import type { ResultsPage, Suggestions } from '@contract/results';
 import type { SearchRequest } from '@contract/search-request';
-import { isHarmfulSuggestion } from '@contract/sensitive-text/policy';
+import { removeHarmfulSuggestions } from '@contract/sensitive-text/policy';
 import { IndexReader } from '../index/index-reader';
 import type { ResidentDataLoader } from '../index/resident-data';
 import { addSynonyms, type Thesaurus } from '../language';
@@ -87,7 +87,7 @@ export class Searcher {
     const completions = this.withContext('web', readLanguages, (context) =>
       findCompletions({ ...context, includesAdult }, typed),
     );
-    return { query: typed, suggestions: completions.filter((text) => !isHarmfulSuggestion(text)) };
+    return { query: typed, suggestions: removeHarmfulSuggestions(completions) };
   }
 
   getOverview(language: string): Overview {

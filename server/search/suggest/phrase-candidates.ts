@@ -16,6 +16,8 @@ const ADDED_WORD_FACTOR = 0.8;
 /** Collects phrases of texts as queries to suggest. */
 export class PhraseCandidates {
   private readonly candidates = new Map<string, Candidate>();
+  /** The phrases share most of their words. */
+  private readonly stemsByTerm = new Map<string, string>();
 
   /** `nextTerm` is the word with which the text continues the phrase, if it does. */
   add({ text, tokens }: PhraseSource, { first, last }: TokenRange, votes: number, nextTerm?: string): void {
@@ -52,24 +54,30 @@ export class PhraseCandidates {
    * if it repeats a word, or has the same words as a better one or as `excludedTerms`.
    */
   getBest(count: number, { prefix = '', excludedTerms = [] as string[] }): string[] {
-    const getStems = (terms: string[]): string[] =>
-      terms
-        .filter((term) => !isStopWord(term))
-        .map(getStem)
-        .sort();
-    const getVotes = ({ text, votes }: Candidate): number => (text.startsWith(prefix) ? 2 * votes : votes);
+    const getVotes = ({ text, votes }: Candidate): number => (prefix && text.startsWith(prefix) ? 2 * votes : votes);
     const ranked = [...this.candidates.values()]
       .filter(({ nextTerm }) => nextTerm === undefined)
       .sort((first, second) => getVotes(second) - getVotes(first));
-    const seenKeys = new Set(excludedTerms.length ? [getStems(excludedTerms).join(' ')] : []);
+    const seenKeys = new Set(excludedTerms.length ? [this.getStems(excludedTerms).join(' ')] : []);
     const best: string[] = [];
     for (const { text, terms } of ranked) {
-      const stems = getStems(terms);
+      const stems = this.getStems(terms);
       const key = stems.join(' ');
       if (seenKeys.has(key) || new Set(stems).size < stems.length) continue;
       seenKeys.add(key);
       if (best.push(text) === count) break;
     }
     return best;
+  }
+
+  /** Returns the sorted stems of those of `terms` that are not stop words. */
+  private getStems(terms: string[]): string[] {
+    const stems: string[] = [];
+    for (const term of terms) {
+      if (isStopWord(term)) continue;
+      if (!this.stemsByTerm.has(term)) this.stemsByTerm.set(term, getStem(term));
+      stems.push(this.stemsByTerm.get(term)!);
+    }
+    return stems.sort();
   }
 }
