@@ -1,5 +1,6 @@
 import { expect, test } from 'vitest';
 import { openEngine } from '../../../test/support/engine';
+import { DEFAULT_WEIGHTS } from '../ranking/weights';
 
 const PAGES = [
   { title: 'Ration card status | Food Office', text: 'Check it online.' },
@@ -32,6 +33,18 @@ test('a short ending is completed from its context, across scripts and past comm
     { title: 'Kisan yojana', text: 'Apply' },
   ]);
   expect(suggest('kisan yo')).toEqual(['kisan yojana', 'किसान योजना']);
+});
+
+const AS_LARGE_COLLECTION = { weights: { ...DEFAULT_WEIGHTS, narrowSearchMinDocuments: 1 } };
+
+test('in a large collection, English words are continued in English', () => {
+  const { suggest } = openEngine([{ title: 'Credit card' }, { title: 'क्रेडिट कार्ड' }], AS_LARGE_COLLECTION);
+  expect(suggest('credit ca')).toEqual(['credit card']);
+});
+
+test('in a large collection, English words are continued in another script if no English page has them', () => {
+  const { suggest } = openEngine([{ title: 'Credit score' }, { title: 'क्रेडिट कार्ड' }], AS_LARGE_COLLECTION);
+  expect(suggest('credit card')).toEqual(['क्रेडिट कार्ड']);
 });
 
 test('a completion does not end in the middle of a name', () => {
