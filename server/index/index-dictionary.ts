@@ -111,8 +111,12 @@ export class IndexDictionary implements TermDictionary {
     const [kind, keys] = lookup;
     const terms: Term[] = [];
     for (const key of keys.length > 1 ? new Set(keys) : keys) {
-      const found = kind === 'term' ? [this.findUnroundedTerm(key)] : this.findByKey(kind, key);
-      for (const term of found) if (term) terms.push(roundFrequency(term));
+      if (kind === 'term') {
+        const term = this.findUnroundedTerm(key);
+        if (term) terms.push(roundFrequency(term));
+      } else {
+        for (const term of this.findByKey(kind, key)) terms.push(roundFrequency(term));
+      }
     }
     return terms;
   }

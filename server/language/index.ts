@@ -21,6 +21,7 @@ export { getStopWordWeight, isQuestionWord, isStopWord } from './stop-words';
 export type { Term, TermDictionary } from './term-dictionary';
 export { EMPTY_THESAURUS, RELATIONS, isHeadword, type Thesaurus, type ThesaurusEntry } from './thesaurus/thesaurus';
 export { addSynonyms } from './thesaurus/thesaurus-builder';
+export { selectUnrelatedHeadwords } from './thesaurus/unrelated-headwords';
 export { tokenize } from './tokenize';
 export { WordSieve } from './word-sieve';
 export { scanWords } from './words';

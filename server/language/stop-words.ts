@@ -1,6 +1,7 @@
 /** Stop words say little about the subject of a query, and much about its language. */
 import { foldWritten } from './characters';
 import { LANGUAGES, type Language } from './languages';
+import { Script, getScript } from './scripts';
 
 const FUNCTION_WORD_WEIGHT = 0.3;
 /** Question words are rare in pages, so IDF alone would favour them. */
@@ -119,7 +120,8 @@ const INFLECTED_QUESTION_WORD = new RegExp(`^(?:${QUESTION_PREFIXES.join('|')})`
 
 /** The factor of a query word's weight: 1 for a content word, less for a stop word. */
 export const getStopWordWeight = (word: string): number =>
-  STOP_WORD_WEIGHTS.get(word) ?? (INFLECTED_QUESTION_WORD.test(word) ? QUESTION_WORD_WEIGHT : 1);
+  STOP_WORD_WEIGHTS.get(word) ??
+  (getScript(word) !== Script.Latin && INFLECTED_QUESTION_WORD.test(word) ? QUESTION_WORD_WEIGHT : 1);
 
 export const isStopWord = (word: string): boolean => getStopWordWeight(word) < 1;
 

@@ -5,7 +5,7 @@ import { findPhoneticMatches, getCostWeight, type PhoneticMatch } from '../phone
 import { getScript } from '../scripts';
 import { isStopWord } from '../stop-words';
 import type { Term, TermDictionary } from '../term-dictionary';
-import type { ExpansionContext } from './context';
+import { needsTranslation, type ExpansionContext } from './context';
 import { findInflections } from './inflections';
 import { createCandidateFinder, selectPhoneticVariants, type PhoneticLimits } from './phonetic-variants';
 import { scaleVariants, type PhraseVariant, type TermVariant } from './variants';
@@ -33,11 +33,14 @@ function listSplits(word: string): [string, string][] {
 
 /** The most even split of `word`, if any, into two terms that are each at least as frequent as the whole. */
 function findWrittenSplits(word: string, dictionary: TermDictionary): PhraseVariant[] {
+  if (word.length < MIN_SPLIT_LENGTH) return [];
   const minDocFrequency = dictionary.findTerm(word)?.docFrequency ?? 0;
   const isPart = ({ text, docFrequency }: Term): boolean => docFrequency >= minDocFrequency && !isStopWord(text);
   const getShorterLength = (terms: Term[]): number => Math.min(...terms.map(({ text }) => text.length));
-  return listSplits(word)
-    .map((halves) => halves.flatMap((half) => dictionary.findTerm(half) ?? []))
+  return dictionary
+    .findTerms(listSplits(word).map(([head]) => head))
+    .filter(isPart)
+    .map((head) => [head, ...dictionary.findTerms([word.slice(head.text.length)])])
     .filter((terms) => terms.length === 2 && terms.every(isPart))
     .sort((a, b) => getShorterLength(b) - getShorterLength(a))
     .slice(0, 1)
@@ -83,7 +86,7 @@ export function findSplits(word: string, phoneticVariants: TermVariant[], contex
       ),
     ];
   // Matching every split phonetically is slow, so it is the last resort.
-  return profile.isSentence || (isIndexed && !splits.length)
+  return profile.isSentence || !needsTranslation(word, context) || (isIndexed && !splits.length)
     ? splits
     : [...splits, ...findPhoneticSplits(word, context)];
 }

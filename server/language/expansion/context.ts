@@ -18,6 +18,8 @@ export interface ExpansionOptions {
 export interface ExpansionContext extends ExpansionOptions {
   /** By script: the greatest depth among its languages. */
   scriptDepths: Uint8Array;
+  /** The greatest depth among the Indian languages. */
+  indianDepth: number;
   /** Whether only the query's own language is searched. */
   isMonolingual: boolean;
   /** Like `dictionary.memoize`, for a result that also depends on this context. */
@@ -26,17 +28,21 @@ export interface ExpansionContext extends ExpansionOptions {
 
 export function createContext({ dictionary, thesaurus, profile, getDepth }: ExpansionOptions): ExpansionContext {
   const scriptDepths = new Uint8Array(32);
-  let contextKey = `${profile.language ?? ''}${profile.possibleLanguages.join('')}${+profile.isSentence}${+(thesaurus === EMPTY_THESAURUS)}`;
+  let indianDepth: number = Depth.None;
+  let isMonolingual = true;
+  // Two bits for each language.
+  let packedDepths = 0;
   for (const language of LANGUAGES) {
-    const [script, depth] = [LANGUAGE_SCRIPTS[language], getDepth(language)];
+    const script = LANGUAGE_SCRIPTS[language];
+    const depth = getDepth(language);
     scriptDepths[script] = Math.max(scriptDepths[script], depth);
-    contextKey += depth;
+    if (language !== 'en') indianDepth = Math.max(indianDepth, depth);
+    if (language !== profile.language && depth !== Depth.None) isMonolingual = false;
+    packedDepths = packedDepths * 4 + depth;
   }
-  const isMonolingual = LANGUAGES.every(
-    (language) => language === profile.language || getDepth(language) === Depth.None,
-  );
+  const contextKey = `${profile.language ?? ''}${profile.possibleLanguages.join('')}${+profile.isSentence}${+(thesaurus === EMPTY_THESAURUS)}${packedDepths}`;
   const memoize: TermDictionary['memoize'] = (key, compute) => dictionary.memoize(`${contextKey} ${key}`, compute);
-  return { dictionary, thesaurus, profile, getDepth, scriptDepths, isMonolingual, memoize };
+  return { dictionary, thesaurus, profile, getDepth, scriptDepths, indianDepth, isMonolingual, memoize };
 }
 
 export const getTermDepth = ({ text }: Term, context: ExpansionContext): number =>

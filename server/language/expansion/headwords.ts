@@ -7,7 +7,7 @@ import { findPhoneticMatches, getCostWeight } from '../phonetics/matches';
 import { isForeignScript } from '../query-profile';
 import { Script, getScript } from '../scripts';
 import type { Term } from '../term-dictionary';
-import { getPhraseKey } from '../thesaurus/phrases';
+import { getPhraseKey, joinStems } from '../thesaurus/phrases';
 import type { ThesaurusEntry } from '../thesaurus/thesaurus';
 import { needsTranslation, type ExpansionContext } from './context';
 import { getInflectionWeight } from './inflections';
@@ -15,6 +15,8 @@ import type { TermVariant } from './variants';
 
 export interface Spelling {
   text: string;
+  /** The stem of each word of `text`. */
+  stems: string[];
   weight: number;
 }
 
@@ -44,6 +46,8 @@ const OTHER_LANGUAGE_ENTRY_WEIGHT = 0.55;
 const MIN_PREFIX_LENGTH = 4;
 const MAX_SPELLING_COMBINATIONS = 6;
 
+const createSpelling = (word: string, weight: number): Spelling => ({ text: word, stems: [getStem(word)], weight });
+
 function findThesaurusSpellings(word: string, skeletonCount: number, context: ExpansionContext): Spelling[] {
   const { thesaurus, profile } = context;
   const findCandidates = (keys: string[]): Term[] => thesaurus.findByPhoneticKeys(keys);
@@ -60,19 +64,21 @@ function findThesaurusSpellings(word: string, skeletonCount: number, context: Ex
   return matches
     .filter(({ rankCost }) => rankCost <= matches[0].rankCost + SPELLING_COST_MARGIN)
     .slice(0, MAX_NATIVE_SPELLINGS)
-    .map(({ text, cost, rankCost }) => ({ text, weight: getCostWeight(cost + 2 * (rankCost - matches[0].rankCost)) }));
+    .map(({ text, cost, rankCost }) =>
+      createSpelling(text, getCostWeight(cost + 2 * (rankCost - matches[0].rankCost))),
+    );
 }
 
 /** The best of `phoneticVariants` that crosses between Roman letters and an Indian script, if it is a close one. */
 function findIndexedSpellings(word: string, phoneticVariants: TermVariant[]): Spelling[] {
   const variant = phoneticVariants.find(({ term }) => isRoman(term.text) !== isRoman(word));
   const isClose = variant && variant.weight >= MIN_INDEXED_SPELLING_WEIGHT;
-  return isClose ? [{ text: variant.term.text, weight: variant.weight * INDEXED_SPELLING_FACTOR }] : [];
+  return isClose ? [createSpelling(variant.term.text, variant.weight * INDEXED_SPELLING_FACTOR)] : [];
 }
 
 /** The spellings under which the thesaurus may list `word`: `zameen` is also `जमीन`, and `पीएम` also `pm`. */
 export function listSpellings(word: string, phoneticVariants: TermVariant[], context: ExpansionContext): Spelling[] {
-  const typed = { text: word, weight: 1 };
+  const typed = createSpelling(word, 1);
   const { language = 'en' } = context.profile;
   const isEnglish = isEverydayEnglish(word) && (language === 'en' || word.length > MAX_AMBIGUOUS_ENGLISH_LENGTH);
   if (isEnglish || word.length < 3 || !needsTranslation(word, context)) return [typed];
@@ -80,7 +86,7 @@ export function listSpellings(word: string, phoneticVariants: TermVariant[], con
     const letters = parseLetterNames(word) ?? '';
     return [
       typed,
-      ...(letters.length > 1 ? [{ text: letters, weight: 1 }] : findIndexedSpellings(word, phoneticVariants)),
+      ...(letters.length > 1 ? [createSpelling(letters, 1)] : findIndexedSpellings(word, phoneticVariants)),
     ];
   }
   const factor = context.profile.language === 'en' || isEverydayEnglish(word) ? IN_ENGLISH_QUERY_WEIGHT : 1;
@@ -97,15 +103,19 @@ export function listSpellings(word: string, phoneticVariants: TermVariant[], con
   const confirmed = spellings.filter(({ text }) => translations.some((phrase) => phrase.text === text));
   return [
     typed,
-    ...(confirmed.length ? confirmed : spellings).map(({ text, weight }) => ({ text, weight: weight * factor })),
+    ...(confirmed.length ? confirmed : spellings).map(({ text, stems, weight }) => ({
+      text,
+      stems,
+      weight: weight * factor,
+    })),
   ];
 }
 
-const sortWords = (text: string): string => text.split(' ').sort().join(' ');
+const sortWords = (text: string): string => (text.includes(' ') ? text.split(' ').sort().join(' ') : text);
 
-function findEntries({ text, weight }: Spelling, context: ExpansionContext): WeightedEntry[] {
+function findEntries({ text, stems, weight }: Spelling, context: ExpansionContext): WeightedEntry[] {
   const { thesaurus, profile } = context;
-  const key = getPhraseKey(text.split(' '));
+  const key = joinStems(stems);
   const entries = needsTranslation(text, context) ? thesaurus.findEntries(key) : thesaurus.findMonolingualEntries(key);
   const isInQueryLanguage = ({ language }: ThesaurusEntry): boolean => language === (profile.language ?? 'hi');
   const hasQueryLanguage = entries.some(isInQueryLanguage);
@@ -137,35 +147,38 @@ function findSimilarEntries(word: string, context: ExpansionContext): WeightedEn
   const cognates = findThesaurusSpellings(word, 2, context);
   return [
     ...findPrefixEntries(word, context),
-    ...cognates.flatMap(({ text, weight }) => findEntries({ text, weight: weight * COGNATE_WEIGHT }, context)),
+    ...cognates.flatMap(({ text, weight }) => findEntries(createSpelling(text, weight * COGNATE_WEIGHT), context)),
   ];
 }
 
 /** The likeliest ways to spell all the words in one script. */
 function combineSpellings(words: Spelling[][]): Spelling[] {
-  return words.reduce((phrases, spellings) =>
-    phrases
-      .flatMap((phrase) =>
-        spellings
-          .filter(({ text }) => getScript(text) === getScript(phrase.text))
-          .map(({ text, weight }) => ({ text: `${phrase.text} ${text}`, weight: Math.max(weight, phrase.weight) })),
-      )
-      .slice(0, MAX_SPELLING_COMBINATIONS),
-  );
+  return words.reduce((phrases, spellings) => {
+    const combinations: Spelling[] = [];
+    for (const phrase of phrases) {
+      for (const { text, stems, weight } of spellings) {
+        if (getScript(text) !== getScript(phrase.text) || combinations.length === MAX_SPELLING_COMBINATIONS) continue;
+        combinations.push({
+          text: `${phrase.text} ${text}`,
+          stems: [...phrase.stems, ...stems],
+          weight: Math.max(weight, phrase.weight),
+        });
+      }
+    }
+    return combinations;
+  });
 }
 
 /** The thesaurus entries for one or more adjacent content words of a query, each given by `listSpellings`. */
 export function findHeadwordEntries(words: Spelling[][], context: ExpansionContext): WeightedEntry[] {
   const spellings = combineSpellings(words);
-  const compounds =
-    words.length === 2 ? spellings.map(({ text, weight }) => ({ text: text.replace(' ', ''), weight })) : [];
-  const entries = [
-    ...spellings.flatMap((spelling) => findEntries(spelling, context)),
+  const entries: WeightedEntry[] = [];
+  for (const spelling of spellings) entries.push(...findEntries(spelling, context));
+  for (const { text, weight } of words.length === 2 ? spellings : []) {
+    const compound = createSpelling(text.replace(' ', ''), weight);
     // The stemmer may take the second word for a suffix, so a compound must match exactly.
-    ...compounds.flatMap((compound) =>
-      findEntries(compound, context).filter(({ entry }) => entry.text === compound.text),
-    ),
-  ];
+    entries.push(...findEntries(compound, context).filter(({ entry }) => entry.text === compound.text));
+  }
   const isUnknown =
     words.length === 1 &&
     isIndianScript(getScript(words[0][0].text)) &&

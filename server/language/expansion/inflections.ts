@@ -1,10 +1,9 @@
 import { isEverydayEnglish } from '../english';
 import { getStem, rootOf } from '../forms/stems';
 import { isIndianScript } from '../phonetics/keys';
-import { Script, getScript } from '../scripts';
+import { Script, codeAt, getScript } from '../scripts';
 import { isStopWord } from '../stop-words';
 import type { Term, TermDictionary } from '../term-dictionary';
-import type { Phrase, Thesaurus, ThesaurusEntry } from '../thesaurus/thesaurus';
 import type { ExpansionContext } from './context';
 import { selectUsefulVariants, type TermVariant } from './variants';
 
@@ -12,7 +11,6 @@ const INFLECTION_WEIGHT = 0.9;
 /** The weight that an inflection loses if it has no prefix in common with the typed word. */
 const DISSIMILARITY_PENALTY = 0.3;
 const UNRELATED_WORD_FACTOR = 0.6;
-const MIN_DISTINCT_MEANING_WEIGHT = 0.78;
 const GUESSED_INFLECTION_WEIGHT = 0.5;
 const DERIVATIVE_WEIGHT = 0.9;
 const MIN_DERIVATIVE_PREFIX_LENGTH = 5;
@@ -21,7 +19,8 @@ const MAX_DERIVATIVE_CANDIDATES = 40;
 /** From 0 to 1: the share of the two words that is their common prefix. */
 export function getPrefixSimilarity(a: string, b: string): number {
   let length = 0;
-  while (length < a.length && a[length] === b[length]) length++;
+  const maxLength = Math.min(a.length, b.length);
+  while (length < maxLength && codeAt(a, length) === codeAt(b, length)) length++;
   return (2 * length) / (a.length + b.length);
 }
 
@@ -42,30 +41,16 @@ const toInflections = (terms: Term[], getWeight: (text: string) => number): Term
     .map((term): TermVariant => ({ term, weight: getWeight(term.text), source: 'inflection' }))
     .filter(({ weight }) => weight > 0);
 
-/** The headwords that share only a stem with `word`, and no translation: `कार्य` is no inflection of `कार`. */
-function findUnrelatedHeadwords(word: string, stem: string, thesaurus: Thesaurus): string[] {
-  const entries = thesaurus.findEntries(stem);
-  const ownMeanings = entries.flatMap(({ text, related }) => (text === word ? related.map(getMeaningKey) : []));
-  const isUnrelated = ({ related }: ThesaurusEntry): boolean =>
-    related[0].weight >= MIN_DISTINCT_MEANING_WEIGHT &&
-    !related.some((phrase) => ownMeanings.includes(getMeaningKey(phrase)));
-  return ownMeanings.length ? entries.filter(isUnrelated).map(({ text }) => text) : [];
-}
-
-/** Equal for "India" and "Indian", and cheaper than a stem. */
-const getMeaningKey = ({ text }: Phrase): string => text.slice(0, 4);
-
 /** `word` itself, if the index has it, and up to `limit` other terms with its stem. */
 export function findInflections(
   word: string,
   limit: number,
   { dictionary, thesaurus }: ExpansionContext,
 ): TermVariant[] {
-  const stem = getStem(word);
-  const terms = dictionary.findByStems([stem]);
+  const terms = dictionary.findByStems([getStem(word)]);
   // Stems of Indian scripts are short, and often join different words.
   const needsCheck = isIndianScript(getScript(word)) && terms.some(({ text }) => text !== word);
-  const unrelated = needsCheck ? findUnrelatedHeadwords(word, stem, thesaurus) : [];
+  const unrelated = needsCheck ? thesaurus.findUnrelatedHeadwords(word) : [];
   const isCloserToUnrelated = (text: string): boolean =>
     unrelated.some((other) => getPrefixSimilarity(text, other) > getPrefixSimilarity(text, word));
   const variants = toInflections(

@@ -1,7 +1,7 @@
 /** Selects and weighs the phonetic matches of a query word. */
 import { isEverydayEnglish } from '../english';
 import { rootOf } from '../forms/stems';
-import { isIndianScript, isRoman } from '../phonetics/keys';
+import { isIndianScript, isKeyOfScript, isRoman } from '../phonetics/keys';
 import { findPhoneticMatches, getCostWeight, type PhoneticMatch } from '../phonetics/matches';
 import { findByLeadingConsonants, matchInflectedTerms } from '../phonetics/prefix-matches';
 import { getIdf } from '../idf';
@@ -83,12 +83,14 @@ export function selectPhoneticVariants(
 }
 
 /** Returns a look-up by phonetic key that is restricted to the script of `word` and to the scripts being searched. */
-export const createCandidateFinder =
-  (word: string, context: ExpansionContext) =>
-  (keys: string[]): Term[] =>
+export function createCandidateFinder(word: string, context: ExpansionContext): (keys: string[]) => Term[] {
+  const script = getScript(word);
+  const isOwnScriptOnly = !needsTranslation(word, context);
+  return (keys) =>
     context.dictionary
-      .findByPhoneticKeys(keys)
-      .filter((term) => getTermDepth(term, context) > Depth.None || getScript(term.text) === getScript(word));
+      .findByPhoneticKeys(isOwnScriptOnly ? keys.filter((key) => isKeyOfScript(key, script)) : keys)
+      .filter((term) => getTermDepth(term, context) > Depth.None || getScript(term.text) === script);
+}
 
 /** Whether the thesaurus has `indianWord` and never translates it as `englishWord`: `बीस` is twenty, not "bees". */
 function isFalseFriend(indianWord: string, englishWord: string, { thesaurus }: ExpansionContext): boolean {
@@ -98,11 +100,10 @@ function isFalseFriend(indianWord: string, englishWord: string, { thesaurus }: E
 }
 
 function findRomanWordVariants(word: string, context: ExpansionContext): TermVariant[] {
-  const { dictionary, profile, scriptDepths } = context;
+  const { dictionary, profile, indianDepth } = context;
   const isEnglishWord = isEverydayEnglish(word);
   const isInEnglishQuery = profile.language === 'en' && (profile.isSentence || dictionary.findTerm(word) !== undefined);
   const isEnglish = isInEnglishQuery && isEnglishWord;
-  const indianDepth = Math.max(...scriptDepths.subarray(Script.Devanagari, Script.Arabic + 1));
   if (word.length === 1 || (isEnglish && (isStopWord(word) || indianDepth === Depth.None))) return [];
 
   let limits: PhoneticLimits = LIMITS.romanisedWord;
@@ -115,7 +116,8 @@ function findRomanWordVariants(word: string, context: ExpansionContext): TermVar
   // `car` is never `कर`, nor `pan` `पण`; `ke` is only `के`.
   const matches = findPhoneticMatches(word, {
     findCandidates,
-    skeletonCount: limits.skeletonCount,
+    // Roman spellings are looked up by the likeliest skeleton alone.
+    skeletonCount: indianDepth === Depth.None ? 1 : limits.skeletonCount,
     isEnglish,
     isFuzzy: limits.isFuzzy,
   }).filter(({ term }) =>

@@ -38,6 +38,7 @@ const readAmount: Rule = ([first, second]) => {
 
 /** A telephone number in groups, without the country code. */
 const readDigitGroups: Rule = (words) => {
+  if (!isNumber(words[0])) return undefined;
   const groups = words.slice(
     0,
     [...words, ''].findIndex((word) => !isNumber(word)),
@@ -73,6 +74,7 @@ const readUnspacedNumber: Rule = ([word], dictionary) => {
 
 /** Initials typed with spaces, if a document has them as one word: `a p j`. */
 const readInitials: Rule = (words, dictionary) => {
+  if (words[0].length > 1) return undefined;
   const letters = words.slice(
     0,
     [...words, ''].findIndex((word) => !/^[a-z]$/.test(word)),

@@ -33,35 +33,35 @@ const sortByWeight = (phrases: RelatedPhrase[]): RelatedPhrase[] => phrases.sort
 
 /** The phrases that an English `pivot` leads on to: the synonyms of a translation, or the translations of a synonym. */
 function followPivot(pivot: RelatedPhrase, { thesaurus, profile, getDepth }: ExpansionContext): RelatedPhrase[] {
-  return thesaurus.findEntries(getPhraseKey(pivot.text.split(' '))).flatMap((entry) => {
+  const isTranslation = pivot.relation === 'translation';
+  const phrases: RelatedPhrase[] = [];
+  for (const entry of thesaurus.findEntries(getPhraseKey(pivot.text.split(' ')))) {
     const factor = PIVOT_FACTOR * pivot.weight * getInflectionWeight(pivot.text, entry.text);
-    return entry.related
-      .filter(({ language }) => getDepth(language) >= Depth.Normal || pivot.relation !== 'translation')
-      .filter(({ relation }) => relation === 'translation' || pivot.relation === 'translation')
-      .map(({ text, language, relation, weight }): RelatedPhrase => ({
+    for (const { text, language, relation, weight } of entry.related) {
+      if (isTranslation ? getDepth(language) < Depth.Normal : relation !== 'translation') continue;
+      phrases.push({
         text,
         language,
         relation: relation === 'acronym' ? relation : language === profile.language ? 'synonym' : 'translation',
         weight: weight * factor,
-      }));
-  });
+      });
+    }
+  }
+  return phrases;
 }
 
 /** The phrases that may mean the same as `words`, the heaviest first. */
 function findRelatedPhrases(words: Spelling[][], context: ExpansionContext): RelatedPhrase[] {
-  const phrases = findHeadwordEntries(words, context).flatMap(({ entry, weight: factor }) =>
-    entry.related.map(({ text, language, relation, weight }) => ({
-      text,
-      language,
-      relation,
-      weight: weight * factor,
-    })),
-  );
+  const phrases: RelatedPhrase[] = [];
+  for (const { entry, weight: factor } of findHeadwordEntries(words, context)) {
+    for (const { text, language, relation, weight } of entry.related)
+      phrases.push({ text, language, relation, weight: weight * factor });
+  }
   if (!needsTranslation(words[0][0].text, context)) return sortByWeight(phrases);
   const pivots = sortByWeight(
     phrases.filter(({ language, weight }) => language === 'en' && weight >= MIN_PIVOT_WEIGHT),
   );
-  return sortByWeight(phrases.concat(pivots.slice(0, MAX_PIVOTS).flatMap((pivot) => followPivot(pivot, context))));
+  return sortByWeight(phrases.concat(...pivots.slice(0, MAX_PIVOTS).map((pivot) => followPivot(pivot, context))));
 }
 
 /** Whether `term` mostly occurs in a preferred language of the same script: `शिक्षा` is "punishment" only in Marathi. */
@@ -84,16 +84,20 @@ export function resolvePhrase(
 ): Variant[] {
   const { dictionary } = context;
   const depth = context.getDepth(language);
-  const parts = text.split(' ').map((word) => findInflections(word, LIMITS[depth].inflectionCount, context));
-  if (parts.length > 1) {
-    const terms = parts.map((variants) => variants.map(({ term }) => term));
+  const { inflectionCount } = LIMITS[depth];
+  if (text.includes(' ')) {
+    const terms = text
+      .split(' ')
+      .map((word) => findInflections(word, inflectionCount, context).map(({ term }) => term));
     const compounds = dictionary.findTerms([text.replaceAll(' ', '')]);
     return [
       ...createVariants(terms, PHRASE_SLOP, weight, relation),
       ...createVariants([compounds], 0, weight, relation),
     ];
   }
-  const variants = parts[0].filter(({ term }) => !isHomograph(term, language, context));
+  const variants = findInflections(text, inflectionCount, context).filter(
+    ({ term }) => !isHomograph(term, language, context),
+  );
   if (depth === Depth.Deep)
     variants.push(...selectUsefulVariants(findDerivatives(text, 1, dictionary), MAX_DERIVATIVES));
   if (relation === 'acronym') {

@@ -36,11 +36,20 @@ export function createVariants(parts: Term[][], slop: number, weight: number, so
   return parts.every((terms) => terms.length) ? [{ parts, slop, weight, source }] : [];
 }
 
-export const scaleVariants = <Item extends Variant>(variants: Item[], factor: number, source: VariantSource): Item[] =>
-  variants.map((variant) => ({ ...variant, weight: variant.weight * factor, source }));
+export function scaleVariants<Item extends Variant>(variants: Item[], factor: number, source: VariantSource): Item[];
+export function scaleVariants(variants: Variant[], factor: number, source: VariantSource): Variant[] {
+  // A spread would give the copies other hidden classes, which slows all code that reads variants.
+  return variants.map((variant) => {
+    const weight = variant.weight * factor;
+    return 'term' in variant
+      ? { term: variant.term, weight, source }
+      : { parts: variant.parts, slop: variant.slop, weight, source };
+  });
+}
 
 /** Each variant once, with its highest weight, the heaviest first. */
 export function deduplicateVariants<Item extends Variant>(variants: Item[]): Item[] {
+  if (variants.length < 2) return variants;
   const seenKeys = new Set<string>();
   return variants
     .toSorted((a, b) => b.weight - a.weight)

@@ -2,7 +2,7 @@
 import { Script, getScript } from '../scripts';
 
 /** `நாடு` and `വീട്` double their last consonant before a case ending. */
-const DOUBLED_BEFORE_CASE = /(?<=(?:ா|ீ|ூ|ே|ோ|ஆ|ാ|ീ|ൂ|േ|ോ)([டறട]))(?:்|്)\1(?=ில|ின|ிற|ுக்க|ില|ിന)/u;
+const DOUBLED_BEFORE_CASE = /(?<=(?:ா|ீ|ூ|ே|ோ|ஆ|ാ|ീ|ൂ|േ|ോ)(?<stop>[டறട]))(?:்|്)\k<stop>(?=ில|ின|ிற|ுக்க|ില|ിന)/u;
 
 const REWRITES: Partial<Record<number, [RegExp, string][]>> = {
   [Script.Latin]: [
@@ -23,13 +23,21 @@ const REWRITES: Partial<Record<number, [RegExp, string][]>> = {
   [Script.Oriya]: [[/(?<=^..ଁ)(?:ର|ରେ|ରୁ|କୁ)$/, '']],
   [Script.Tamil]: [
     [DOUBLED_BEFORE_CASE, ''],
-    [/(?<=^.(?:ி|ு|ெ|ொ)?([ணனலள]))்\1(?=ில்|ின்|ுக்கு|ால்|ிடம்)/, ''],
+    [/(?<=^.(?:ி|ு|ெ|ொ)?(?<sonorant>[ணனலள]))்\k<sonorant>(?=ில்|ின்|ுக்கு|ால்|ிடம்)/, ''],
     [/(?<=^.(?:ீ|ூ))க்கள.+$/, ''],
   ],
   [Script.Malayalam]: [[DOUBLED_BEFORE_CASE, '']],
   [Script.Hangul]: [[/(?<=^[^가마노])(?:을|를|은|는|에|에서|으로)$/, '']],
 };
 
+/** By script: matches if any of its `REWRITES` does, which few words do. Backreferences must therefore be named. */
+const ANY_REWRITE = Object.values(Script).map((script) => {
+  const patterns = REWRITES[script]?.map(([pattern]) => pattern.source);
+  return patterns && new RegExp(patterns.join('|'));
+});
+
 /** The word as it would be if it were regular: `भाइयों` is `भाई`, `colour` `color`. */
-export const regular = (word: string): string =>
-  REWRITES[getScript(word)]?.reduce((form, rule) => form.replace(...rule), word) ?? word;
+export function regularizeWord(word: string): string {
+  const script = getScript(word);
+  return ANY_REWRITE[script]?.test(word) ? REWRITES[script]!.reduce((form, rule) => form.replace(...rule), word) : word;
+}

@@ -2,7 +2,7 @@ import { stem as englishStem } from 'porter2';
 import { foldWritten } from '../characters';
 import { BRAHMIC_SCRIPTS, Script, codeAt, moveTo, getScript } from '../scripts';
 import { ENDINGS } from './endings';
-import { regular } from './irregular';
+import { regularizeWord } from './irregular';
 
 /** In Tamil, Kannada and Malayalam an ending loses its closing `u` or virama when another ending follows. */
 const LOST_BEFORE_VOWEL = /(?<=..)(?:ு|்|ು|ു|്)$/;
@@ -74,7 +74,7 @@ function loosened(root: string): string {
 /** What the inflected forms of a word, and its slightly different spellings, share. */
 export function getStem(word: string): string {
   const script = getScript(word);
-  if (script === Script.Latin) return englishStem(regular(word));
-  const root = rootOf(regular(word));
+  if (script === Script.Latin) return englishStem(regularizeWord(word));
+  const root = rootOf(regularizeWord(word));
   return root.length < LOOSE_FROM ? root : loosened(root);
 }

@@ -76,12 +76,23 @@ export const isSouthern = (script: number): boolean => script === Script.Tamil |
 
 export const latinKeyOf = (outline: string): string => keyOf(outline, LATIN);
 
+function getFamily(script: number): Family {
+  if (script === Script.Latin) return LATIN;
+  return script === Script.Arabic ? URDU : isSouthern(script) ? TAMIL_AND_MALAYALAM : COMMON;
+}
+
+/** Whether words of `script` can have `key`. A family's mark is a capital letter, and sounds are lower-case. */
+export function isKeyOfScript(key: string, script: number): boolean {
+  const { mark } = getFamily(script);
+  return mark ? key[0] === mark : !/^[A-Z]/.test(key);
+}
+
 /** The key under which a word is filed; '' for none. */
 export function getPhoneticKey(word: string): string {
   if (isRoman(word)) return latinKeyOf(romanOutlines(asSaid(word), 1)[0]);
   const script = getScript(word);
   if (!isIndianScript(script)) return '';
-  return keyOf(outlineOf(word), script === Script.Arabic ? URDU : isSouthern(script) ? TAMIL_AND_MALAYALAM : COMMON);
+  return keyOf(outlineOf(word), getFamily(script));
 }
 
 /** The keys under which words with these outlines are filed, in any Indian script. */

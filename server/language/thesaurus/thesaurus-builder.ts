@@ -43,11 +43,13 @@ export class ThesaurusBuilder {
 
 /** Returns `thesaurus` with further groups of synonyms, such as an operator's. */
 export function addSynonyms(thesaurus: Thesaurus, groups: string[][]): Thesaurus {
+  if (!groups.length) return thesaurus;
   const builder = new ThesaurusBuilder();
   for (const group of groups) builder.addGroup(parsePhrases(group), 'synonym', 1);
   return {
     findEntries: (key) => thesaurus.findEntries(key).concat(builder.entries.get(key) ?? []),
     findMonolingualEntries: (key) => thesaurus.findMonolingualEntries(key).concat(builder.entries.get(key) ?? []),
+    findUnrelatedHeadwords: (word) => thesaurus.findUnrelatedHeadwords(word),
     findByPhoneticKeys: (keys) => thesaurus.findByPhoneticKeys(keys),
   };
 }

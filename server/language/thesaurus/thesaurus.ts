@@ -30,6 +30,8 @@ export interface Thesaurus {
   findEntries(phraseKey: string): ThesaurusEntry[];
   /** The same without translations, and none if that leaves them all empty. It is several times faster. */
   findMonolingualEntries(phraseKey: string): ThesaurusEntry[];
+  /** The headwords that share only a stem with `word`, and no translation: `कार्य` is no inflection of `कार`. */
+  findUnrelatedHeadwords(word: string): string[];
   /** The words of Indian-script headwords. `docFrequency` is the number of occurrences in the training data. */
   findByPhoneticKeys(keys: string[]): Term[];
 }
@@ -38,6 +40,7 @@ export interface Thesaurus {
 export const EMPTY_THESAURUS: Thesaurus = {
   findEntries: () => [],
   findMonolingualEntries: () => [],
+  findUnrelatedHeadwords: () => [],
   findByPhoneticKeys: () => [],
 };
 

@@ -71,7 +71,7 @@ export function expandQuery(
 ): ExpandedQuery {
   const { weights } = context;
   const { dictionary } = context.reader;
-  const { parsed, terms, languages } = query;
+  const { parsed, terms, intents, languages } = query;
   const isShort = !languages.profile.isSentence;
   const isFilteredOut = (script: number): boolean =>
     languages.filter.length > 0 && !getScriptLanguages(script).some((language) => languages.filter.includes(language));
@@ -106,7 +106,7 @@ export function expandQuery(
     ...createFilterQueries(parsed.excluded),
   ];
   const tree = { clauses, required, excluded, isShort, ranksFullMatchesFirst: isShort };
-  return { ...query, variants, tree, snapshot };
+  return { parsed, terms, intents, languages, variants, tree, snapshot };
 }
 
 /** The inflections and spellings of `word`, without its translations and synonyms. */

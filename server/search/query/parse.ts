@@ -25,6 +25,8 @@ export interface ParsedQuery {
 export const MAX_WORDS = 120;
 const QUERY_PART =
   /(?<minus>(?<!\S)[-−])?(?:["“”„«](?<phrase>[^"“”»]*)["“”»]?|(?<operator>site|filetype):(?<value>\S+)|(?<plain>[^\s"“”„«]+))/gi;
+/** Every part of a query that is not plain words has one of these. */
+const OPERATOR_CHARACTER = /[-−"“”„«:]/;
 
 /** Never fails: whatever is not an operator is read as words. */
 export function parseQuery(text: string): ParsedQuery {
@@ -42,7 +44,7 @@ export function parseQuery(text: string): ParsedQuery {
 
   // Plain words are tokenised in whole runs, because `A. P. J.` is one token.
   let plainStart = 0;
-  for (const part of text.matchAll(QUERY_PART)) {
+  for (const part of OPERATOR_CHARACTER.test(text) ? text.matchAll(QUERY_PART) : []) {
     const { minus, phrase, operator, value, plain } = part.groups as Partial<Record<string, string>>;
     if (plain && !minus) continue;
     addWords(text.slice(plainStart, part.index), plainStart, false);
