@@ -14,6 +14,10 @@
         window.earlyClickedButton = event.target.closest('button[type=button]');
       });
       if (Object.hasOwn) document.documentElement.setAttribute('data-scripts', '');
+      document.documentElement.setAttribute('data-loading', '');
+      addEventListener('DOMContentLoaded', function () {
+        document.documentElement.removeAttribute('data-loading');
+      });
       // Web fonts would take the connections that the first thumbnails need.
       if (location.pathname === '/images') {
         document.documentElement.setAttribute('data-defer-fonts', '');

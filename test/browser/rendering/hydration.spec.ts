@@ -1,5 +1,5 @@
 import { waitUntilInteractive } from '../../support/browser';
-import { box, button, cards, expect, sheet, test } from './fixtures';
+import { box, button, cards, expect, getTiles, sheet, test } from './fixtures';
 
 /** Opens `path` with the main script held back, and returns the function that lets the page hydrate. */
 async function openBeforeHydration(page, faultProxy, path: string) {
@@ -47,6 +47,19 @@ test('hydration keeps the scroll position', async ({ page, faultProxy }) => {
   await cards(page).nth(9).scrollIntoViewIfNeeded();
   await hydrate();
   await expect(cards(page).nth(9)).toBeInViewport();
+});
+
+test('on a phone, an image that is scrolled to before hydration loads and stays in view', async ({
+  page,
+  faultProxy,
+}) => {
+  await page.setViewportSize({ width: 360, height: 800 });
+  const hydrate = await openBeforeHydration(page, faultProxy, '/images?q=monsoon');
+  const tile = getTiles(page).nth(60);
+  await tile.scrollIntoViewIfNeeded();
+  await expect(tile.locator('img')).not.toHaveJSProperty('naturalWidth', 0);
+  await hydrate();
+  await expect(tile).toBeInViewport();
 });
 
 test('the rendered results stay when their script fails, and Try Again hydrates them', async ({ page, faultProxy }) => {

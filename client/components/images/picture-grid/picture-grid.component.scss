@@ -35,6 +35,15 @@ app-picture-tile:first-child {
   grid-column-start: calc(mod(var(--offset), var(--columns)) + 1);
 }
 
+// The first paint skips the layout of off-screen tiles. The inline script of index.html removes the attribute once the
+// main script has run, because the app needs exact heights to restore a scroll position.
+:host-context([data-loading]) app-picture-tile:nth-child(n + 7) {
+  @media (width <= 619.98px) {
+    content-visibility: auto;
+    contain-intrinsic-height: auto 215px;
+  }
+}
+
 .placeholder {
   box-sizing: content-box;
   aspect-ratio: 4 / 3;
