@@ -71,7 +71,11 @@ const FARMING = [
 ];
 
 // The words vary, because a page that repeats one word is ranked down as keyword stuffing.
-const PDF_PAGES = [`${filler('en')}.\n`, `${filler('en')}.\n`, 'The khatauni extract is issued free of charge.'];
+const PDF_PAGES = [
+  'The tehsildar heard both parties.\n',
+  'The plot passes to the buyer.\n',
+  'The khatauni extract is issued free of charge.',
+];
 
 const ODD = [
   {
