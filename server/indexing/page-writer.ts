@@ -1,5 +1,5 @@
 import { setImmediate } from 'node:timers/promises';
-import { hasSpareRoom, releaseRoom, type Database } from '../storage/database';
+import type { Database } from '../storage/database';
 import { deleteDocuments } from '../storage/documents';
 import type { HideReason } from '../storage/hidden-pages';
 import { countStalePages } from '../storage/index-state';
@@ -16,6 +16,7 @@ import {
 } from '../storage/pages';
 import { addSiteLinks, backfillSiteLinks, hasUncountedLinks, removeSiteLinks } from '../storage/site-links';
 import type { Site } from '../storage/sites';
+import { needsVacuum, runVacuumStep } from '../storage/vacuum';
 import { IndexWriter, type BatchWriter } from './index-writer';
 import {
   mergeDuringBulkLoad,
@@ -117,8 +118,8 @@ export class PageWriter {
       return true;
     } else if (hasUncountedLinks(this.db)) {
       this.write(() => backfillSiteLinks(this.db, PAGES_PER_STEP));
-    } else if (hasSpareRoom(this.db)) {
-      releaseRoom(this.db);
+    } else if (needsVacuum(this.db)) {
+      runVacuumStep(this.db);
     } else {
       return false;
     }

@@ -47,14 +47,7 @@ export function sql<Row = unknown>(db: Database, text: string): Sqlite.Statement
   return statement as Sqlite.Statement<unknown[], Row>;
 }
 
-const pragmaValue = (db: Database, name: string): number => db.pragma(name, { simple: true }) as number;
-
-/** Whether a hundredth of the file, and at least 8 MB, is unused. */
-export const hasSpareRoom = (db: Database): boolean =>
-  pragmaValue(db, 'freelist_count') > Math.max(1000, pragmaValue(db, 'page_count') / 100);
-
-/** Gives 40 MB at most back to the file system. */
-export const releaseRoom = (db: Database): void => void db.exec('PRAGMA incremental_vacuum(5000)');
+export const readPragma = (db: Database, name: string): number => db.pragma(name, { simple: true }) as number;
 
 /** Copies a file's write-ahead log into it, from any thread. */
 export function checkpoint(path: string): void {
@@ -87,7 +80,7 @@ function open(dataDir: string, file: string, migrations: string[]): Database {
   return db;
 }
 
-const versionOf = (db: Database): number => pragmaValue(db, 'user_version');
+const versionOf = (db: Database): number => readPragma(db, 'user_version');
 
 function refuseNewer(path: string, migrations: string[]): void {
   if (!existsSync(path)) return;

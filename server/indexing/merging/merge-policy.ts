@@ -4,8 +4,8 @@ import type { SegmentInfo } from '../../storage/segments';
 /** Chooses adjacent segments to merge from `segments`, which are adjacent and in serial order. */
 export type MergePolicy = (segments: SegmentInfo[]) => SegmentInfo[] | undefined;
 
-/** Bounds the disk space that a merge needs. Position pointers limit a segment to twice this. */
-const MAX_SEGMENT_BYTES = 2 ** 31;
+/** Bounds the disk space that a merge needs. Position pointers limit a segment's positions to 4 GiB. */
+const MAX_SEGMENT_BYTES = 3 * 2 ** 30;
 const MAX_DELETED_SHARE = 0.25;
 const MAX_SIZE_SKEW = 100;
 
