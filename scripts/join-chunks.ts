@@ -27,10 +27,10 @@ const fetchBeforeImport: Plugin = {
  * and on a slow connection their round trips cost more than their bytes. This joins them into `main` and `results`,
  * and leaves the other lazy parts lazy. Returns the file name of `main`.
  */
-export async function joinChunks(folder: string): Promise<string> {
-  const pieces = (await readdir(folder)).filter((name) => name.endsWith('.js'));
+export async function joinChunks(outputDirectory: string): Promise<string> {
+  const pieces = (await readdir(outputDirectory)).filter((name) => name.endsWith('.js'));
   const main = join(
-    folder,
+    outputDirectory,
     pieces.find((name) => MAIN.test(name))!,
   );
   const bundle = await rollup({
@@ -39,7 +39,7 @@ export async function joinChunks(folder: string): Promise<string> {
     preserveEntrySignatures: false,
     treeshake: false,
   });
-  const options: OutputOptions = { dir: folder, manualChunks, onlyExplicitManualChunks: true };
+  const options: OutputOptions = { dir: outputDirectory, manualChunks, onlyExplicitManualChunks: true };
 
   // Every chunk imports main and main names every chunk, so one hash serves them all. Angular writes it in capitals.
   const draft = await bundle.generate({ ...options, entryFileNames: '[hash]', hashCharacters: 'base36' });
@@ -50,7 +50,7 @@ export async function joinChunks(folder: string): Promise<string> {
     chunkFileNames: names,
     plugins: [{ name: 'minify', renderChunk: minifyChunk }],
   });
-  await Promise.all(pieces.map((name) => rm(join(folder, name))));
+  await Promise.all(pieces.map((name) => rm(join(outputDirectory, name))));
   return output[0].fileName;
 }
 

@@ -7,7 +7,7 @@ import { withProgress } from './progress';
 export function backupCommand(): Command {
   return new Command('backup')
     .description('write a consistent, verified copy of the data, even while the server runs')
-    .argument('<folder>', 'a new or empty folder; it becomes a data folder of its own')
+    .argument('<directory>', 'a new or empty directory; it becomes a data directory of its own')
     .action(async (outputDirectory: string) => {
       const { dataDir } = readSettings();
       const { verifyDatabase } = await import('../indexing/verify-database');
@@ -15,7 +15,7 @@ export function backupCommand(): Command {
         backUp(dataDir, outputDirectory, { verifyDatabase, onProgress: (fraction) => progress.update('', fraction) }),
       );
       console.log(
-        `Backed up to ${resolve(outputDirectory)}. To restore it, set DOORBEEN_DATA_DIR to that folder or a copy.`,
+        `Backed up to ${resolve(outputDirectory)}. To restore it, set DOORBEEN_DATA_DIR to that directory or a copy.`,
       );
     });
 }

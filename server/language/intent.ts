@@ -1,4 +1,4 @@
-/** Words that say what kind of result is wanted, not what it is about. */
+/** Words that specify the type of result, not its subject. */
 import { foldWritten } from './characters';
 import type { Language } from './languages';
 import { isStopWord } from './stop-words';

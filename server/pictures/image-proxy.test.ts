@@ -12,7 +12,7 @@ import { ImageProxy } from './image-proxy';
 import { SourceFiles } from './source-files';
 
 const photo = await plainPicture(80, 60).jpeg().toBuffer();
-let site, folder, outbound, proxy;
+let site, cacheDirectory, outbound, proxy;
 
 const get = (path, size = 'thumbnail', retry = false) =>
   proxy.getImage({ url: new URL(path, site.url).href, pageUrl: `${site.url}/पृष्ठ` }, size, retry);
@@ -25,15 +25,15 @@ function holdReplies() {
 
 beforeEach(async () => {
   site = await serveSite({ '/photo.jpg': photo });
-  folder = mkdtempSync(join(tmpdir(), 'doorbeen-pictures-'));
+  cacheDirectory = mkdtempSync(join(tmpdir(), 'doorbeen-pictures-'));
   outbound = new Outbound(['127.0.0.1']);
-  proxy = new ImageProxy(new SourceFiles(outbound), new DiskCache(folder, 1e6, vi.fn()));
+  proxy = new ImageProxy(new SourceFiles(outbound), new DiskCache(cacheDirectory, 1e6, vi.fn()));
 });
 
 afterEach(async () => {
   vi.useRealTimers();
   await Promise.all([outbound.close(), site.close()]);
-  rmSync(folder, { recursive: true });
+  rmSync(cacheDirectory, { recursive: true });
 });
 
 describe('ImageProxy', () => {
@@ -65,7 +65,7 @@ describe('ImageProxy', () => {
     expect(await first).toBe('slow');
     held[0].end(photo);
     await expect.poll(() => get('/slow.jpg')).toMatchObject({ type: 'image/webp' });
-    expect([site.requests.length, readdirSync(folder).length]).toEqual([1, 1]);
+    expect([site.requests.length, readdirSync(cacheDirectory).length]).toEqual([1, 1]);
   });
 
   it('fails further thumbnails of a silent site after the minimum timeout', async () => {

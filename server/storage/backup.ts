@@ -20,7 +20,7 @@ export async function backUp(dataDir: string, outputDirectory: string, options: 
   assertDataExists(dataDir);
   await mkdir(outputDirectory, { recursive: true, mode: 0o700 });
   if ((await readdir(outputDirectory)).length)
-    throw new OperatorError(`${outputDirectory} is not empty. A backup overwrites nothing: name a new folder.`);
+    throw new OperatorError(`${outputDirectory} is not empty. A backup overwrites nothing: name a new directory.`);
 
   // A copy gets its real name only when both are verified, so that a failed backup never passes for a good one.
   const copies = [openLedger(dataDir), openCatalogue(dataDir)].map((db) => {

@@ -40,7 +40,7 @@ test('check finds a page that the index lacks', async () => {
 test('a backup of damaged data fails and leaves no copy', async () => {
   const instance = await createFilledInstance();
   zeroDatabasePage(instance.dataDir, 'pages', 'leaf');
-  const outputDirectory = join(instance.folder, 'backup');
+  const outputDirectory = join(instance.scratchDirectory, 'backup');
   expect(await instance.run(['backup', outputDirectory])).toMatchObject(FAILED_AS_DAMAGED);
   expect(readdirSync(outputDirectory)).toEqual([]);
 });
@@ -48,7 +48,7 @@ test('a backup of damaged data fails and leaves no copy', async () => {
 test("a backup holds the operator's synonyms", async () => {
   const instance = await createFilledInstance();
   instance.file('data/synonyms.txt', 'tehsil, taluk');
-  const outputDirectory = join(instance.folder, 'backup');
+  const outputDirectory = join(instance.scratchDirectory, 'backup');
   await instance.run(['backup', outputDirectory]);
   expect(readdirSync(outputDirectory)).toContain('synonyms.txt');
 });

@@ -31,7 +31,7 @@ test('a full disk gives a clear error and loses nothing, and searches go on', as
   expect((await doorbeen.call('/api/search?q=monsoon')).body.data.total).toBe(50);
   assertSound(doorbeen.dataDir);
 
-  const copy = join(doorbeen.folder, 'backup');
+  const copy = join(doorbeen.scratchDirectory, 'backup');
   expect(runOnFullDisk('backup', copy)).toMatchObject(clearError);
   expect(readdirSync(copy)).toEqual([]);
 });
@@ -50,7 +50,7 @@ test.each([
 });
 
 test('a backup of a folder with no data is an error, not an empty copy', async () => {
-  const { status, stderr } = await doorbeen.run(['backup', join(doorbeen.folder, 'backup')]);
+  const { status, stderr } = await doorbeen.run(['backup', join(doorbeen.scratchDirectory, 'backup')]);
   expect([status, stderr]).toEqual([1, expect.stringContaining('holds no Doorbeen data')]);
 });
 

@@ -61,7 +61,7 @@ test('a backup taken during a crawl restores whole', async () => {
   await startCrawl(await inventedSite(2000));
   await expect.poll(found, POLL_OPTIONS).toBeGreaterThan(150);
   const before = storedUrls(doorbeen.dataDir);
-  const copy = join(doorbeen.folder, 'backup');
+  const copy = join(doorbeen.scratchDirectory, 'backup');
   expect((await doorbeen.run(['backup', copy])).status).toBe(0);
   expect((await doorbeen.call('/api/crawl/statistics', { token })).body.data.states.crawling).toBe(1);
 
@@ -75,7 +75,7 @@ test('a backup taken during a crawl restores whole', async () => {
 });
 
 test('a backup overwrites nothing', async () => {
-  const copy = join(doorbeen.folder, 'backup');
+  const copy = join(doorbeen.scratchDirectory, 'backup');
   const contents = () =>
     Buffer.concat(
       readdirSync(copy)

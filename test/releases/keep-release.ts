@@ -47,7 +47,7 @@ const folder = join(import.meta.dirname, version);
 mkdirSync(folder, { recursive: true });
 writeFileSync(join(folder, 'holdings.json'), JSON.stringify(await holdingsOf(doorbeen)));
 await doorbeen.server!.stop();
-const copy = join(doorbeen.folder, 'copy');
+const copy = join(doorbeen.scratchDirectory, 'copy');
 await doorbeen.run(['backup', copy]);
 for (const file of [CATALOGUE_FILE, LEDGER_FILE])
   writeFileSync(join(folder, `${file}.gz`), gzipSync(readFileSync(join(copy, file))));

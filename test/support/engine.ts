@@ -11,13 +11,13 @@ import { openCatalogue, openLedger } from '../../server/storage/database';
 
 const schemas = Object.fromEntries(['web', 'images', 'videos', 'news'].map((tab) => [tab, searchRequest(tab)]));
 
-/** A writer and a searcher on their own connections to a real data folder, for one test. Pages without a `url` each get a site. */
+/** A writer and a searcher on their own connections to a real data directory, for one test. Pages without a `url` each get a site. */
 export function openEngine(pages = [], searcherOptions = {}) {
-  const folder = mkdtempSync(join(tmpdir(), 'doorbeen-test-'));
-  const [db, reader, ledger] = [openCatalogue(folder), openCatalogue(folder), openLedger(folder)];
+  const directory = mkdtempSync(join(tmpdir(), 'doorbeen-test-'));
+  const [db, reader, ledger] = [openCatalogue(directory), openCatalogue(directory), openLedger(directory)];
   onTestFinished(() => {
     [db, reader, ledger].forEach((each) => each.close());
-    rmSync(folder, { recursive: true });
+    rmSync(directory, { recursive: true });
   });
   const writer = new PageWriter(db);
   const searcher = new Searcher(reader, ledger, searcherOptions);
@@ -34,7 +34,7 @@ export function openEngine(pages = [], searcherOptions = {}) {
     search(q, parameters).results.map((result) => result.site_data_title ?? result.site_videos_title ?? result.title);
   store(pages);
   return {
-    directory: folder,
+    directory,
     searcher,
     storeInBulk,
     db,

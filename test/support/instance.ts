@@ -14,8 +14,8 @@ export const OPERATOR = { email: 'operator@doorbeen.test', password: 'a long tes
 
 /** The built Doorbeen, on a data folder of its own. It may crawl 127.0.0.1, without pauses or rate limits. */
 export class Instance {
-  readonly folder = mkdtempSync(join(tmpdir(), 'doorbeen-test-'));
-  readonly dataDir = join(this.folder, 'data');
+  readonly scratchDirectory = mkdtempSync(join(tmpdir(), 'doorbeen-test-'));
+  readonly dataDir = join(this.scratchDirectory, 'data');
   readonly settings: Environment;
   server?: Served;
   private shellServer?: Served;
@@ -44,7 +44,7 @@ export class Instance {
 
   /** Writes a scratch file and gives its path. */
   file(name: string, content: string | Uint8Array) {
-    const path = join(this.folder, name);
+    const path = join(this.scratchDirectory, name);
     writeFileSync(path, content);
     return path;
   }
@@ -94,7 +94,7 @@ export class Instance {
   async close() {
     await this.server?.stop('SIGKILL');
     await this.shellServer?.stop('SIGKILL');
-    rmSync(this.folder, { recursive: true, force: true });
+    rmSync(this.scratchDirectory, { recursive: true, force: true });
   }
 }
 

@@ -78,15 +78,15 @@ test('a gzip file that is cut short is named as such, and what it holds is kept'
 
 test('importing a missing file fails with a one-line error', async () => {
   const instance = createInstance();
-  const missingPath = `${instance.folder}/missing.jsonl`;
+  const missingPath = `${instance.scratchDirectory}/missing.jsonl`;
   const result = await instance.run(['import', missingPath]);
   expect(result).toMatchObject({ status: 1, stdout: '', stderr: `No such file or folder: ${missingPath}\n` });
 });
 
 test('importing a directory fails before the import starts', async () => {
   const instance = createInstance();
-  const result = await instance.run(['import', instance.folder]);
-  const expectedError = `Expected a file, but ${instance.folder} is a directory.\n`;
+  const result = await instance.run(['import', instance.scratchDirectory]);
+  const expectedError = `Expected a file, but ${instance.scratchDirectory} is a directory.\n`;
   expect(result).toMatchObject({ status: 1, stdout: '', stderr: expectedError });
 });
 

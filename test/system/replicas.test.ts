@@ -21,7 +21,7 @@ describe.skipIf(!findLitestream())('a replica that Litestream updates', () => {
     primary = await startDoorbeen({ records: [{ url: 'https://a.example/', title: 'Monsoon forecast' }] });
     token = await primary.signIn();
     replica = new Instance();
-    const storeDirectory = join(primary.folder, 'store');
+    const storeDirectory = join(primary.scratchDirectory, 'store');
     litestreamProcesses.push(await startReplication(primary.dataDir, storeDirectory));
     litestreamProcesses.push(startFollower(storeDirectory, replica.dataDir));
     replica.server = await serveDoorbeen(replica.settings, { args: ['--replica-of', primary.url] });

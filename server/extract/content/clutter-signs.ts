@@ -8,7 +8,7 @@ const SIGNS = [
   'box', // A header or widget, which is often content.
   'aside', // Content only if it is prose.
   'control', // A menu, a sharing bar or an advertisement. One that is full of prose is misnamed.
-  'furniture', // A footer, a dialog or readers' comments, however wordy.
+  'boilerplate', // A footer, a dialog or readers' comments, however wordy.
 ] as const;
 export type Sign = (typeof SIGNS)[number];
 
@@ -18,12 +18,12 @@ const signed = (words: Partial<Record<Sign, string>>): Map<string, Sign> =>
 const TAGS = signed({
   box: 'header',
   aside: 'aside form',
-  furniture: 'nav footer dialog button select template svg video audio object canvas menu',
+  boilerplate: 'nav footer dialog button select template svg video audio object canvas menu',
 });
 const ROLES = signed({
   box: 'banner',
   aside: 'complementary',
-  furniture: 'navigation menu menubar contentinfo search dialog alertdialog toolbar tooltip',
+  boilerplate: 'navigation menu menubar contentinfo search dialog alertdialog toolbar tooltip',
 });
 const WORDS = signed({
   box: 'header masthead widget promo cta byline meta',
@@ -32,7 +32,7 @@ const WORDS = signed({
     ad ads advt advert advertisement advertising adsbygoogle sponsored share sharing sharedaddy social newsletter
     subscribe signup login signin topbar toolbar pagination pager tags tagcloud nav topnav mainnav subnav sidenav docnav
     navbar navbox navheader navigation menu mainmenu submenu megamenu topmenu breadcrumb breadcrumbs editsection`,
-  furniture: `
+  boilerplate: `
     comments commentlist disqus respond related relatedposts recommended recommendations trending popular taboola
     outbrain cookie consent gdpr onetrust modal popup copyright footer navfooter noprint nocontent bio`,
 });
@@ -50,7 +50,7 @@ const CODE = wordSet('pre code');
 const stronger = (a: Sign, b: Sign = 'none'): Sign => (b !== 'none' && SIGNS.indexOf(a) < SIGNS.indexOf(b) ? b : a);
 
 function signOfName(name: string): Sign {
-  if (UNSEEN_CLASS.test(name) || AUTHOR_BOX.test(name)) return 'furniture';
+  if (UNSEEN_CLASS.test(name) || AUTHOR_BOX.test(name)) return 'boilerplate';
   if (DESCRIBING_CLASS.test(name)) return 'none';
   const words = name
     .replace(/([a-z])(?=[A-Z][a-z])/g, '$1 ')
@@ -84,7 +84,7 @@ function getSignOfNames(names?: string): Sign {
 export function getSign(element: Element): Sign {
   const { name, attributes, parent } = element;
   if (WHOLE_PAGE.has(name) || CODE.has(parent?.name ?? '')) return 'none';
-  if (hidesText(element)) return 'furniture';
+  if (hidesText(element)) return 'boilerplate';
   // The id of a section, heading or definition is made from its subject, such as `social-welfare`.
   const id = name === 'div' || name === 'ul' || name === 'table' || name === 'td' ? attributes.id : undefined;
   const own = stronger(TAGS.get(name) ?? 'none', ROLES.get(attributes.role ?? ''));

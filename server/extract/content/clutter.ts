@@ -8,7 +8,7 @@ interface Clutter {
   trustIn: (element: Element) => number;
 }
 
-const TRUST = { none: 1, box: 0.9, aside: 0.4, furniture: 0.1 };
+const TRUST = { none: 1, box: 0.9, aside: 0.4, boilerplate: 0.1 };
 const ENOUGH_SUBSTANCE = 200;
 const PARTS_OF_CONTENT = ['main', 'article', 'section'];
 
@@ -21,7 +21,7 @@ const substanceIn = (each: Paragraph): number =>
   proseIn(each) + headlineIn(each) / 4 + (each.length - each.linked) / 10;
 
 /**
- * Finds the menus, footers, advertisements and other furniture of a page.
+ * Finds the menus, footers, advertisements and other boilerplate of a page.
  * Markup misleads (a whole page may lie in a `form`, or in `sidebar-layout`), so each sign is weighed against the text.
  */
 export function findClutter(tree: Tree): Clutter {
@@ -35,7 +35,7 @@ export function findClutter(tree: Tree): Clutter {
     substance[index] > 3 * ENOUGH_SUBSTANCE && linked[index] < 0.3 * length[index];
   const signs = tree.elements
     .map(getSign)
-    .map((sign, index) => (sign !== 'control' ? sign : isWordy(index) ? 'aside' : 'furniture'));
+    .map((sign, index) => (sign !== 'control' ? sign : isWordy(index) ? 'aside' : 'boilerplate'));
   const bySigns = passDownwards(tree, 1, ({ index }, outer) => Math.min(outer, TRUST[signs[index]]));
   const trusted = totals(tree, paragraphs, (each) => substanceIn(each) * bySigns[each.block.index]);
   const inContent = passDownwards(tree, 0, ({ name }, outer) => outer || Number(PARTS_OF_CONTENT.includes(name)));
@@ -47,12 +47,12 @@ export function findClutter(tree: Tree): Clutter {
     const share = trusted[element.index] / trusted[0];
     if (main && holds(element, main)) return share > 0.1;
     if (substance[element.index] > ENOUGH_SUBSTANCE) return share > (holdsTitle(element) ? 0.15 : 0.5);
-    return share > 0.5 && signs[element.index] !== 'furniture' && element.name !== 'header';
+    return share > 0.5 && signs[element.index] !== 'boilerplate' && element.name !== 'header';
   }
 
   function readsAsContent(element: Element): boolean {
     const { index, name } = element;
-    if (signs[index] === 'furniture') return false;
+    if (signs[index] === 'boilerplate') return false;
     if (name === 'header' && !inContent[index] && !holdsTitle(element)) return false;
     if (name === 'form' && substance[index] < ENOUGH_SUBSTANCE) return false;
     if (signs[index] === 'aside') return linked[index] < 0.3 * length[index];

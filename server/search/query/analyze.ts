@@ -29,7 +29,7 @@ export interface AnalyzedQuery {
   languages: LanguagePreferences;
 }
 
-/** In `19(1)(a)`, the page of section 19 is wanted, which need not repeat the numbers of its subsections. */
+/** In `19(1)(a)`, the target is the page of section 19, which need not repeat the numbers of its subsections. */
 const BEFORE_SUBSECTION = /\p{Nd}\p{L}{0,3}(?: ?\(\w{1,4}\))* ?\($/u;
 const MAX_SUBSECTION_LENGTH = 3;
 const SUBSECTION_WEIGHT = 0.3;

@@ -15,7 +15,7 @@ test('completes the last word and goes on as titles do, the commonest first', ()
   expect(suggest('porta')).toContain('portability');
 });
 
-test('completes words that share a page without standing together, and no others', () => {
+test('completes words that occur in one page without being adjacent, and no others', () => {
   const { suggest } = openEngine(PAGES);
   expect([suggest('ration kero'), suggest('migrants kero'), suggest('  ')]).toEqual([['ration kerosene'], [], []]);
 });
