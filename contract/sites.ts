@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { MAX_SITE_WEIGHT, MIN_SITE_WEIGHT, NEWS_MODES } from './crawl-options';
+import { MAX_PAGE_LIMIT, MAX_SITE_WEIGHT, MIN_SITE_WEIGHT, NEWS_MODES } from './crawl-options';
 import { listingRequest } from './listing';
 import { CATEGORIES } from './options';
 
@@ -50,7 +50,7 @@ export const newSite = z.object({
   title: z.string().trim().max(200).nullish(),
   category: z.enum(CATEGORIES).nullish(),
   country: z.string().trim().max(60).nullish().describe('Two letters, such as IN.'),
-  page_limit: z.number().int().min(1).max(10_000_000).optional().describe('10,000 by default.'),
+  page_limit: z.number().int().min(1).max(MAX_PAGE_LIMIT).optional().describe('10,000 by default.'),
   revisit_hours: z.number().min(0.25).max(8760).optional().describe('168, a week, by default.'),
   weight: z
     .number()

@@ -89,9 +89,6 @@ export function deletePage(db: Database, id: number): void {
   sql(db, 'DELETE FROM pages WHERE id = ?').run(id);
 }
 
-export const pageAt = (db: Database, url: string): PageIdentity | undefined =>
-  sql<PageIdentity>(db, 'SELECT id, site_id AS siteId, digest FROM pages WHERE url = ?').get(url);
-
 export const hasPage = (db: Database, url: string): boolean =>
   sql(db, `SELECT 1 FROM pages WHERE url = ? AND ${OF_LIVE_SITE}`).get(url) !== undefined;
 

@@ -2,7 +2,7 @@ import { closeSync, existsSync, openSync, readSync } from 'node:fs';
 import { join } from 'node:path';
 import { OperatorError } from '../operator-error';
 import { connectToDatabase } from './connection';
-import { CATALOGUE_FILE, isReplicaDirectory, openCatalogue, type Database } from './database';
+import { CATALOGUE_FILE, isReplicaDirectory, openCatalogue, readPragma, type Database } from './database';
 import { CATALOGUE_MIGRATIONS } from './migrations';
 
 const WRITE_VERSION_OFFSET = 18;
@@ -26,7 +26,7 @@ export function isReplicaReady(dataDir: string): boolean {
 export function openCatalogueForReading(dataDir: string): Database {
   if (!isReplicaDirectory(dataDir)) return openCatalogue(dataDir);
   const db = connectToDatabase(join(dataDir, CATALOGUE_FILE), { readonly: true });
-  if (db.pragma('user_version', { simple: true }) === CATALOGUE_MIGRATIONS.length) return db;
+  if (readPragma(db, 'user_version') === CATALOGUE_MIGRATIONS.length) return db;
   db.close();
   throw new OperatorError('The primary runs another version of Doorbeen. Install the same version on both.');
 }

@@ -1,4 +1,4 @@
-import { sql, type Database } from './database';
+import { readPragma, sql, type Database } from './database';
 import { visitsSince } from './visits';
 
 /** Litestream creates its table `_litestream_seq` in every database that it replicates. */
@@ -12,7 +12,7 @@ export function isReplicated(catalogue: Database): boolean {
  */
 export function markChangeForReplicas(catalogue: Database): void {
   if (!isReplicated(catalogue)) return;
-  const version = catalogue.pragma('user_version', { simple: true }) as number;
+  const version = readPragma(catalogue, 'user_version');
   catalogue.pragma(`user_version = ${version}`);
 }
 

@@ -1,5 +1,5 @@
 import { Piscina } from 'piscina';
-import type { Database } from '../../storage/database';
+import { readPragma, type Database } from '../../storage/database';
 import { saveImportPosition, type ImportPosition } from '../../storage/import-positions';
 import type { PageWriter } from '../page-writer';
 import type { PreparedBatch } from './import.worker';
@@ -32,7 +32,7 @@ export class BatchCommitter {
     private readonly writer: PageWriter,
     private readonly onCommit: (outcomes: RecordOutcome[]) => void,
   ) {
-    this.autoCheckpointPages = db.pragma('wal_autocheckpoint', { simple: true }) as number;
+    this.autoCheckpointPages = readPragma(db, 'wal_autocheckpoint');
     db.pragma('wal_autocheckpoint = 0');
   }
 
