@@ -36,7 +36,6 @@ export interface StoredPage extends PageContent {
 }
 
 export type PageHeader = Pick<PageContent, 'url' | 'title' | 'siteTitle'>;
-export type PageIdentity = Pick<StoredPage, 'id' | 'siteId' | 'digest'>;
 
 export interface PageCount {
   language: string | null;
