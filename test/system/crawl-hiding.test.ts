@@ -1,6 +1,6 @@
 import { beforeAll, describe, expect, test } from 'vitest';
 import { findHiddenPage } from '../../server/storage/hidden-pages';
-import { pageAt } from '../../server/storage/pages';
+import { findPageVersion } from '../../server/storage/page-versions';
 import { answer, crawling, html, pagesNamed, withHeader } from '../support/crawling';
 
 const { site, crawl, db } = crawling();
@@ -33,7 +33,7 @@ const serveChangingSites = () =>
 const returningSites = await serveChangingSites();
 const closedSites = await serveChangingSites();
 const partlyChanged = await site(createHealthyPages());
-const getPageId = (changed) => pageAt(db, `${changed.url}/t`)?.id;
+const getPageId = (changed) => findPageVersion(db, `${changed.url}/t`)?.id;
 const listHiddenPaths = (changed) => PATHS.filter((path) => findHiddenPage(db, changed.url + path));
 const originalPageIds = new Map();
 
