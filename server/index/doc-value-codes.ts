@@ -1,4 +1,4 @@
-import { PAGE_KINDS, type PageKind } from '@contract/options';
+import { PAGE_KINDS, type ContentType, type PageKind } from '@contract/options';
 
 // How values are encoded in the columns of `doc-values.ts`. Indexing and filtering share these functions.
 
@@ -20,6 +20,21 @@ export const MAX_TITLE_LENGTH = 255;
 export const MAX_QUALITY = 255;
 
 export const encodeKind = (kind: PageKind): number => PAGE_KINDS.indexOf(kind) << LENGTH_BITS;
+
+/** A document satisfies it if `flags & mask` equals `value`. */
+export interface FlagCondition {
+  mask: number;
+  value: number;
+}
+
+export const CONTENT_TYPE_FLAGS: Record<ContentType, FlagCondition> = {
+  all: { mask: 0, value: 0 },
+  text: { mask: KIND_MASK, value: encodeKind('text') },
+  news: { mask: KIND_MASK, value: encodeKind('news') },
+  documents: { mask: KIND_MASK, value: encodeKind('document') },
+  images: { mask: HAS_IMAGES, value: HAS_IMAGES },
+  videos: { mask: HAS_VIDEOS, value: HAS_VIDEOS },
+};
 
 /** Encodes a language or country code of up to three letters. No code gives 0. */
 export const encodeIsoCode = (code?: string | null): number => parseInt(code ?? '', 36) || 0;

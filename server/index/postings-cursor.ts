@@ -9,11 +9,11 @@ import {
   POSTINGS_PER_BLOCK,
   POSTINGS_PER_GROUP,
 } from './format';
-import { VarintReader } from '../storage/varint';
+import { skipEntries, skipVarint } from '../storage/varint';
 
 const NO_POSTINGS = new Int32Array(0);
 const NO_BYTES = Buffer.alloc(0);
-/** `findDoc` scans this many postings before it falls back to a binary search. */
+/** `findDoc` scans this many postings before it falls back to an exponential search. */
 const LINEAR_SCAN_LENGTH = 8;
 
 /** A forward-only iterator over postings. Hot loops read `block[index]` up to `block[end]` and advance `index`. */
@@ -32,7 +32,10 @@ export function findDoc(postings: Int32Array, target: number, start: number, end
   const minPosting = target << DOC_SHIFT;
   const scanEnd = Math.min(end, start + LINEAR_SCAN_LENGTH);
   for (let index = start; index < scanEnd; index++) if (postings[index] >= minPosting) return index;
-  return findLowerBound(postings, minPosting, scanEnd, end);
+  let low = scanEnd;
+  let step = LINEAR_SCAN_LENGTH;
+  for (; low + step < end && postings[low + step] < minPosting; step *= 4) low += step;
+  return findLowerBound(postings, minPosting, low, Math.min(end, low + step));
 }
 
 /** Iterates over a segment's postings from number `nextPosting` up to `endPosting`. It reads blocks on demand. */
@@ -41,10 +44,11 @@ export class PostingsCursor implements PostingsIterator {
   index = 0;
   end = 0;
   readonly docFrequency: number;
-  private readonly positionReader = new VarintReader(NO_BYTES);
-  /** The posting at `block[nextEntryIndex]` has its length prefix at `nextEntryOffset` of the reader's bytes. */
+  /** The block that `locateEntries` last gave an offset in, and the offset at which those entries end. */
+  positionBytes: Uint8Array = NO_BYTES;
+  entriesEnd = 0;
+  /** The index in `block` of the posting whose entry starts at `entriesEnd`. */
   private nextEntryIndex = 0;
-  private nextEntryOffset = 0;
 
   constructor(
     private readonly blocks: BlockReader,
@@ -74,15 +78,13 @@ export class PostingsCursor implements PostingsIterator {
 
   /** Appends the positions of the current posting to `positions`. */
   readPositions(positions: IntList): void {
-    this.positionReader.offset = this.locateEntries(1);
-    const byteLength = this.positionReader.read();
-    positions.reserve(byteLength);
-    const { bytes } = this.positionReader;
+    const entryStart = this.locateEntries(1);
+    const { positionBytes: bytes, entriesEnd } = this;
+    positions.reserve(entriesEnd - entryStart);
     const { values } = positions;
-    const endOffset = this.nextEntryOffset;
     let { length } = positions;
     // The varints are decoded inline and without branches, because their lengths are unpredictable.
-    for (let offset = endOffset - byteLength, position = 0, shift = 0; offset < endOffset; offset++) {
+    for (let offset = skipVarint(bytes, entryStart), position = 0, shift = 0; offset < entriesEnd; offset++) {
       const continues = bytes[offset] >> 7;
       values[length] = position += (bytes[offset] & 127) << shift;
       length += 1 - continues;
@@ -91,38 +93,26 @@ export class PostingsCursor implements PostingsIterator {
     positions.length = length;
   }
 
-  /** The block that `locateEntries` last gave an offset in. */
-  get positionBytes(): Uint8Array {
-    return this.positionReader.bytes;
-  }
-
-  /** The offset at which the entries of the last `locateEntries` end. */
-  get entriesEnd(): number {
-    return this.nextEntryOffset;
-  }
-
   /** Returns the index in `block` of the first posting of the current posting's group. */
   getGroupStart(): number {
-    return this.index - ((this.index - GROUPS_PER_BLOCK) % POSTINGS_PER_GROUP);
+    return this.index - ((this.index - GROUPS_PER_BLOCK) & (POSTINGS_PER_GROUP - 1));
   }
 
   /** Returns the offset of the position entries of `count` postings from the current one, which must be in one group. */
   locateEntries(count: number): number {
-    const { positionReader, index } = this;
+    const { index } = this;
     const groupStart = this.getGroupStart();
     let entryIndex = this.nextEntryIndex;
-    positionReader.offset = this.nextEntryOffset;
+    let offset = this.entriesEnd;
     if (entryIndex <= groupStart || entryIndex > index) {
       const pointer = this.block[(groupStart - GROUPS_PER_BLOCK) / POSTINGS_PER_GROUP];
-      positionReader.bytes = this.blocks.readPositions(pointer >>> POINTER_SHIFT);
-      positionReader.offset = pointer & ((1 << POINTER_SHIFT) - 1);
+      this.positionBytes = this.blocks.readPositions(pointer >>> POINTER_SHIFT);
+      offset = pointer & ((1 << POINTER_SHIFT) - 1);
       entryIndex = groupStart;
     }
-    positionReader.skipEntries(index - entryIndex);
-    const start = positionReader.offset;
-    positionReader.skipEntries(count);
+    const start = skipEntries(this.positionBytes, offset, index - entryIndex);
+    this.entriesEnd = skipEntries(this.positionBytes, start, count);
     this.nextEntryIndex = index + count;
-    this.nextEntryOffset = positionReader.offset;
     return start;
   }
 

@@ -4,7 +4,7 @@ import type { SegmentInfo } from '../storage/segments';
 import { decodeArrays } from './array-codec';
 import { findFirstIndex } from './arrays';
 import { BlockReader } from './block-reader';
-import { IS_CLUSTERED } from './doc-value-codes';
+import { IS_ADULT, IS_CLUSTERED } from './doc-value-codes';
 import type { DocValues, SegmentStatistics } from './doc-values';
 import { PostingsCursor } from './postings-cursor';
 import type { DocValuesData, ResidentData } from './resident-data';
@@ -24,6 +24,8 @@ export class SegmentReader {
   readonly docValues: DocValues;
   readonly statistics: SegmentStatistics;
   readonly blocks: BlockReader;
+  /** Marks the documents that a search without filters may still leave out: the deleted, adult and clustered ones. */
+  readonly restrictedBits: Int32Array;
   hasDeletions = false;
   private readonly deletedBits: Int32Array;
   private readonly termChars = new CharBuffer();
@@ -39,11 +41,21 @@ export class SegmentReader {
     this.statistics = statistics;
     this.blocks = new BlockReader(db, info.id);
     this.deletedBits = new Int32Array(Math.ceil(info.docCount / 32));
+    this.restrictedBits = new Int32Array(this.deletedBits.length);
+    this.markFlaggedDocuments();
     for (const change of listChangesInSegment(db, info)) this.applyChange(change);
   }
 
   isDeleted(docId: number): boolean {
     return (this.deletedBits[docId >> 5] & (1 << docId)) !== 0;
+  }
+
+  isRestricted(docId: number): boolean {
+    return (this.restrictedBits[docId >> 5] & (1 << docId)) !== 0;
+  }
+
+  markRestricted(docId: number): void {
+    this.restrictedBits[docId >> 5] |= 1 << docId;
   }
 
   findDocId(serial: number): number | undefined {
@@ -56,6 +68,7 @@ export class SegmentReader {
   applyChange([serial, kind]: DocumentChange): void {
     const docId = this.findDocId(serial);
     if (docId === undefined) return;
+    this.markRestricted(docId);
     if (kind === 'clustered') {
       // The only write to shared memory. A thread that sees the flag early finds a cluster of one, which is harmless.
       this.docValues.flags[docId] |= IS_CLUSTERED;
@@ -76,5 +89,11 @@ export class SegmentReader {
   openTermRange(start: number, end: number): PostingsCursor {
     const { postingStarts, blockFirstDocs } = this.dictionary.data;
     return new PostingsCursor(this.blocks, blockFirstDocs, postingStarts[start], postingStarts[end]);
+  }
+
+  private markFlaggedDocuments(): void {
+    const { flags } = this.docValues;
+    for (let docId = 0; docId < flags.length; docId++)
+      if (flags[docId] & (IS_ADULT | IS_CLUSTERED)) this.markRestricted(docId);
   }
 }

@@ -3,7 +3,8 @@ import type { IndexReader } from '../index/index-reader';
 import type { Thesaurus } from '../language';
 import type { Database } from '../storage/database';
 import type { Weights } from './ranking/weights';
-import type { BooleanScorer } from './scoring/boolean-scorer';
+import type { CandidateList } from './scoring/candidate-list';
+import type { DocWindow } from './scoring/doc-window';
 import type { LeafPostings } from './scoring/leaf-postings';
 import type { MatchList } from './scoring/match-list';
 import type { TermScoreTables } from './scoring/term-scores';
@@ -13,7 +14,8 @@ import type { VisitCounts } from './visit-counts';
 
 /** The buffers and tables that one thread reuses from request to request. */
 export interface ThreadResources {
-  scorer: BooleanScorer;
+  window: DocWindow;
+  candidates: CandidateList;
   termScores: TermScoreTables;
   /** Holds the matches of the query that is answered. */
   matches: MatchList;

@@ -1,5 +1,6 @@
 import { MAX_DEPTH } from '@contract/limits';
 import type { SearchRequest } from '@contract/search-request';
+import type { Variant } from '../language';
 import type { SearchContext } from './context';
 import { analyzeQuery } from './query/analyze';
 import { findCorrection } from './query/correct';
@@ -8,7 +9,7 @@ import { hasNarrowSearch } from './query/language-preferences';
 import { parseQuery } from './query/parse';
 import { sumWeights } from './query/query-tree';
 import { RERANK_WINDOW } from './ranking/relevance';
-import type { Filters } from './scoring/doc-filter';
+import { createSortKey } from './ranking/sort-orders';
 import { countMatches, findMatches, type MatchSet } from './scoring/find-matches';
 import { FULL_MATCH } from './scoring/match-list';
 import { createSnapshot, parseSnapshot } from './snapshot';
@@ -42,26 +43,32 @@ function areSufficient({ matches, total, query: { tree } }: MatchSet): boolean {
  */
 export function matchQuery(context: SearchContext, request: SearchRequest, timer: StageTimer): MatchedQuery {
   const snapshot = parseSnapshot(request.snapshot) ?? createSnapshot(context.reader, context.visits.revision);
-  const filters: Filters = { ...request, isNewsOnly: context.tab === 'news' };
+  const { sort_by } = request;
   const lastRank = request.around ? MAX_DEPTH : request.page * request.per_page;
-  const topK = request.sort_by === 'relevance' ? Math.max(lastRank, RERANK_WINDOW) : undefined;
+  const topK = Math.max(lastRank, RERANK_WINDOW);
+  const getSortKey = sort_by === 'relevance' ? undefined : createSortKey(context, sort_by, snapshot);
   const analyzed = analyzeQuery(context, parseQuery(request.q), request.language);
 
-  const match = (isWide: boolean): MatchedQuery => {
-    const asTyped = expandQuery(context, analyzed, snapshot, findVariants(context, analyzed, isWide));
+  const match = (variants: Variant[][]): MatchedQuery => {
+    const asTyped = expandQuery(context, analyzed, snapshot, variants);
     timer.endStage('expand');
-    const correction = findCorrection(context, asTyped, filters);
+    const correction = findCorrection(context, asTyped, request);
     const query = correction && !request.exact ? correction.query : asTyped;
     const replacesQuery = query !== asTyped && countMatches(context, asTyped, {}).total === 0;
     timer.endStage('correct');
-    const matchSet = findMatches(context, query, filters, { topK });
+    const matchSet = findMatches(context, query, request, { topK, getSortKey });
     timer.endStage('score');
     return { matchSet, correction: correction && { text: correction.text, replacesQuery } };
   };
 
-  const canNarrow = hasNarrowSearch(analyzed.languages) && analyzed.terms.some(({ isQuoted }) => !isQuoted);
-  if (!canNarrow || context.reader.docCount < context.weights.narrowSearchMinDocuments) return match(true);
-  const narrow = match(false);
-  const hasUnknownWord = narrow.matchSet.query.variants.some(({ length }) => length === 0);
-  return !narrow.correction && !hasUnknownWord && areSufficient(narrow.matchSet) ? narrow : match(true);
+  const canNarrow =
+    context.reader.docCount >= context.weights.narrowSearchMinDocuments &&
+    hasNarrowSearch(analyzed.languages) &&
+    analyzed.terms.some(({ isQuoted }) => !isQuoted);
+  const narrowVariants = canNarrow ? findVariants(context, analyzed, false) : undefined;
+  if (narrowVariants?.every(({ length }) => length > 0)) {
+    const narrow = match(narrowVariants);
+    if (!narrow.correction && areSufficient(narrow.matchSet)) return narrow;
+  }
+  return match(findVariants(context, analyzed));
 }

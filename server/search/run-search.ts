@@ -6,7 +6,7 @@ import { hasAnyPage } from '../storage/pages';
 import type { SearchContext } from './context';
 import { matchQuery } from './match-query';
 import { isReadableLanguage } from './query/language-preferences';
-import { listPositionLeaves } from './query/query-tree';
+import { excludeCostlyStopWords, listPositionLeaves } from './query/query-tree';
 import { getItemId, type RankedDocument } from './ranking/relevance';
 import { rankMatches } from './ranking/sort-orders';
 import { createResults, type SearchResult } from './results';
@@ -26,7 +26,8 @@ export function runSearch(
   const { matchSet, correction } = matchQuery(context, request, timer);
   const { query, total } = matchSet;
 
-  const leaves = listPositionLeaves(query.tree);
+  const highlightedLeaves = listPositionLeaves(query.tree);
+  const leaves = excludeCostlyStopWords(highlightedLeaves, query.tree.clauses);
   const rank = (start: number, end: number): RankedDocument[] =>
     rankMatches(context, matchSet, leaves, sort_by, start, Math.min(end, MAX_DEPTH));
   const aroundRank = around ? rank(0, MAX_DEPTH).findIndex((document) => getItemId(document) === around) : -1;
@@ -34,7 +35,7 @@ export function runSearch(
   const documents = rank((page - 1) * per_page, page * per_page);
   timer.endStage('rank');
 
-  const matcher = new TextMatcher(query.tree.clauses, leaves);
+  const matcher = new TextMatcher(query.tree.clauses, highlightedLeaves);
   const results = createResults(context, query, documents, leaves, matcher);
   timer.endStage('results');
 

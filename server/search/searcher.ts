@@ -16,7 +16,8 @@ import { getSiteBoost } from './ranking/boosts';
 import { DEFAULT_WEIGHTS, type Weights } from './ranking/weights';
 import type { SearchResult } from './results';
 import { runSearch } from './run-search';
-import { BooleanScorer } from './scoring/boolean-scorer';
+import { CandidateList } from './scoring/candidate-list';
+import { createDocWindow } from './scoring/doc-window';
 import { LeafPostings } from './scoring/leaf-postings';
 import { MatchList } from './scoring/match-list';
 import { TermScoreTables } from './scoring/term-scores';
@@ -67,7 +68,8 @@ export class Searcher {
     this.sites = new SiteDirectory((site) => getSiteBoost(site, weights));
     this.readers = mapCollections((collection) => new IndexReader(catalogue, collection, loadResidentData));
     this.resources = {
-      scorer: new BooleanScorer(),
+      window: createDocWindow(),
+      candidates: new CandidateList(),
       termScores: new TermScoreTables(weights),
       matches: new MatchList(),
       trialMatches: new MatchList(),
@@ -135,7 +137,10 @@ export class Searcher {
     const version = dataVersion(this.catalogue);
     if (version === this.catalogueVersion) return;
     this.sites.refresh(this.catalogue);
-    for (const reader of Object.values(this.readers)) reader.refresh();
+    for (const reader of Object.values(this.readers)) {
+      reader.refresh();
+      for (const segment of reader.segments) this.sites.markAdultDocuments(segment);
+    }
     this.earliestExpiry = getEarliestExpiry(this.catalogue);
     this.catalogueVersion = version;
   }

@@ -1,6 +1,7 @@
 import { CATEGORIES } from '@contract/options';
 import { ensureCapacity } from '../index/arrays';
 import { encodeIsoCode, encodeOption } from '../index/doc-value-codes';
+import type { SegmentReader } from '../index/segment-reader';
 import { listSiteChanges, type SiteProfile } from '../storage/changes';
 import type { Database } from '../storage/database';
 import { hasDeletedSites } from '../storage/pages';
@@ -21,6 +22,8 @@ export class SiteDirectory {
   hasDeletedSites = false;
   private readonly profiles = new Map<number, SiteProfile>();
   private revision = 0;
+  /** The segments in which the documents of all adult sites are marked. */
+  private markedSegments = new WeakSet<SegmentReader>();
 
   constructor(private readonly getBoost: (site: SiteProfile) => number) {}
 
@@ -38,6 +41,14 @@ export class SiteDirectory {
     return this.profiles.get(siteId);
   }
 
+  /** Marks the documents of adult sites as restricted. A segment is scanned again only after another site is flagged. */
+  markAdultDocuments(segment: SegmentReader): void {
+    if (!this.hasAdultSites || this.markedSegments.has(segment)) return;
+    const { siteId } = segment.docValues;
+    for (let docId = 0; docId < siteId.length; docId++) if (this.isAdult[siteId[docId]]) segment.markRestricted(docId);
+    this.markedSegments.add(segment);
+  }
+
   private setProfile(site: SiteProfile): void {
     const { id } = site;
     this.profiles.set(id, site);
@@ -47,6 +58,7 @@ export class SiteDirectory {
     this.boosts = ensureCapacity(this.boosts, id + 1);
     this.category[id] = encodeOption(CATEGORIES, site.category);
     this.country[id] = encodeIsoCode(site.country);
+    if (site.isAdult && !this.isAdult[id]) this.markedSegments = new WeakSet();
     this.isAdult[id] = site.isAdult;
     if (site.isAdult) this.hasAdultSites = true;
     this.boosts[id] = this.getBoost(site);

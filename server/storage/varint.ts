@@ -26,12 +26,19 @@ export class VarintReader {
     }
     return value;
   }
+}
 
-  /** Skips `count` entries that each consist of a varint byte length and that many bytes. */
-  skipEntries(count: number): void {
-    for (; count > 0; count--) {
-      const byteLength = this.read();
-      this.offset += byteLength;
-    }
+/** Returns the offset after the varint at `offset`. */
+export function skipVarint(bytes: Uint8Array, offset: number): number {
+  while (bytes[offset] > 127) offset++;
+  return offset + 1;
+}
+
+/** Returns the offset after `count` entries that each consist of a varint byte length and that many bytes. */
+export function skipEntries(bytes: Uint8Array, offset: number, count: number): number {
+  for (; count > 0; count--) {
+    const byte = bytes[offset];
+    offset = byte < 128 ? offset + 1 + byte : skipVarint(bytes, offset) + new VarintReader(bytes, offset).read();
   }
+  return offset;
 }

@@ -154,6 +154,7 @@ function addCorrectedVariants(
           getScript(text) === getScript(query.terms[index].text) ? text : query.terms[index].text,
         ),
         context.reader.dictionary,
+        context.readLanguages,
       );
   const corrected = { ...query, terms, languages: { ...query.languages, profile } };
   const variants = findVariants(context, corrected).map((correctedVariants, index) => {

@@ -95,6 +95,7 @@ export function expandQuery(
     weight: snapshot.idfs[index] * term.stopWordWeight,
     isKey: !hasKeyTerm || term.isQuoted || (isKeyTerm(term) && (variants[index].length > 0 || !hasIndexedKeyTerm)),
     isRequired: term.isQuoted,
+    isCostly: weighted[index].isCostly,
   }));
   const required = [
     ...parsed.required.phrases.filter(({ length }) => length > 1).map(createPhraseQuery),
@@ -105,7 +106,7 @@ export function expandQuery(
     ...parsed.excluded.phrases.map(createPhraseQuery),
     ...createFilterQueries(parsed.excluded),
   ];
-  const tree = { clauses, required, excluded, isShort, ranksFullMatchesFirst: isShort };
+  const tree = { clauses, required, excluded, isShort };
   return { parsed, terms, intents, languages, variants, tree, snapshot };
 }
 

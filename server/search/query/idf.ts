@@ -62,7 +62,7 @@ const createLeafQuery = (variant: Variant): LeafQuery =>
 export function weighVariants(
   variants: Variant[],
   options: WeightingOptions,
-): { idf: number; alternatives: Alternative[] } {
+): { idf: number; alternatives: Alternative[]; isCostly: boolean } {
   const { dictionary, weights, isShort, getScriptWeight } = options;
   const entries = variants
     .map((variant) => {
@@ -73,7 +73,7 @@ export function weighVariants(
         frequency: estimateFrequency(variant),
         weight: variant.weight ** weights.confidenceExponent * getSourceWeight(variant.source, options),
         idf: 0,
-        idfExponent: weights.commonVariantExponent,
+        isHeaviestOfScript: false,
       };
     })
     .sort((first, second) => second.weight - first.weight);
@@ -87,23 +87,26 @@ export function weighVariants(
   let [idfSum, evidenceSum] = [0, 0];
   for (const entry of entries) {
     const statistics = scripts[entry.script];
-    const isHeaviestOfScript = statistics.cumulativeFrequency === 0;
+    entry.isHeaviestOfScript = statistics.cumulativeFrequency === 0;
     statistics.cumulativeFrequency += entry.frequency;
     const familyFactor = Math.max(1, statistics.familyFrequency / statistics.cumulativeFrequency) ** familyShare;
     entry.idf = getIdf(entry.script, statistics.cumulativeFrequency * familyFactor, dictionary) ** weights.idfExponent;
-    if (!isHeaviestOfScript) continue;
-    entry.idfExponent = weights.commonScriptExponent;
+    if (!entry.isHeaviestOfScript) continue;
     const evidence = getScriptWeight(entry.script) * entry.weight ** 4 * Math.log(1 + statistics.familyFrequency);
     idfSum += evidence * entry.idf;
     evidenceSum += evidence;
   }
 
   const idf = evidenceSum && idfSum / evidenceSum;
-  const alternatives = entries.map(({ variant, weight, idf: variantIdf, idfExponent }) => {
-    const share = variant.source === 'exact' ? 1 : (variantIdf / idf) ** idfExponent;
-    const discount = Math.min(1, Math.ceil(WEIGHT_STEPS * share) / WEIGHT_STEPS);
+  const alternatives: Alternative[] = [];
+  for (const { variant, weight, frequency, idf: variantIdf, isHeaviestOfScript } of entries) {
+    const exponent = isHeaviestOfScript ? weights.commonScriptExponent : weights.commonVariantExponent;
+    const share = variant.source === 'exact' ? 1 : (variantIdf / idf) ** exponent;
+    const discountedWeight = weight * Math.min(1, Math.ceil(WEIGHT_STEPS * share) / WEIGHT_STEPS);
+    const isCostly = frequency >= weights.costlyDocFrequency;
+    if (isCostly && !isHeaviestOfScript && discountedWeight < weights.minCostlyVariantWeight) continue;
     const gain = isInitialsTerm(getFirstTerm(variant).text) ? weights.initialsBoost : 1;
-    return { query: createLeafQuery(variant), weight: weight * discount * gain };
-  });
-  return { idf, alternatives };
+    alternatives.push({ query: createLeafQuery(variant), weight: discountedWeight * gain });
+  }
+  return { idf, alternatives, isCostly: entries.length > 0 && entries[0].frequency >= weights.costlyDocFrequency };
 }

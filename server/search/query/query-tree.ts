@@ -38,6 +38,8 @@ export interface Clause {
   isKey: boolean;
   /** Every match has this clause. A required clause is also a key clause. */
   isRequired: boolean;
+  /** Whether its heaviest alternative is in at least `costlyDocFrequency` documents. */
+  isCostly: boolean;
 }
 
 export interface QueryTree {
@@ -46,10 +48,8 @@ export interface QueryTree {
   /** Unscored leaves that every match satisfies: quoted phrases and the filter terms of `site:` and `filetype:`. */
   required: LeafQuery[];
   excluded: LeafQuery[];
-  /** True for a few key words, false for a sentence. */
+  /** True for a few key words, whose full matches rank above the partial ones, and false for a sentence. */
   isShort: boolean;
-  /** Whether every full match ranks above every partial match. */
-  ranksFullMatchesFirst: boolean;
 }
 
 export const createTermQuery = (term: string): LeafQuery => ({ kind: 'term', term });
@@ -111,3 +111,9 @@ export function listPositionLeaves({ clauses, required }: QueryTree): ScoredLeaf
   const otherClauses = clauses.map((clause, index) => (isInPhrase(index) ? { ...clause, alternatives: [] } : clause));
   return [...phraseLeaves, ...listScoredLeaves(otherClauses)];
 }
+
+/** The positions of a costly stop word take two block reads for each document, and hardly change its rank. */
+export const excludeCostlyStopWords = (leaves: ScoredLeaf[], clauses: Clause[]): ScoredLeaf[] =>
+  leaves.filter(({ uses }) =>
+    uses.some(({ clauseIndex }) => clauses[clauseIndex].isKey || !clauses[clauseIndex].isCostly),
+  );

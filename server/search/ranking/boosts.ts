@@ -1,13 +1,11 @@
 import type { Tab } from '@contract/options';
 import {
+  CONTENT_TYPE_FLAGS,
   decodeIsoCode,
-  encodeKind,
-  HAS_IMAGES,
-  HAS_VIDEOS,
   IS_TINY_IMAGE,
-  KIND_MASK,
   MAX_QUALITY,
   NO_DATE,
+  type FlagCondition,
 } from '../../index/doc-value-codes';
 import type { SegmentReader } from '../../index/segment-reader';
 import { getScriptLanguages, type Intent } from '../../language';
@@ -28,13 +26,6 @@ interface BoostContext {
 
 const MINUTES_PER_DAY = 24 * 60;
 
-/** The doc value flags of a page that satisfies each intent. */
-const INTENT_FLAGS: Partial<Record<Intent, { mask: number; value: number }>> = {
-  documents: { mask: KIND_MASK, value: encodeKind('document') },
-  images: { mask: HAS_IMAGES, value: HAS_IMAGES },
-  videos: { mask: HAS_VIDEOS, value: HAS_VIDEOS },
-};
-
 /** Only government bodies can register a host under these domains. */
 export const isGovernmentHost = (host: string): boolean => /(?:^|\.)(?:gov|nic)\.in(?::\d+)?$/.test(host);
 
@@ -47,7 +38,7 @@ export class Boosts {
   readonly maxBoost: number;
   /** Filled on demand, by encoded language, or by the negated script for documents without a language. */
   private readonly languageBoosts = new Map<number, number>();
-  private readonly intentFlags?: { mask: number; value: number };
+  private readonly intentFlags?: FlagCondition;
   private readonly nowMinute: number;
 
   constructor(
@@ -55,7 +46,8 @@ export class Boosts {
     private readonly query: { snapshot: Snapshot; languages: LanguagePreferences; intents: Intent[] },
   ) {
     const { tab, reader, sites, weights } = context;
-    if (tab === 'web') this.intentFlags = query.intents.map((intent) => INTENT_FLAGS[intent]).find(Boolean);
+    const contentType = query.intents.find((intent) => intent !== 'generic');
+    if (tab === 'web' && contentType) this.intentFlags = CONTENT_TYPE_FLAGS[contentType];
     this.nowMinute = query.snapshot.hour * 60 + INDIA_OFFSET_MINUTES;
     const maxReferrerCount = Math.max(0, ...reader.segments.map(({ statistics }) => statistics.maxReferrerCount));
     this.maxBoost =

@@ -22,7 +22,7 @@ export const scaleKey = (key: number, factor: number): number => key + (key - ge
 
 /**
  * The first-stage relevance order of matches, as one number: `tier * TIER_STEP + score * boost`. The tier is the
- * match's `FULL_MATCH` flag, if the query ranks by it, plus its `HOME_PAGE` flag.
+ * match's `FULL_MATCH` flag, if the query is short, plus its `HOME_PAGE` flag.
  */
 export class RankKeys {
   private readonly tierFlags: number;
@@ -31,10 +31,10 @@ export class RankKeys {
     private readonly matches: MatchList,
     private readonly segments: SegmentReader[],
     private readonly boosts: DocumentBoosts,
-    { ranksFullMatchesFirst }: QueryTree,
+    { isShort }: QueryTree,
     private readonly weights: Weights,
   ) {
-    this.tierFlags = ranksFullMatchesFirst ? HOME_PAGE | FULL_MATCH : HOME_PAGE;
+    this.tierFlags = isShort ? HOME_PAGE | FULL_MATCH : HOME_PAGE;
   }
 
   getAddress(index: number): DocAddress {
@@ -49,13 +49,15 @@ export class RankKeys {
     return (this.matches.flags[index] & this.tierFlags) * TIER_STEP + this.matches.scores[index] * this.getBoost(index);
   }
 
-  /** Returns the first match from index `start` on whose key may reach `minKey`, or -1. It reads no doc values. */
+  /** Returns an upper bound on `getKey`. It reads no doc values. */
+  getMaxKey(index: number): number {
+    const { flags, scores } = this.matches;
+    return (flags[index] & this.tierFlags) * TIER_STEP + scores[index] * this.boosts.maxBoost * ROUNDING_MARGIN;
+  }
+
+  /** Returns the first match from index `start` on whose key may reach `minKey`, or -1. */
   findNext(start: number, minKey: number): number {
-    const { flags, scores, length } = this.matches;
-    const { tierFlags } = this;
-    const maxBoost = this.boosts.maxBoost * ROUNDING_MARGIN;
-    for (let index = start; index < length; index++)
-      if ((flags[index] & tierFlags) * TIER_STEP + scores[index] * maxBoost >= minKey) return index;
+    for (let index = start; index < this.matches.length; index++) if (this.getMaxKey(index) >= minKey) return index;
     return -1;
   }
 
@@ -64,9 +66,9 @@ export class RankKeys {
     return scaleKey(Math.max(0, thresholdKey), 1 / this.weights.siteLeaderBoost);
   }
 
-  /** Returns the lowest unboosted score with which a match that is no home page can reach `thresholdKey`. */
-  getMinScore(thresholdKey: number, isFullMatch: boolean): number {
+  /** Returns the lowest unboosted score with which a match that is no home page can reach `minKey`. */
+  getMinScore(minKey: number, isFullMatch: boolean): number {
     const tier = isFullMatch ? this.tierFlags & FULL_MATCH : 0;
-    return (this.getMinCompetitiveKey(thresholdKey) - tier * TIER_STEP) / this.boosts.maxBoost;
+    return (minKey - tier * TIER_STEP) / this.boosts.maxBoost;
   }
 }

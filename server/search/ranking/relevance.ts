@@ -72,7 +72,7 @@ function rerank(
     const score = computeRerankScore(matches.scores[index], hits, segment.docValues.titleLength[docId], tree, weights);
     return { segment, docId, hits, tier: getTier(key), score: score * rankKeys.getBoost(index) };
   });
-  if (tree.ranksFullMatchesFirst) assignTiers(documents, tree.clauses, weights);
+  if (tree.isShort) assignTiers(documents, tree.clauses, weights);
   return diversifySites(documents, weights);
 }
 

@@ -1,16 +1,13 @@
 import type { SortOrder } from '@contract/options';
 import { MAX_REFERRER_COUNT, normalizeTitle } from '../../index/doc-value-codes';
-import type { DocValues } from '../../index/doc-values';
 import { pageTitle } from '../../storage/pages';
 import type { SearchContext } from '../context';
 import type { ScoredLeaf } from '../query/query-tree';
 import type { MatchSet } from '../scoring/find-matches';
+import type { SortKey } from '../scoring/match-collector';
 import { TopKCollector } from '../scoring/top-k-collector';
 import type { Snapshot } from '../snapshot';
 import { getItemId, rankByRelevance, type RankedDocument } from './relevance';
-
-/** Higher keys rank first. */
-type SortKey = (docValues: DocValues, docId: number) => number;
 
 /** Returns the documents at the ranks `[start, end)`. Every order is total, so pages neither overlap nor leave gaps. */
 export function rankMatches(
@@ -51,7 +48,11 @@ export function rankMatches(
     .map(({ index }) => rankKeys.getAddress(index));
 }
 
-function createSortKey({ visits }: SearchContext, order: Exclude<SortOrder, 'relevance'>, snapshot: Snapshot): SortKey {
+export function createSortKey(
+  { visits }: SearchContext,
+  order: Exclude<SortOrder, 'relevance'>,
+  snapshot: Snapshot,
+): SortKey {
   if (order === 'date') return ({ publishedMinute }, docId) => publishedMinute[docId];
   if (order === 'alphabetical') return ({ titleSortKey }, docId) => -titleSortKey[docId];
   const getVisitCount = visits.getCountsAt(snapshot.visitRevision);

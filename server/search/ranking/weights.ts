@@ -45,6 +45,10 @@ export const DEFAULT_WEIGHTS = {
 
   /** From this size on, a collection is first searched in the visitor's languages alone. */
   narrowSearchMinDocuments: 50_000,
+  /** A term in this many documents is costly to read. */
+  costlyDocFrequency: 20_000,
+  /** A costly variant with less weight is left out, unless it is the heaviest of its script. */
+  minCostlyVariantWeight: 0.5,
   /** A match is dropped if its clauses weigh less than this share of those of the best match. */
   weakMatchShare: 0.35,
 

@@ -1,8 +1,8 @@
 import { decodeIsoCode } from '../../index/doc-value-codes';
 import type { MatchSet } from '../scoring/find-matches';
+import { GOOD_SCORE_SHARE } from '../scoring/match-collector';
 
-/** A good result has these shares of the best match's first-stage score and matched weight. */
-const MIN_SCORE_SHARE = 0.5;
+/** A good result has this share of the best match's matched weight, and `GOOD_SCORE_SHARE` of its score. */
 const MIN_MATCHED_WEIGHT_SHARE = 0.8;
 
 /** Returns the languages that have good results, the one with the best result first. */
@@ -10,7 +10,7 @@ export function findResultLanguages({ matches, rankKeys }: MatchSet): string[] {
   const { scores, matchedWeights, length } = matches;
   let best = 0;
   for (let index = 1; index < length; index++) if (scores[index] > scores[best]) best = index;
-  const minScore = scores[best] * MIN_SCORE_SHARE;
+  const minScore = scores[best] * GOOD_SCORE_SHARE;
   const minMatchedWeight = matchedWeights[best] * MIN_MATCHED_WEIGHT_SHARE;
 
   const bestByLanguage = new Map<number, number>();

@@ -1,291 +1,270 @@
-import { IS_CLUSTERED, LENGTH_BITS, LENGTH_MASK } from '../../index/doc-value-codes';
 import { DOC_SHIFT, NO_MORE_DOCS, PAYLOAD_MASK } from '../../index/format';
-import { findDoc } from '../../index/postings-cursor';
-import type { MatchCollector } from './match-collector';
-import { CLUSTERED, FULL_MATCH } from './match-list';
-import type { Pass, PostingSource, SegmentPlan } from './scoring-plan';
+import type { PostingsIterator } from '../../index/postings-cursor';
+import { getFullState, getPassState, isFullMatch, isMatch, type CandidateList } from './candidate-list';
+import type { DocFilter } from './doc-filter';
+import { MAX_WINDOW_SIZE, type DocWindow } from './doc-window';
+import type { DocPredicate, MatchCollector } from './match-collector';
+import { countPostings, type Pass, type SegmentPlan } from './scoring-plan';
 import type { TermScores } from './term-scores';
 
-/** Restricts the documents of one segment. */
-export interface DocFilter {
-  /** A document passes if `flags & flagMask` equals `flagValue`, and every predicate accepts it. */
-  flagMask: number;
-  flagValue: number;
-  predicates: ((docId: number) => boolean)[];
-}
+/** Windows start small and double, so that the collector has a threshold early. */
+const FIRST_WINDOW_SIZE = 256;
 
-/** Doc IDs per window. The accumulators of one window fit the processor's second-level cache. */
-export const WINDOW_SIZE = 16_384;
+/**
+ * A candidate's entry in the window is its index in the `CandidateList`. A deferred document's is this number plus
+ * `sourceIndex << DOC_SHIFT | payload` of its posting.
+ */
+const FIRST_DEFERRED_ENTRY = MAX_WINDOW_SIZE;
+/** With more postings than this for each candidate, seeking to each is faster than a scan. */
+const MIN_POSTINGS_PER_SEEK = 40;
+/** Each alternative supplies this many good matches even if they rank low, so that their languages are offered. */
+const SAMPLE_SIZE = 32;
 
-// A candidate's state is the number, from 1, of the last pass that matched it, and three counts of matched passes.
-const PASS_NUMBER_MASK = 0xff;
-const ONE_KEY_PASS = 1 << 8;
-const ONE_REQUIRED_PASS = 1 << 16;
-const ONE_EXCLUDED_PASS = 1 << 24;
-const KEY_COUNT_MASK = 0xff * ONE_KEY_PASS;
-const CONSTRAINT_MASK = ~(ONE_REQUIRED_PASS - 1);
-const OCCURRENCE_COUNTS = { optional: 0, required: ONE_REQUIRED_PASS, excluded: ONE_EXCLUDED_PASS };
-
-/** With more postings than this for each candidate, a binary search for each is faster than a scan. */
-const MIN_POSTINGS_PER_SEARCH = 24;
-
-interface BoundedPass extends Pick<Pass, 'sources' | 'weight'> {
-  /** Added to the state of a document that the pass matches, once the state's pass number is cleared. */
-  stateIncrement: number;
-  /** Upper bounds on the score from this pass, and from all later passes together. */
-  maxScore: number;
-  laterMaxScore: number;
-  /** An upper bound on the matched weight of a document that no earlier pass matches. */
+interface BoundedPass {
+  sources: Source[];
+  weight: number;
+  /** See `getPassState`. */
+  state: number;
+  /** Upper bounds on the score and the weight from this pass and all later ones. */
+  remainingScore: number;
   remainingWeight: number;
+  /** The deferred documents of the current window whose posting is of this pass. */
+  deferredCount: number;
 }
 
-const getScoreIndex = (posting: number, docFlags: number): number =>
-  ((posting & PAYLOAD_MASK) << LENGTH_BITS) | (docFlags & LENGTH_MASK);
-
-function computeBounds(passes: Pass[], maxTermScore: number): BoundedPass[] {
-  const bounded: BoundedPass[] = [];
-  let laterMaxScore = 0;
-  let remainingWeight = 0;
-  for (let index = passes.length - 1; index >= 0; index--) {
-    const { sources, weight, isKey, occurrence } = passes[index];
-    const stateIncrement = index + 1 + (isKey ? ONE_KEY_PASS : 0) + OCCURRENCE_COUNTS[occurrence];
-    const maxScore = maxTermScore * sources.reduce((max, { gain }) => Math.max(max, gain), 0);
-    remainingWeight += weight;
-    bounded.unshift({ sources, weight, stateIncrement, maxScore, laterMaxScore, remainingWeight });
-    laterMaxScore += maxScore;
-  }
-  return bounded;
+interface Source {
+  postings: PostingsIterator;
+  gain: number;
+  pass: BoundedPass;
+  /** The entry of a deferred document whose payload is 0. */
+  firstEntry: number;
+  /** A lower bound on the doc ID of the next unread posting. */
+  nextDocId: number;
+  /** The number of its postings that were scored exactly. */
+  scoredCount: number;
 }
 
 /**
- * Scores a segment term-at-a-time within windows of doc IDs, like Lucene's BooleanScorer. In each window:
+ * Scores one segment term-at-a-time within windows of doc IDs, like Lucene's BooleanScorer.
  *
- * 1. The essential passes find the candidates. As in MaxScore, a lead pass stops being essential once the collector
- *    would reject every document that no earlier pass matches.
- * 2. The filter's predicates remove candidates.
- * 3. The remaining passes add to the scores of the candidates.
+ * Most documents have one posting, with a low score. Such a document is deferred: it is counted, but its doc values are
+ * not read. It becomes a candidate, which is filtered and scored exactly, only if a second posting follows.
+ *
+ * Only the essential passes find new documents. As in MaxScore, a lead pass stops being essential once the collector
+ * would reject every document that no earlier pass matches.
  */
 export class BooleanScorer {
-  // The accumulators, indexed by `docId - windowStart`. A state of 0 means that the document is not a candidate.
-  private readonly states = new Int32Array(WINDOW_SIZE);
-  private readonly scores = new Float32Array(WINDOW_SIZE);
-  private readonly matchedWeights = new Float32Array(WINDOW_SIZE);
-  /** What the best alternative of the last matching pass has added to `scores`. */
-  private readonly passScores = new Float32Array(WINDOW_SIZE);
-  /** The doc IDs of the window's candidates. */
-  private readonly candidates = new Int32Array(WINDOW_SIZE);
-  /** Scratch space for a run of postings, and for the flags of their documents. */
-  private readonly selected = new Int32Array(WINDOW_SIZE);
-  private readonly postingFlags = new Uint16Array(WINDOW_SIZE);
-  private candidateCount = 0;
+  private readonly passes: BoundedPass[] = [];
+  private readonly sources: Source[] = [];
+  private readonly fullState: number;
+  private readonly docFlags: Uint16Array;
+  /** If the lead passes have few postings, nothing is deferred, and the other passes skip to the candidates. */
+  private readonly hasSparseLead: boolean;
   private windowStart = 0;
   private windowEnd = 0;
-  private docFlags: Uint16Array = new Uint16Array(0);
-  private termScores: Float32Array = new Float32Array(0);
 
-  scoreSegment(plan: SegmentPlan, filter: DocFilter, termScores: TermScores, collector: MatchCollector): void {
-    const passes = computeBounds(plan.passes, termScores.maxScore);
-    const fullState =
-      passes.reduce((sum, pass) => sum + (pass.stateIncrement & ~PASS_NUMBER_MASK), 0) & ~ONE_EXCLUDED_PASS;
+  constructor(
+    private readonly plan: SegmentPlan,
+    private readonly filter: DocFilter,
+    private readonly termScores: TermScores,
+    private readonly collector: MatchCollector,
+    private readonly window: DocWindow,
+    private readonly candidates: CandidateList,
+  ) {
+    for (let index = plan.passes.length - 1; index >= 0; index--) this.prependPass(plan.passes[index], index);
+    this.fullState = getFullState(plan.passes);
     this.docFlags = plan.segment.docValues.flags;
-    this.termScores = termScores.table;
-    try {
-      for (let essentialCount = plan.leadCount; ;) {
-        while (essentialCount && !isEssential(passes, essentialCount - 1, collector)) essentialCount--;
-        if (!this.openNextWindow(passes, essentialCount)) return;
-        for (let index = 0; index < essentialCount; index++) {
-          const minScore = getMinScore(passes, index, collector);
-          for (const source of passes[index].sources)
-            if (source.nextDocId < this.windowEnd) this.findCandidates(source, passes[index], minScore, filter);
-        }
-        for (const predicate of filter.predicates) this.filterCandidates(predicate);
-        for (let index = essentialCount; index < passes.length && this.candidateCount; index++) {
-          for (const source of passes[index].sources)
-            if (source.nextDocId < this.windowEnd) this.scoreCandidates(source, passes[index]);
-        }
-        this.collectCandidates(plan.segmentIndex, fullState, collector);
+    this.hasSparseLead =
+      countPostings(plan.passes.slice(0, plan.leadCount)) * MIN_POSTINGS_PER_SEEK * this.sources.length <
+      countPostings(plan.passes);
+  }
+
+  scoreSegment(): void {
+    const { plan, passes, collector, candidates } = this;
+    this.window.setMaxScores(this.termScores.maxScoresByPayload);
+    candidates.termScores = this.termScores.table;
+    let windowSize = collector.matches.length ? MAX_WINDOW_SIZE : FIRST_WINDOW_SIZE;
+    for (let essentialCount = plan.leadCount; ; windowSize = Math.min(2 * windowSize, MAX_WINDOW_SIZE)) {
+      while (essentialCount && !this.isEssential(passes[essentialCount - 1])) essentialCount--;
+      if (!this.openNextWindow(essentialCount, windowSize)) return;
+      for (let index = 0; index < essentialCount; index++) this.runEssentialPass(passes[index]);
+      for (let index = essentialCount; index < passes.length; index++) {
+        if (this.hasSparseLead) this.seekCandidates(passes[index]);
+        else this.runNonEssentialPass(passes[index]);
       }
-    } catch (error) {
-      // A failed read must not leave candidates behind for the next request.
-      this.states.fill(0);
-      throw error;
+      candidates.copyMatches(collector.matches, plan.segmentIndex, this.fullState, collector.minMatchedWeight);
+      for (const pass of passes) {
+        if (pass.deferredCount && this.countsDeferred(pass))
+          collector.addUncollected(pass.deferredCount, pass.weight, isFullMatch(pass.state, this.fullState));
+        pass.deferredCount = 0;
+      }
+      collector.endWindow();
     }
+  }
+
+  private prependPass(planned: Pass, passIndex: number): void {
+    const { weight } = planned;
+    const nextPass = this.passes.at(0);
+    const maxGain = planned.sources.reduce((max, { gain }) => Math.max(max, gain), 0);
+    const pass: BoundedPass = {
+      sources: [],
+      weight,
+      state: getPassState(planned, passIndex),
+      remainingScore: maxGain * this.termScores.maxScore + (nextPass?.remainingScore ?? 0),
+      remainingWeight: weight + (nextPass?.remainingWeight ?? 0),
+      deferredCount: 0,
+    };
+    for (const { postings, gain } of planned.sources) {
+      const firstEntry = FIRST_DEFERRED_ENTRY + (this.sources.length << DOC_SHIFT);
+      const source = { postings, gain, pass, firstEntry, nextDocId: 0, scoredCount: 0 };
+      pass.sources.push(source);
+      this.sources.push(source);
+    }
+    this.passes.unshift(pass);
+  }
+
+  private isEssential(pass: BoundedPass): boolean {
+    return pass.remainingScore >= this.collector.getMinCompetitiveScore(pass.remainingWeight, pass === this.passes[0]);
   }
 
   /** Starts the window at the next document of the essential passes. Returns false if they have none. */
-  private openNextWindow(passes: BoundedPass[], essentialCount: number): boolean {
+  private openNextWindow(essentialCount: number, windowSize: number): boolean {
     let start = NO_MORE_DOCS;
     for (let index = 0; index < essentialCount; index++)
-      for (const { nextDocId } of passes[index].sources) start = Math.min(start, nextDocId);
+      for (const { nextDocId } of this.passes[index].sources) start = Math.min(start, nextDocId);
     this.windowStart = start;
-    this.windowEnd = Math.min(start + WINDOW_SIZE, NO_MORE_DOCS);
-    this.candidateCount = 0;
+    this.windowEnd = Math.min(start + windowSize, NO_MORE_DOCS);
+    this.window.open(this.windowEnd, FIRST_DEFERRED_ENTRY + (this.sources.length << DOC_SHIFT));
+    this.candidates.length = 0;
     return start < NO_MORE_DOCS;
   }
 
-  /** Scores the window's postings of `source`. One that scores below `minScore` makes no new candidate. */
-  private findCandidates(source: PostingSource, pass: BoundedPass, minScore: number, filter: DocFilter): void {
-    const { postings, gain } = source;
-    while ((source.nextDocId = postings.seek(this.windowStart)) < this.windowEnd) {
-      const { block, index: start } = postings;
-      const end = (postings.index = findDoc(block, this.windowEnd, start, postings.end));
-      if (minScore > 0)
-        this.addCandidates(
-          this.selected,
-          0,
-          this.selectPostings(block, start, end, minScore / gain),
+  /** Whether the documents that only `pass` matches count towards the total. */
+  private countsDeferred(pass: BoundedPass): boolean {
+    return isMatch(pass.state, this.fullState) && this.collector.needsCount(pass.weight);
+  }
+
+  /** Returns the score from which a document that only `source` matches must be a candidate. */
+  private getMinCandidateScore({ pass, scoredCount }: Source): number {
+    if (this.hasSparseLead) return -Infinity;
+    if (!isMatch(pass.state, this.fullState)) return Infinity;
+    const isFull = isFullMatch(pass.state, this.fullState);
+    if (!this.countsDeferred(pass)) return this.collector.getMinCompetitiveScore(pass.weight, isFull);
+    if (!this.filter.rejectsOnlyRestricted) return -Infinity;
+    return this.collector.getMinCollectedScore(isFull, scoredCount < SAMPLE_SIZE);
+  }
+
+  private runEssentialPass(pass: BoundedPass): void {
+    const needsDeferral = pass !== this.passes[this.passes.length - 1] || this.countsDeferred(pass);
+    for (const source of pass.sources) {
+      while (this.seekIntoWindow(source)) {
+        const minTermScore = this.getMinCandidateScore(source) / source.gain;
+        if (needsDeferral) this.scoreOrDefer(source, minTermScore);
+        else this.scoreSelected(source, this.window.selectCompetitive(source.postings, minTermScore));
+      }
+    }
+  }
+
+  private runNonEssentialPass(pass: BoundedPass): void {
+    for (const source of pass.sources)
+      while (this.seekIntoWindow(source)) this.scoreSelected(source, this.window.selectKnown(source.postings));
+  }
+
+  private seekCandidates({ sources, state, weight }: BoundedPass): void {
+    const { window, candidates } = this;
+    const docIds = candidates.listSortedDocIds();
+    for (const source of sources) {
+      const { postings, gain } = source;
+      for (const docId of docIds) {
+        if (source.nextDocId > docId || (source.nextDocId = postings.seek(docId)) > docId) continue;
+        candidates.addPosting(
+          window.getEntry(docId),
+          postings.block[postings.index] & PAYLOAD_MASK,
           gain,
-          pass,
-          filter,
+          state,
+          weight,
         );
-      else this.addCandidates(block, start, end, gain, pass, filter);
-    }
-  }
-
-  /**
-   * Copies to `selected` the postings that belong to candidates or have at least `minTermScore`, and returns their
-   * count. The loop has no branch, because the outcome is unpredictable.
-   */
-  private selectPostings(block: Int32Array, start: number, end: number, minTermScore: number): number {
-    const { states, selected, docFlags, termScores, windowStart } = this;
-    let count = 0;
-    for (let index = start; index < end; index++) {
-      const posting = (selected[count] = block[index]);
-      const docId = posting >> DOC_SHIFT;
-      const termScore = termScores[getScoreIndex(posting, docFlags[docId])];
-      count += +(states[docId - windowStart] !== 0) | +(termScore >= minTermScore);
-    }
-    return count;
-  }
-
-  /** Like `selectPostings`, for the postings of candidates only. */
-  private selectCandidatePostings(block: Int32Array, start: number, end: number): number {
-    const { states, selected, windowStart } = this;
-    let count = 0;
-    for (let index = start; index < end; index++) {
-      const posting = (selected[count] = block[index]);
-      count += +(states[(posting >> DOC_SHIFT) - windowStart] !== 0);
-    }
-    return count;
-  }
-
-  private addCandidates(
-    postings: Int32Array,
-    start: number,
-    end: number,
-    gain: number,
-    pass: BoundedPass,
-    filter: DocFilter,
-  ): void {
-    const { states, scores, matchedWeights, passScores, candidates, docFlags, postingFlags, termScores, windowStart } =
-      this;
-    const { stateIncrement, weight } = pass;
-    const { flagMask, flagValue } = filter;
-    let { candidateCount } = this;
-    // In a loop of their own, the cache misses of these reads overlap.
-    for (let index = start; index < end; index++) postingFlags[index - start] = docFlags[postings[index] >> DOC_SHIFT];
-    for (let index = start; index < end; index++) {
-      const posting = postings[index];
-      const flags = postingFlags[index - start];
-      const score = gain * termScores[getScoreIndex(posting, flags)];
-      const slot = (posting >> DOC_SHIFT) - windowStart;
-      if (states[slot] !== 0) {
-        this.addScore(slot, score, pass);
-      } else if ((flags & flagMask) === flagValue) {
-        candidates[candidateCount++] = posting >> DOC_SHIFT;
-        states[slot] = stateIncrement;
-        scores[slot] = passScores[slot] = score;
-        matchedWeights[slot] = weight;
       }
     }
-    this.candidateCount = candidateCount;
   }
 
-  private filterCandidates(predicate: (docId: number) => boolean): void {
-    const { candidates, candidateCount, states, windowStart } = this;
+  /** Returns whether `source` has another posting in the window. */
+  private seekIntoWindow(source: Source): boolean {
+    if (source.nextDocId < this.windowEnd) source.nextDocId = source.postings.seek(this.windowStart);
+    return source.nextDocId < this.windowEnd;
+  }
+
+  private scoreOrDefer(source: Source, minTermScore: number): void {
+    const { postings } = source;
+    const { segment } = this.plan;
+    const start = postings.index;
+    const selectedCount = this.window.selectOrDefer(postings, minTermScore, segment.restrictedBits, source.firstEntry);
+    source.pass.deferredCount += postings.index - start - selectedCount;
+    this.scoreSelected(source, selectedCount);
+    if (this.collector.isPinned) this.scorePinned(source, start, this.collector.isPinned);
+  }
+
+  /** Makes candidates of the pinned documents among those that `source` has deferred from `block[start]` on. */
+  private scorePinned({ postings }: Source, start: number, isPinned: DocPredicate): void {
+    const { window, plan } = this;
+    const { block, index: end } = postings;
+    let count = 0;
+    for (let index = start; index < end; index++)
+      if (isPinned(plan.segment.docValues, block[index] >> DOC_SHIFT)) window.selected[count++] = block[index];
+    for (const posting of window.selected.subarray(0, this.filter.retainPostings(window.selected, count))) {
+      const entry = window.getEntry(posting >> DOC_SHIFT);
+      if (entry >= FIRST_DEFERRED_ENTRY) this.addCandidate(posting >> DOC_SHIFT, entry);
+    }
+  }
+
+  /** Scores those of the first `count` postings of `window.selected` that may matter and pass the filter. */
+  private scoreSelected(source: Source, count: number): void {
+    if (!count) return;
+    const { window, candidates } = this;
+    const { selected } = window;
+    const { gain, pass } = source;
+    count = this.filter.retainPostings(selected, this.retainCompetitive(pass, count));
+    source.scoredCount += count;
+    for (let index = 0; index < count; index++) {
+      const posting = selected[index];
+      let entry = window.getEntry(posting >> DOC_SHIFT);
+      if (entry < 0 || entry >= FIRST_DEFERRED_ENTRY) entry = this.addCandidate(posting >> DOC_SHIFT, entry);
+      candidates.addPosting(entry, posting & PAYLOAD_MASK, gain, pass.state, pass.weight);
+    }
+  }
+
+  /** Drops the selected postings of deferred documents that would not matter even with `currentPass` and all later ones. */
+  private retainCompetitive(currentPass: BoundedPass, count: number): number {
+    const { window, collector } = this;
+    const { remainingScore, remainingWeight } = currentPass;
+    if (remainingScore >= collector.getMinCompetitiveScore(remainingWeight, false)) return count;
+    const { selected } = window;
+    const { maxScoresByPayload } = this.termScores;
     let keptCount = 0;
-    for (let index = 0; index < candidateCount; index++) {
-      if (predicate(candidates[index])) candidates[keptCount++] = candidates[index];
-      else states[candidates[index] - windowStart] = 0;
-    }
-    this.candidateCount = keptCount;
-  }
-
-  /** Scores those of the window's postings of `source` that belong to candidates. */
-  private scoreCandidates(source: PostingSource, pass: BoundedPass): void {
-    const { selected, candidates, candidateCount, windowStart, windowEnd } = this;
-    const { postings, gain } = source;
-    while ((source.nextDocId = postings.seek(windowStart)) < windowEnd) {
-      const { block, index: start } = postings;
-      const end = findDoc(block, windowEnd, start, postings.end);
-      if (end - start > candidateCount * MIN_POSTINGS_PER_SEARCH) {
-        for (let index = 0; index < candidateCount; index++) {
-          const posting = block[findDoc(block, candidates[index], start, end - 1)];
-          if (posting >> DOC_SHIFT === candidates[index]) this.addPosting(posting, gain, pass);
-        }
-      } else {
-        const count = this.selectCandidatePostings(block, start, end);
-        for (let index = 0; index < count; index++) this.addPosting(selected[index], gain, pass);
+    for (let index = 0; index < count; index++) {
+      const entry = window.getEntry(selected[index] >> DOC_SHIFT);
+      if (entry >= FIRST_DEFERRED_ENTRY) {
+        const { gain, pass } = this.getDeferredSource(entry);
+        const minScore = collector.getMinCompetitiveScore(pass.weight + remainingWeight, pass === this.passes[0]);
+        if (gain * maxScoresByPayload[entry & PAYLOAD_MASK] + remainingScore < minScore) continue;
       }
-      postings.index = end;
+      selected[keptCount++] = selected[index];
     }
+    return keptCount;
   }
 
-  private addPosting(posting: number, gain: number, pass: BoundedPass): void {
-    const docId = posting >> DOC_SHIFT;
-    const termScore = this.termScores[getScoreIndex(posting, this.docFlags[docId])];
-    this.addScore(docId - this.windowStart, gain * termScore, pass);
+  private getDeferredSource(entry: number): Source {
+    return this.sources[(entry - FIRST_DEFERRED_ENTRY) >> DOC_SHIFT];
   }
 
-  /** A pass counts once for a document, with the score of its best alternative. */
-  private addScore(slot: number, score: number, { stateIncrement, weight }: BoundedPass): void {
-    const state = this.states[slot];
-    if ((state ^ stateIncrement) & PASS_NUMBER_MASK) {
-      this.states[slot] = (state & ~PASS_NUMBER_MASK) + stateIncrement;
-      this.matchedWeights[slot] += weight;
-      this.scores[slot] += score;
-      this.passScores[slot] = score;
-    } else if (score > this.passScores[slot]) {
-      this.scores[slot] += score - this.passScores[slot];
-      this.passScores[slot] = score;
-    }
-  }
-
-  /** Moves the candidates that match to the collector. `fullState` has the counts of a full match. */
-  private collectCandidates(segmentIndex: number, fullState: number, collector: MatchCollector): void {
-    const { states, scores, matchedWeights, candidates, candidateCount, docFlags, windowStart } = this;
-    const { matches, minMatchedWeight } = collector;
-    const minKeyCount = fullState & KEY_COUNT_MASK ? ONE_KEY_PASS : 0;
-    matches.reserve(candidateCount);
-    let { length } = matches;
-    let maxMatchedWeight = 0;
-    for (let index = 0; index < candidateCount; index++) {
-      const docId = candidates[index];
-      const slot = docId - windowStart;
-      const state = states[slot];
-      const matchedWeight = matchedWeights[slot];
-      states[slot] = 0;
-      if ((state ^ fullState) & CONSTRAINT_MASK || (state & KEY_COUNT_MASK) < minKeyCount) continue;
-      if (matchedWeight < minMatchedWeight) continue;
-      if (matchedWeight > maxMatchedWeight) maxMatchedWeight = matchedWeight;
-      matches.segmentIndexes[length] = segmentIndex;
-      matches.docIds[length] = docId;
-      // A query of filters alone has no key pass, and its matches are ranked by their boosts.
-      matches.scores[length] = minKeyCount ? scores[slot] : 1;
-      matches.matchedWeights[length] = matchedWeight;
-      matches.flags[length++] =
-        ((state ^ fullState) & KEY_COUNT_MASK ? 0 : FULL_MATCH) | (docFlags[docId] & IS_CLUSTERED ? CLUSTERED : 0);
-    }
-    matches.length = length;
-    collector.endWindow(maxMatchedWeight);
+  /** Makes a candidate of a new or deferred document, and returns its new entry. */
+  private addCandidate(docId: number, oldEntry: number): number {
+    const entry = this.candidates.addDocument(docId, this.docFlags[docId]);
+    this.window.setEntry(docId, entry);
+    if (oldEntry < 0) return entry;
+    const { gain, pass } = this.getDeferredSource(oldEntry);
+    pass.deferredCount--;
+    this.candidates.addPosting(entry, oldEntry & PAYLOAD_MASK, gain, pass.state, pass.weight);
+    return entry;
   }
 }
-
-/** Returns the score that a document needs from pass `index` to be competitive, if no earlier pass matches it. */
-function getMinScore(passes: BoundedPass[], index: number, collector: MatchCollector): number {
-  const { remainingWeight, laterMaxScore } = passes[index];
-  return collector.getMinCompetitiveScore(remainingWeight, index === 0) - laterMaxScore;
-}
-
-const isEssential = (passes: BoundedPass[], index: number, collector: MatchCollector): boolean =>
-  passes[index].maxScore >= getMinScore(passes, index, collector);

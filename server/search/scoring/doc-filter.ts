@@ -1,42 +1,28 @@
-import { CATEGORIES, IMAGE_ORIENTATIONS, IMAGE_SIZES, type ContentType } from '@contract/options';
+import { CATEGORIES, IMAGE_ORIENTATIONS, IMAGE_SIZES } from '@contract/options';
 import type { SearchRequest } from '@contract/search-request';
 import {
+  CONTENT_TYPE_FLAGS,
   encodeIsoCode,
-  encodeKind,
   encodeMinute,
   encodeOption,
-  HAS_IMAGES,
-  HAS_VIDEOS,
   IS_ADULT,
-  KIND_MASK,
   NO_DATE,
 } from '../../index/doc-value-codes';
+import type { DocValues } from '../../index/doc-values';
 import { getFileTypeTerm, getHostTerm } from '../../index/filter-terms';
+import { DOC_SHIFT } from '../../index/format';
 import type { SegmentReader } from '../../index/segment-reader';
 import type { SearchContext } from '../context';
 import { parseHost } from '../query/parse';
 import { createTermQuery, type QueryTree } from '../query/query-tree';
 import type { Snapshot } from '../snapshot';
-import type { DocFilter } from './boolean-scorer';
 
 type PageFilterName = 'category' | 'language' | 'country' | 'content_type' | 'date_from' | 'date_to' | 'exclude_sites';
 type ImageFilterName = 'size' | 'orientation' | 'file_type' | 'page_id';
 
-export interface Filters extends Partial<Pick<SearchRequest, PageFilterName | ImageFilterName>> {
-  isNewsOnly?: boolean;
-}
+export type Filters = Partial<Pick<SearchRequest, PageFilterName | ImageFilterName>>;
 
-type Predicate = DocFilter['predicates'][number];
-type FlagCondition = [mask: number, value: number];
-
-const CONTENT_TYPE_FLAGS: Record<ContentType, FlagCondition> = {
-  all: [0, 0],
-  text: [KIND_MASK, encodeKind('text')],
-  news: [KIND_MASK, encodeKind('news')],
-  documents: [KIND_MASK, encodeKind('document')],
-  images: [HAS_IMAGES, HAS_IMAGES],
-  videos: [HAS_VIDEOS, HAS_VIDEOS],
-};
+type Predicate = (docId: number) => boolean;
 
 /** Returns `tree` with the filters that are implemented as terms. */
 export function addTermFilters(
@@ -53,26 +39,76 @@ export function addTermFilters(
   };
 }
 
-/** Returns the filters that are implemented on doc values, or undefined if they contradict each other. */
-export function createDocFilter(
-  context: SearchContext,
-  segment: SegmentReader,
-  filters: Filters,
-  snapshot: Snapshot,
-): DocFilter | undefined {
-  const conditions = [CONTENT_TYPE_FLAGS[filters.content_type ?? 'all']];
-  if (filters.isNewsOnly) conditions.push(CONTENT_TYPE_FLAGS.news);
-  if (!context.includesAdult) conditions.push([IS_ADULT, 0]);
-  const flagMask = conditions.reduce((union, [mask]) => union | mask, 0);
-  const flagValue = conditions.reduce((union, [, value]) => union | value, 0);
-  if (conditions.some(([mask, value]) => (flagValue & mask) !== value)) return undefined;
+/** The filters that are implemented on doc values, bound to one segment. */
+export class DocFilter {
+  /** False if the filters contradict each other. */
+  readonly isSatisfiable: boolean;
+  /** Whether every document outside the segment's `restrictedBits` passes. */
+  readonly rejectsOnlyRestricted: boolean;
+  private readonly docValues: DocValues;
+  private readonly siteCategories: Uint8Array;
+  private readonly flagMask: number;
+  private readonly flagValue: number;
+  /** 0 if there is no category filter. */
+  private readonly categoryCode: number;
+  private readonly predicates: Predicate[];
 
-  const predicates = [
-    ...(context.tab === 'images' ? createImagePredicates(segment, filters) : []),
-    ...createPagePredicates(context, segment, filters),
-    ...createVisibilityPredicates(context, segment, snapshot),
-  ];
-  return { flagMask, flagValue, predicates };
+  constructor(context: SearchContext, segment: SegmentReader, filters: Filters, snapshot: Snapshot) {
+    const conditions = [CONTENT_TYPE_FLAGS[filters.content_type ?? 'all']];
+    if (context.tab === 'news') conditions.push(CONTENT_TYPE_FLAGS.news);
+    if (!context.includesAdult) conditions.push({ mask: IS_ADULT, value: 0 });
+    const predicates = [
+      ...(context.tab === 'images' ? createImagePredicates(segment, filters) : []),
+      ...createPagePredicates(context, segment, filters),
+      ...createVisibilityPredicates(context, segment, snapshot),
+    ];
+    this.docValues = segment.docValues;
+    this.siteCategories = context.sites.category;
+    this.flagMask = conditions.reduce((union, { mask }) => union | mask, 0);
+    this.flagValue = conditions.reduce((union, { value }) => union | value, 0);
+    this.categoryCode = encodeOption(CATEGORIES, filters.category);
+    this.isSatisfiable = conditions.every(({ mask, value }) => (this.flagValue & mask) === value);
+    this.rejectsOnlyRestricted = !(this.flagMask & ~IS_ADULT) && !this.categoryCode && !predicates.length;
+    this.predicates = predicates.concat(createRestrictionPredicates(context, segment));
+  }
+
+  /** Moves those of the first `count` postings whose documents pass to the start of `postings`. Returns their count. */
+  retainPostings(postings: Int32Array, count: number): number {
+    if (this.categoryCode) count = this.retainByCategory(postings, count);
+    for (const predicate of this.predicates) count = retainByPredicate(postings, count, predicate);
+    return this.retainByFlags(postings, count);
+  }
+
+  // The commonest conditions have loops without calls or unpredictable branches, so that their cache misses overlap.
+
+  private retainByCategory(postings: Int32Array, count: number): number {
+    const { category, siteId } = this.docValues;
+    const { siteCategories, categoryCode } = this;
+    let keptCount = 0;
+    for (let index = 0; index < count; index++) {
+      const docId = (postings[keptCount] = postings[index]) >> DOC_SHIFT;
+      keptCount += +((category[docId] || siteCategories[siteId[docId]]) === categoryCode);
+    }
+    return keptCount;
+  }
+
+  private retainByFlags(postings: Int32Array, count: number): number {
+    const { flags } = this.docValues;
+    const { flagMask, flagValue } = this;
+    let keptCount = 0;
+    for (let index = 0; index < count; index++) {
+      const posting = postings[index];
+      if ((flags[posting >> DOC_SHIFT] & flagMask) === flagValue) postings[keptCount++] = posting;
+    }
+    return keptCount;
+  }
+}
+
+function retainByPredicate(postings: Int32Array, count: number, predicate: Predicate): number {
+  let keptCount = 0;
+  for (let index = 0; index < count; index++)
+    if (predicate(postings[index] >> DOC_SHIFT)) postings[keptCount++] = postings[index];
+  return keptCount;
 }
 
 function createImagePredicates({ docValues }: SegmentReader, { page_id, size, orientation }: Filters): Predicate[] {
@@ -86,11 +122,12 @@ function createImagePredicates({ docValues }: SegmentReader, { page_id, size, or
 }
 
 function createPagePredicates({ sites }: SearchContext, { docValues }: SegmentReader, filters: Filters): Predicate[] {
-  const { language, category, country, siteId, publishedMinute } = docValues;
+  const { language, country, siteId, publishedMinute } = docValues;
   const predicates: Predicate[] = [];
-  if (filters.category) {
-    const code = encodeOption(CATEGORIES, filters.category);
-    predicates.push((docId) => (category[docId] || sites.category[siteId[docId]]) === code);
+  if (filters.date_from || filters.date_to) {
+    const firstMinute = filters.date_from ? encodeMinute(filters.date_from) : NO_DATE + 1;
+    const lastMinute = filters.date_to ? encodeMinute(`${filters.date_to}T23:59`) : Infinity;
+    predicates.push((docId) => publishedMinute[docId] >= firstMinute && publishedMinute[docId] <= lastMinute);
   }
   if (filters.language) {
     const codes = filters.language.map(encodeIsoCode);
@@ -100,26 +137,29 @@ function createPagePredicates({ sites }: SearchContext, { docValues }: SegmentRe
     const code = encodeIsoCode(filters.country);
     predicates.push((docId) => (country[docId] || sites.country[siteId[docId]]) === code);
   }
-  if (filters.date_from || filters.date_to) {
-    const firstMinute = filters.date_from ? encodeMinute(filters.date_from) : NO_DATE + 1;
-    const lastMinute = filters.date_to ? encodeMinute(`${filters.date_to}T23:59`) : Infinity;
-    predicates.push((docId) => publishedMinute[docId] >= firstMinute && publishedMinute[docId] <= lastMinute);
-  }
   return predicates;
 }
 
-/** Rejects documents that are deleted, expired, newer than the snapshot or on an adult site, if there are any. */
+/** Rejects documents that are expired, newer than the snapshot or on a deleted site, if there are any. */
 function createVisibilityPredicates(
-  { sites, expiredPageIds, includesAdult }: SearchContext,
-  segment: SegmentReader,
+  { sites, expiredPageIds }: SearchContext,
+  { docValues, statistics }: SegmentReader,
   { maxItemId }: Snapshot,
 ): Predicate[] {
-  const { itemId, pageId, siteId } = segment.docValues;
+  const { itemId, pageId, siteId } = docValues;
+  const predicates: Predicate[] = [];
+  if (statistics.maxItemId > maxItemId) predicates.push((docId) => itemId[docId] <= maxItemId);
+  if (sites.hasDeletedSites) predicates.push((docId) => sites.findSite(siteId[docId]) !== undefined);
+  if (expiredPageIds.size) predicates.push((docId) => !expiredPageIds.has(pageId[docId]));
+  return predicates;
+}
+
+/** Rejects documents that are deleted or on an adult site, if there are any. All of them are marked as restricted. */
+function createRestrictionPredicates({ sites, includesAdult }: SearchContext, segment: SegmentReader): Predicate[] {
+  const { siteId } = segment.docValues;
   const predicates: Predicate[] = [];
   if (segment.hasDeletions) predicates.push((docId) => !segment.isDeleted(docId));
-  if (segment.statistics.maxItemId > maxItemId) predicates.push((docId) => itemId[docId] <= maxItemId);
-  if (sites.hasDeletedSites) predicates.push((docId) => sites.findSite(siteId[docId]) !== undefined);
-  if (sites.hasAdultSites && !includesAdult) predicates.push((docId) => !sites.isAdult[siteId[docId]]);
-  if (expiredPageIds.size) predicates.push((docId) => !expiredPageIds.has(pageId[docId]));
+  if (sites.hasAdultSites && !includesAdult)
+    predicates.push((docId) => !segment.isRestricted(docId) || !sites.isAdult[siteId[docId]]);
   return predicates;
 }

@@ -8,7 +8,7 @@ import { expandQuery } from '../query/expand';
 import { parseQuery } from '../query/parse';
 import { listScoredLeaves } from '../query/query-tree';
 import { getItemId, RERANK_WINDOW } from '../ranking/relevance';
-import { rankMatches } from '../ranking/sort-orders';
+import { createSortKey, rankMatches } from '../ranking/sort-orders';
 import { findMatches } from './find-matches';
 
 // Numbers have no variants. The first terms are so frequent that their postings span several blocks.
@@ -47,9 +47,8 @@ const queryTree = fc.record({
   required: rareLeaves,
   excluded: rareLeaves,
   isShort: fc.boolean(),
-  ranksFullMatchesFirst: fc.boolean(),
 });
-const filters = fc.constantFrom({}, { language: ['hi'] }, { isNewsOnly: true });
+const filters = fc.constantFrom({}, { language: ['hi'] }, { content_type: 'news' });
 
 /** Builds a merged segment with dropped documents, a prebuilt one with deletions, and several small ones. */
 function createCorpus(pageCount) {
@@ -62,7 +61,7 @@ function createCorpus(pageCount) {
   const pages = fc.sample(fc.noBias(page), { seed: 1, numRuns: pageCount }).map((fields, index) => ({
     ...fields,
     id: index + 1,
-    url: `https://site${index % 30}.example/${index}`,
+    url: `https://site${index % 70}.example/${index}`,
     // The unique last token keeps the pages from being duplicates.
     body: [...fields.body, `${1_000_000 + index}`],
   }));
@@ -104,13 +103,13 @@ function countOccurrences(query, tokens) {
 }
 
 /** Returns the score of each matching page, by page ID. */
-function evaluateNaively(context, pages, tree, { language, isNewsOnly }) {
+function evaluateNaively(context, pages, tree, { language, content_type }) {
   const { table } = context.resources.termScores.getScores(40);
   const candidates = pages.flatMap((page) => {
     const getPayload = (query) =>
       (countOccurrences(query, page.title) ? IN_TITLE : 0) +
       Math.min(FREQUENCY_MASK, countOccurrences(query, page.body));
-    if ((language && !language.includes(page.language)) || (isNewsOnly && page.kind !== 'news')) return [];
+    if ((language && !language.includes(page.language)) || (content_type && page.kind !== content_type)) return [];
     if (!tree.required.every(getPayload) || tree.excluded.some(getPayload)) return [];
     const lengthClass = encodeLength(page.title.length + page.body.length);
     const scoreClause = ({ alternatives, weight }) =>
@@ -164,4 +163,23 @@ test('pruning never changes the most relevant results', () => {
   );
   fc.assert(property, { seed: 3, numRuns: 400, endOnFailure: true });
   expect(prunedRunCount).toBeGreaterThan(100);
+});
+
+test('collecting only the first matches changes neither them nor the total, in any order', () => {
+  const { searcher } = createCorpus(3000);
+  let partialRunCount = 0;
+  const property = fc.property(queryTree, fc.constantFrom('relevance', 'alphabetical'), (tree, order) =>
+    withQuery(searcher, tree, (context, query) => {
+      const getSortKey = order === 'relevance' ? undefined : createSortKey(context, order, query.snapshot);
+      const rankTop = (topK) => {
+        const matchSet = findMatches(context, query, {}, { topK, getSortKey });
+        if (matchSet.matches.length < matchSet.total) partialRunCount++;
+        const top = rankMatches(context, matchSet, listScoredLeaves(tree.clauses), order, 0, RERANK_WINDOW);
+        return { ids: top.map(getItemId), total: matchSet.total };
+      };
+      expect(rankTop(RERANK_WINDOW)).toEqual(rankTop(undefined));
+    }),
+  );
+  fc.assert(property, { seed: 4, numRuns: 300, endOnFailure: true });
+  expect(partialRunCount).toBeGreaterThan(50);
 });

@@ -6,15 +6,17 @@ import type { SearchContext } from '../context';
 import type { ExpandedQuery } from '../query/expand';
 import { Boosts } from '../ranking/boosts';
 import { RankKeys } from '../ranking/rank-keys';
+import { BooleanScorer } from './boolean-scorer';
 import { collapseDuplicates } from './collapse-duplicates';
-import { addTermFilters, createDocFilter, type Filters } from './doc-filter';
-import { MatchCollector } from './match-collector';
+import { addTermFilters, DocFilter, type Filters } from './doc-filter';
+import { MatchCollector, type CollectorOptions } from './match-collector';
 import { FULL_MATCH, HOME_PAGE, type MatchList } from './match-list';
+import { probeMatchedWeight } from './matched-weight-probe';
 import { planScoring } from './scoring-plan';
 
 export interface MatchCounts {
   total: number;
-  /** The collected matches that have every key clause. */
+  /** The counted matches that have every key clause. */
   fullCount: number;
 }
 
@@ -23,56 +25,78 @@ export interface MatchSet {
   /** True if pruning or the work budget left some matches uncounted. */
   isLowerBound: boolean;
   query: ExpandedQuery;
-  /** Valid until the next `findMatches` on this thread. */
+  /** Has at least the first `topK` matches. It is valid until the next `findMatches` on this thread. */
   matches: MatchList;
   rankKeys: RankKeys;
 }
 
-export interface MatchOptions {
-  /** If set, only this many of the most relevant matches are needed, and the others may be skipped. */
-  topK?: number;
-  /** Nothing is skipped until more than this many matches are counted. */
-  exactCountLimit?: number;
-}
+export type MatchOptions = Partial<Pick<CollectorOptions, 'topK' | 'getSortKey' | 'exactCountLimit'>>;
 
 /** The first stage of a search: scores the documents that pass `filters`, and drops weak matches and duplicates. */
 export function findMatches(
   context: SearchContext,
   query: ExpandedQuery,
   filters: Filters,
-  { topK, exactCountLimit = MAX_DEPTH }: MatchOptions = {},
-  matches = context.resources.matches,
+  options: MatchOptions = {},
 ): MatchSet {
-  const { reader, weights, resources } = context;
-  const { parsed, tree, snapshot } = query;
-  // A query that only excludes, or has no words at all, matches nothing.
-  const segments = tree.clauses.length || tree.required.length ? reader.segments : [];
-  const plan = planScoring(addTermFilters(tree, context, filters), segments, context.leafPostings, context.budget);
-  const rankKeys = new RankKeys(matches, reader.segments, new Boosts(context, query), tree, weights);
-  // A home page ranks first whatever its score, so it must not be pruned.
-  const homePageSerials = context.tab === 'web' ? findHomePages(reader.db, getNameKey(parsed.text)) : [];
-  const pruning = topK && !homePageSerials.length ? { topK, exactCountLimit, rankKeys } : undefined;
-  const weakMatchShare = tree.clauses.some(({ isRequired }) => isRequired) ? 0 : weights.weakMatchShare;
-
-  const collector = new MatchCollector(matches, plan.totalWeight, weakMatchShare, pruning);
-  const termScores = resources.termScores.getScores(snapshot.meanLength);
-  for (const segmentPlan of plan.segments) {
-    const filter = createDocFilter(context, segmentPlan.segment, filters, snapshot);
-    if (filter) resources.scorer.scoreSegment(segmentPlan, filter, termScores, collector);
-  }
-  collector.finish();
-  if (homePageSerials.length) flagHomePages(matches, reader, homePageSerials);
-  collapseDuplicates(matches, reader.segments, rankKeys);
-
-  const total = collector.isPruning ? exactCountLimit : matches.length;
-  const isLowerBound = collector.isPruning || !plan.isExhaustive;
-  return { query, matches, rankKeys, total, isLowerBound };
+  const { tab, reader, resources } = context;
+  const homePageSerials = tab === 'web' ? findHomePages(reader.db, getNameKey(query.parsed.text)) : [];
+  return collectMatches(context, query, filters, options, homePageSerials, resources.matches).matchSet;
 }
 
 /** Like `findMatches`, but leaves the matches of the last `findMatches` intact. */
 export function countMatches(context: SearchContext, query: ExpandedQuery, filters: Filters): MatchCounts {
-  const { total, matches } = findMatches(context, query, filters, { topK: 1 }, context.resources.trialMatches);
-  return { total, fullCount: countFullMatches(matches) };
+  const { trialMatches } = context.resources;
+  const { matchSet, uncollectedFullCount } = collectMatches(context, query, filters, { topK: 1 }, [], trialMatches);
+  return { total: matchSet.total, fullCount: countFullMatches(trialMatches) + uncollectedFullCount };
+}
+
+function collectMatches(
+  context: SearchContext,
+  query: ExpandedQuery,
+  filters: Filters,
+  { topK, getSortKey, exactCountLimit = MAX_DEPTH }: MatchOptions,
+  homePageSerials: number[],
+  matches: MatchList,
+): { matchSet: MatchSet; uncollectedFullCount: number } {
+  const { reader, weights, resources } = context;
+  const { tree, snapshot } = query;
+  // A query that only excludes, or has no words at all, matches nothing.
+  const segments = tree.clauses.length || tree.required.length ? reader.segments : [];
+  const plan = planScoring(addTermFilters(tree, context, filters), segments, context.leafPostings, context.budget);
+  const rankKeys = new RankKeys(matches, reader.segments, new Boosts(context, query), tree, weights);
+  const collector = new MatchCollector(matches, {
+    rankKeys,
+    totalWeight: plan.totalWeight,
+    weakMatchShare: tree.clauses.some(({ isRequired }) => isRequired) ? 0 : weights.weakMatchShare,
+    topK,
+    getSortKey,
+    exactCountLimit,
+    pinnedSerials: homePageSerials,
+  });
+  const termScores = resources.termScores.getScores(snapshot.meanLength);
+  const filteredPlans = plan.segments
+    .map((segmentPlan) => ({ segmentPlan, filter: new DocFilter(context, segmentPlan.segment, filters, snapshot) }))
+    .filter(({ filter }) => filter.isSatisfiable);
+  for (const { segmentPlan, filter } of filteredPlans)
+    collector.anticipateMatch(probeMatchedWeight(segmentPlan, filter));
+  for (const { segmentPlan, filter } of filteredPlans)
+    new BooleanScorer(
+      segmentPlan,
+      filter,
+      termScores,
+      collector,
+      resources.window,
+      resources.candidates,
+    ).scoreSegment();
+  collector.finish();
+  if (homePageSerials.length) flagHomePages(matches, reader, homePageSerials);
+  collapseDuplicates(matches, reader.segments, rankKeys);
+
+  const total = collector.isPruning ? exactCountLimit : matches.length + collector.uncollectedCount;
+  const isLowerBound = collector.isPruning || !plan.isExhaustive;
+  const { uncollectedFullCount } = collector;
+  return { matchSet: { query, matches, rankKeys, total, isLowerBound }, uncollectedFullCount };
 }
 
 function flagHomePages(

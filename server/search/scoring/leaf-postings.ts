@@ -54,7 +54,7 @@ export class LeafPostings {
     const workLimit = this.budget.remaining;
     let docId = matcher.seekCandidate(0);
     for (; docId < NO_MORE_DOCS && matcher.workDone < workLimit; docId = matcher.seekCandidate(docId + 1)) {
-      const payload = matcher.matchDocument(docId);
+      const payload = matcher.matchCandidate();
       if (payload) postings.push((docId << DOC_SHIFT) | payload);
     }
     this.budget.spend(matcher.workDone);

@@ -6,7 +6,7 @@ import { TermSetCursor } from './term-set-cursor';
 
 /**
  * Evaluates a phrase or a conjunction on one segment, in two phases: `seekCandidate` finds a document that has every
- * part, and `matchDocument` checks its fields and positions. Doc IDs must not decrease from call to call.
+ * part, and `matchCandidate` checks its fields and positions. Doc IDs must not decrease from call to call.
  */
 export class MultiTermMatcher {
   /** The postings and positions visited so far. */
@@ -44,6 +44,11 @@ export class MultiTermMatcher {
   /** Returns the payload of the match in `docId`, or 0 if there is none. */
   matchDocument(docId: number): number {
     for (const part of this.partsRarestFirst) if (part.seek(docId) !== docId) return 0;
+    return this.matchCandidate();
+  }
+
+  /** Like `matchDocument`, for the document that `seekCandidate` has just found. */
+  matchCandidate(): number {
     return this.query.kind === 'phrase' ? this.matchPhrase(this.query.slop + 1) : this.matchConjunction();
   }
 

@@ -5,17 +5,17 @@ import type { LeafPostings } from './leaf-postings';
 import type { WorkBudget } from './work-budget';
 
 /** The postings of one alternative in one segment. */
-export interface PostingSource {
+interface PostingSource {
   postings: PostingsIterator;
   /** Multiplies the term score. */
   gain: number;
-  /** A lower bound on the doc ID of the next unread posting. */
-  nextDocId: number;
 }
 
 /** A clause, a required leaf or the excluded leaves, bound to one segment. */
 export interface Pass {
   sources: PostingSource[];
+  /** Its first alternative, if that is a term. */
+  mainTerm: string | undefined;
   /** What a matching document adds to its matched weight. */
   weight: number;
   isKey: boolean;
@@ -41,11 +41,8 @@ export interface ScoringPlan {
 
 /** Below this share of the query's weight, a stop word is left to reranking, because its postings are the longest. */
 const NEGLIGIBLE_WEIGHT_SHARE = 0.005;
-/** The same for a stop word in at least `MIN_COSTLY_DOC_FREQUENCY` documents. */
-const NEGLIGIBLE_COSTLY_WEIGHT_SHARE = 0.02;
-const MIN_COSTLY_DOC_FREQUENCY = 20_000;
 
-const countPostings = (passes: Pass[]): number =>
+export const countPostings = (passes: Pass[]): number =>
   passes.reduce((sum, { sources }) => sources.reduce((count, { postings }) => count + postings.docFrequency, sum), 0);
 
 const toUnscored = (query: LeafQuery): Alternative => ({ query, weight: 0 });
@@ -62,23 +59,25 @@ export function planScoring(
 
   const addPass = (alternatives: Alternative[], occurrence: Pass['occurrence'], weight = 0, isKey = false): void => {
     plan.totalWeight += weight;
+    const mainQuery = alternatives.at(0)?.query;
+    const mainTerm = mainQuery?.kind === 'term' ? mainQuery.term : undefined;
     for (const [segment, passes] of passesBySegment) {
       const sources: PostingSource[] = [];
       for (const alternative of alternatives) {
         const postings = leafPostings.open(segment, alternative.query);
-        if (typeof postings === 'object') sources.push({ postings, gain: weight * alternative.weight, nextDocId: 0 });
+        if (typeof postings === 'object') sources.push({ postings, gain: weight * alternative.weight });
         if (postings !== 'over-budget') continue;
         plan.isExhaustive = false;
         // No document may match unless it is known not to be excluded.
         if (occurrence === 'excluded') passesBySegment.delete(segment);
       }
       if (occurrence === 'required' && !sources.length) passesBySegment.delete(segment);
-      passes.push({ sources, weight, isKey, occurrence });
+      passes.push({ sources, mainTerm, weight, isKey, occurrence });
     }
   };
 
   for (const query of tree.required) addPass([toUnscored(query)], 'required');
-  const clauses = selectScoredClauses(tree.clauses, segments);
+  const clauses = selectScoredClauses(tree.clauses);
   clauses.forEach(({ alternatives, weight, isKey, isRequired }, index) => {
     if (isRequired || index === 0 || budget.allowsOptionalWork)
       addPass(alternatives, isRequired ? 'required' : 'optional', weight, isKey);
@@ -92,15 +91,11 @@ export function planScoring(
 }
 
 /** Returns the required clauses, then the key clauses, then the stop words, each heaviest first. */
-function selectScoredClauses(clauses: Clause[], segments: SegmentReader[]): Clause[] {
-  const totalWeight = sumWeights(clauses);
-  const getMinShare = (text: string): number => {
-    const docFrequency = segments.reduce((sum, segment) => sum + (segment.openPostings(text)?.docFrequency ?? 0), 0);
-    return docFrequency >= MIN_COSTLY_DOC_FREQUENCY ? NEGLIGIBLE_COSTLY_WEIGHT_SHARE : NEGLIGIBLE_WEIGHT_SHARE;
-  };
+function selectScoredClauses(clauses: Clause[]): Clause[] {
+  const minStopWordWeight = sumWeights(clauses) * NEGLIGIBLE_WEIGHT_SHARE;
   const getRank = ({ isRequired, isKey }: Clause): number => Number(isRequired) + Number(isKey);
   return clauses
-    .filter(({ isKey, weight, text }) => isKey || weight >= totalWeight * getMinShare(text))
+    .filter(({ isKey, isCostly, weight }) => isKey || (!isCostly && weight >= minStopWordWeight))
     .sort((first, second) => getRank(second) - getRank(first) || second.weight - first.weight);
 }
 

@@ -7,6 +7,8 @@ import type { Weights } from '../ranking/weights';
 export interface TermScores {
   /** Indexed by `payload << LENGTH_BITS | lengthClass`. */
   table: Float32Array;
+  /** The highest scores at any document length. */
+  maxScoresByPayload: Float32Array;
   maxScore: number;
 }
 
@@ -43,7 +45,9 @@ export class TermScoreTables {
       const table = new Float32Array((PAYLOAD_MASK + 1) << LENGTH_BITS).map((_, index) =>
         computeTermScore(index >> LENGTH_BITS, decodeLength(index & LENGTH_MASK) / meanLength, weights),
       );
-      return { table, maxScore: table.reduce((max, score) => Math.max(max, score)) };
+      // The shortest documents score highest.
+      const maxScoresByPayload = table.filter((_, index) => (index & LENGTH_MASK) === 0);
+      return { table, maxScoresByPayload, maxScore: Math.max(...maxScoresByPayload) };
     };
     this.cache = new LRUCache({ max: MAX_CACHED_TABLES, memoMethod });
   }

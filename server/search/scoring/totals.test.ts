@@ -1,7 +1,6 @@
 import { expect, test } from 'vitest';
 import { MAX_DEPTH } from '@contract/limits';
 import { openEngine } from '../../../test/support/engine';
-import { WINDOW_SIZE } from './boolean-scorer';
 
 const createPages = (count, getFields) =>
   Array.from({ length: count }, (_, index) => ({
@@ -12,9 +11,9 @@ const createPages = (count, getFields) =>
 
 test('totals are exact over several scoring windows, before and after removals', () => {
   // Page n has the word `9000007` if 7 divides n, so every total can be computed another way.
-  const lastDivisor = WINDOW_SIZE + 16;
+  const lastDivisor = 16_400;
   const word = (divisor) => String(9_000_000 + divisor);
-  const pages = createPages(WINDOW_SIZE + 100, (n) => ({
+  const pages = createPages(16_484, (n) => ({
     text: [2, 3, 5, 7, lastDivisor]
       .filter((divisor) => n % divisor === 0)
       .map(word)
@@ -70,4 +69,33 @@ test.each([
   ]);
   expect(search('budget sikkim').total).toBe(1);
   expect(search('budget sikkim', parameters).total).toBe(30);
+});
+
+/** The first pages outscore the others by far, so that the others are only counted. */
+const createRankedPages = (getFields) =>
+  createPages(2000, (n) => ({
+    url: `https://s${n}.example/`,
+    ...(n <= 100 ? { title: `Rice ${n}`, text: 'rice rice rice' } : { text: 'rice', ...getFields(n) }),
+  }));
+
+test('low-ranking duplicates count once', () => {
+  const { search, storeInBulk } = openEngine();
+  storeInBulk(createRankedPages((n) => n > 1500 && { title: 'Copy' }));
+  expect(search('rice').total).toBe(1501);
+});
+
+test('low-ranking adult pages count only with safe=off', () => {
+  const { search, storeInBulk } = openEngine();
+  storeInBulk(createRankedPages((n) => n > 1500 && { adult_label: true }));
+  expect([search('rice').total, search('rice', { safe: 'off' }).total]).toEqual([1500, 2000]);
+});
+
+test('low-ranking pages stop counting when their site is flagged as adult', () => {
+  const { db, search, storeInBulk } = openEngine();
+  storeInBulk(createRankedPages((n) => n > 1500 && { url: `https://flagged${n % 2}.example/${n}` }));
+  const totals = [0, 1].map((number) => {
+    db.exec(`UPDATE sites SET is_adult = 1 WHERE host = 'flagged${number}.example'`);
+    return search('rice').total;
+  });
+  expect(totals).toEqual([1750, 1500]);
 });
