@@ -66,11 +66,10 @@ async function runCrawl(request: CrawlRequest): Promise<void> {
       onProgress: (counts) => progress.update(formatProgress(counts)),
     });
     progress.update('indexing the text of links');
-    await writer.reindexBacklog({
+    await writer.runMaintenance({
       signal,
       onProgress: (done, total) => progress.update(`reindexed ${done} of ${total} pages`),
     });
-    if (!signal.aborted) await writer.runMaintenance();
     await updateSiteRatings(db, signal);
     return report;
   });

@@ -5,8 +5,6 @@ import type { ImportInput } from '../indexing/import/pipeline';
 import { OperatorError } from '../operator-error';
 
 export interface MeasuredInput extends ImportInput {
-  /** Undefined for a pipe. */
-  size?: number;
   getBytesRead(): number;
 }
 

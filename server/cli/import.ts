@@ -66,6 +66,7 @@ async function importFiles(paths: string[], filter: PageFilter): Promise<void> {
       await new ImportPipeline({ db, writer, dataDir, filter, listener, signal }).importInputs(inputs);
       const onProgress = (done: number, total: number): void =>
         progress.update(`${report.describeStoredPages()}, reindexed ${done} of ${total}`, report.totalBytes);
+      progress.update(`${report.describeStoredPages()}, indexing links`, report.totalBytes);
       await writer.reindexBacklog({ signal, onProgress });
       progress.update(`${report.describeStoredPages()}, merging the index`, report.totalBytes);
       // Rewriting the whole index pays only when the import brought much of it.

@@ -6,8 +6,8 @@ import { scanWords, getScript } from '../language';
 import { hashOf } from '../storage/hash';
 
 const SCRIPT_COUNT = 32;
-/** About 60 MB. */
-const MAX_REUSED_TERMS = 700_000;
+/** About 130 MB. */
+const MAX_REUSED_TERMS = 1_500_000;
 
 /** Turns the fields of one document at a time into term IDs. It needs no database, so it runs on any thread. */
 export class Analyzer {
@@ -62,7 +62,10 @@ export class Analyzer {
 
   /** Returns the script of most tokens in the text fields. */
   getMainScript(): number {
-    return this.tokenCountByScript.indexOf(Math.max(...this.tokenCountByScript));
+    const counts = this.tokenCountByScript;
+    let mainScript = 0;
+    for (let script = 1; script < SCRIPT_COUNT; script++) if (counts[script] > counts[mainScript]) mainScript = script;
+    return mainScript;
   }
 
   finishDocument(): { termIds: Int32Array; fieldEnds: number[] } {

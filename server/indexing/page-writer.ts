@@ -3,21 +3,21 @@ import type { Database } from '../storage/database';
 import { deleteDocuments } from '../storage/documents';
 import type { HideReason } from '../storage/hidden-pages';
 import { countStalePages } from '../storage/index-state';
-import { addLinks, removeLinks } from '../storage/links';
+import { applyQueuedLinks, hasQueuedLinks } from '../storage/link-queue';
 import { insertMedium } from '../storage/media';
 import {
   deletePage,
   dropEmptiedSites,
   hasDeletedSites,
   insertPage,
-  linksOfPage,
   listExpiredPages,
   pagesOfDeletedSites,
 } from '../storage/pages';
-import { addSiteLinks, backfillSiteLinks, hasUncountedLinks, removeSiteLinks } from '../storage/site-links';
-import type { Site } from '../storage/sites';
+import { backfillSiteLinks, hasUncountedLinks } from '../storage/site-links';
+import type { SiteIdentity } from '../storage/sites';
 import { needsVacuum, runVacuumStep } from '../storage/vacuum';
 import { IndexWriter, type BatchWriter } from './index-writer';
+import { LinkWriter } from './link-writer';
 import {
   mergeDuringBulkLoad,
   mergeFully,
@@ -47,9 +47,12 @@ interface MergeDebt {
 const INCREMENTAL_MERGE_DEBT: MergeDebt = { policy: mergeIncrementally, durationMs: 20 };
 const BULK_MERGE_DEBT: MergeDebt = { policy: mergeDuringBulkLoad, durationMs: 1000 };
 
+const isBulkLoad = ({ index }: PreparedPages): boolean => 'segments' in index;
+
 /** The one way to change pages. A page and its part of the index always commit together. */
 export class PageWriter {
   private readonly index: IndexWriter;
+  private readonly links: LinkWriter;
   private readonly merges: MergeScheduler;
   private readonly pages: PageStore;
   private mergeDebt?: MergeDebt;
@@ -60,11 +63,16 @@ export class PageWriter {
     { preloadDelayMs = 0 } = {},
   ) {
     this.index = new IndexWriter(db);
+    this.links = new LinkWriter(db);
     this.merges = new MergeScheduler(db, preloadDelayMs);
     this.pages = new PageStore(db, {
       openBatch: (batch) => {
         const batchWriter = this.openBatch(batch);
-        return (page, site, state) => this.insertListedPage(page, site, state, batchWriter);
+        return (page, site, state) => {
+          const pageId = this.insertListedPage(page, site, state, batchWriter);
+          this.links.addPage({ pageId, siteId: site.id, links: page.links }, isBulkLoad(batch));
+          return pageId;
+        };
       },
       deletePage: (id) => this.deleteListedPage(id),
     });
@@ -77,7 +85,7 @@ export class PageWriter {
       this.mergeDebt = undefined;
       this.merges.runSteps(policy, durationMs);
     }
-    return this.index.runTransaction(work);
+    return this.index.runTransaction(() => this.links.runBuffered(work));
   }
 
   /** Without `siteId`, each page goes to the site of its host, which is added if it is new. */
@@ -114,7 +122,7 @@ export class PageWriter {
       });
     } else if (listExpiredPages(this.db, 1).length) {
       this.write(() => listExpiredPages(this.db, PAGES_PER_STEP).forEach((url) => this.hidePage(url, 'expired')));
-    } else if (this.reindexStalePages() || this.merges.runStep(mergeWhenIdle)) {
+    } else if (this.applyQueuedLinks() || this.reindexStalePages() || this.merges.runStep(mergeWhenIdle)) {
       return true;
     } else if (hasUncountedLinks(this.db)) {
       this.write(() => backfillSiteLinks(this.db, PAGES_PER_STEP));
@@ -126,15 +134,17 @@ export class PageWriter {
     return true;
   }
 
-  async runMaintenance(): Promise<void> {
-    await this.reindexBacklog();
-    while (this.runMaintenanceStep()) await setImmediate();
+  async runMaintenance(options: ReindexOptions = {}): Promise<void> {
+    await this.reindexBacklog(options);
+    while (!options.signal?.aborted && this.runMaintenanceStep()) await setImmediate();
   }
 
   /** Indexes the stale pages on every core if there are many, as after an upgrade. `runMaintenanceStep` handles the rest. */
   async reindexBacklog(options: ReindexOptions = {}): Promise<void> {
     // Any transaction queues the pages of an outdated index.
     if (this.index.isOutdated) this.write(() => undefined);
+    // Queued links make their targets stale.
+    while (!options.signal?.aborted && this.applyQueuedLinks()) await setImmediate();
     if (countStalePages(this.db, MIN_PARALLEL_BACKLOG) < MIN_PARALLEL_BACKLOG) return;
     await reindexInParallel(this.db, (batch, prepared) => this.commitStaleBatch(batch, prepared), options);
   }
@@ -147,16 +157,19 @@ export class PageWriter {
 
   private openBatch(batch: PreparedPages): BatchWriter {
     if (this.mergeDebt !== BULK_MERGE_DEBT)
-      this.mergeDebt = 'segments' in batch.index ? BULK_MERGE_DEBT : INCREMENTAL_MERGE_DEBT;
+      this.mergeDebt = isBulkLoad(batch) ? BULK_MERGE_DEBT : INCREMENTAL_MERGE_DEBT;
     return this.index.openBatch(batch);
   }
 
   /** A page that is stored again keeps its ID, and so do its images and videos: visits and links depend on them. */
-  private insertListedPage(prepared: PreparedPage, site: Site, state: NewPageState, index: BatchWriter): number {
+  private insertListedPage(
+    prepared: PreparedPage,
+    site: SiteIdentity,
+    state: NewPageState,
+    index: BatchWriter,
+  ): number {
     const { content } = prepared;
     const page = insertPage(this.db, state, content, prepared.packedLinks);
-    addLinks(this.db, page, site.id, prepared.links);
-    addSiteLinks(this.db, site.id, prepared.links);
     const ids = { pageId: page, siteId: site.id };
     index.addPage(prepared, ids, reputationOf(this.db, page, content, site));
     const unusedIds = new Map(state.mediaIds);
@@ -171,10 +184,15 @@ export class PageWriter {
 
   private deleteListedPage(id: number): void {
     deleteDocuments(this.db, id);
-    const links = linksOfPage(this.db, id);
-    removeLinks(this.db, id, links);
-    removeSiteLinks(this.db, id, links);
+    this.links.removePage(id);
     deletePage(this.db, id);
+  }
+
+  /** Returns false if no links are queued. */
+  private applyQueuedLinks(): boolean {
+    if (!hasQueuedLinks(this.db)) return false;
+    this.db.transaction(() => applyQueuedLinks(this.db)).immediate();
+    return true;
   }
 
   /** Handles a few stale pages on this thread. Returns false if there are none. */

@@ -12,6 +12,7 @@ import type { TextSketch } from '../storage/page-sketches';
 import type { PageContent } from '../storage/pages';
 import { mapCollections, type Block, type Collection } from '../storage/segments';
 import { Analyzer } from './analyzer';
+import { ByteArena } from './byte-arena';
 import { analyzeImage, analyzePage, analyzeVideo, type AnalyzedDocument } from './document-analysis';
 import { NO_REPUTATION, type Reputation } from './reputation';
 
@@ -74,22 +75,42 @@ export function preparePages(records: PageRecord[]): PreparedPages {
  */
 export class BulkPreparer {
   private readonly analyzer = new Analyzer();
+  private arena = new ByteArena();
+  private pages: PreparedPage[] = [];
+  private documents = mapCollections((): AnalyzedDocument[] => []);
 
   /** `reputations`, if they are known, has one entry for each record. */
-  preparePages(records: Iterable<PageRecord>, reputations: Reputation[] = []): PreparedPages {
-    const { analyzer } = this;
-    analyzer.trimVocabulary();
-    const documents = mapCollections((): AnalyzedDocument[] => []);
-    const pages = Array.from(records, (record, index) =>
-      preparePage(analyzer, record, reputations.at(index) ?? NO_REPUTATION, documents),
-    );
-    return { pages, index: { segments: mapCollections((collection) => this.buildSegment(documents[collection])) } };
+  preparePages(records: PageRecord[], reputations: Reputation[] = []): PreparedPages {
+    records.forEach((record, index) => this.addPage(record, reputations.at(index)));
+    return this.finishBatch();
+  }
+
+  /** Analyses `record` at once, so that its text need not stay in memory. */
+  addPage(record: PageRecord, reputation = NO_REPUTATION): void {
+    const { copyBytes } = this.arena;
+    const page = preparePage(this.analyzer, record, reputation, this.documents);
+    page.content.textChunks = page.content.textChunks.map(copyBytes);
+    page.content.tokenOffsets = copyBytes(page.content.tokenOffsets);
+    page.packedLinks &&= copyBytes(page.packedLinks);
+    this.pages.push(page);
+  }
+
+  /** Returns the pages that were added since the last call. */
+  finishBatch(): PreparedPages {
+    const { pages, documents } = this;
+    const segments = mapCollections((collection) => this.buildSegment(documents[collection]));
+    this.arena = new ByteArena();
+    this.pages = [];
+    this.documents = mapCollections(() => []);
+    this.analyzer.trimVocabulary();
+    return { pages, index: { segments } };
   }
 
   private buildSegment(documents: AnalyzedDocument[]): PrebuiltSegment {
     const docValues = toDocValues(documents.map(({ values }) => values));
     const tokenStreams = documents.map(({ tokens }) => tokens);
     const blocks = documents.length ? invertDocuments(this.analyzer.vocabulary, tokenStreams, docValues.language) : [];
+    for (const block of blocks) block.bytes = this.arena.copyBytes(block.bytes);
     return { blocks, docValues, clusterKeys: Float64Array.from(documents, ({ clusterKey }) => clusterKey) };
   }
 }

@@ -4,9 +4,9 @@ import { siteHost, stripIndexPage } from '../records/address';
 import { getRegisteredDomain } from '../records/registered-domain';
 import type { Database } from '../storage/database';
 import { hashOf } from '../storage/hash';
-import { linksTo } from '../storage/links';
+import { listInboundLinks } from '../storage/links';
 import type { PageHeader } from '../storage/pages';
-import type { Site } from '../storage/sites';
+import type { SiteIdentity } from '../storage/sites';
 
 /** What others call a page. It changes while the page does not. */
 export interface Reputation {
@@ -21,8 +21,8 @@ export interface Reputation {
 const MAX_ANCHORS = 12;
 export const NO_REPUTATION: Reputation = { anchors: [], homeNames: [], referrers: 0, digest: 0 };
 
-export function reputationOf(db: Database, pageId: number, page: PageHeader, site: Site): Reputation {
-  const links = linksTo(db, page.url, pageId);
+export function reputationOf(db: Database, pageId: number, page: PageHeader, site: SiteIdentity): Reputation {
+  const links = listInboundLinks(db, page.url, pageId);
   const names = namesOfHome(page, site);
   if (!links.length && !names.length) return NO_REPUTATION;
 
@@ -45,7 +45,7 @@ export function reputationOf(db: Database, pageId: number, page: PageHeader, sit
   return { anchors, homeNames: names.map(getNameKey), referrers, digest: hashOf(JSON.stringify([anchors, referrers])) };
 }
 
-function namesOfHome({ url, title, siteTitle }: PageHeader, site: Site): string[] {
+function namesOfHome({ url, title, siteTitle }: PageHeader, site: SiteIdentity): string[] {
   const isRootPage = /^https?:\/\/[^/]+\/$/.test(stripIndexPage(url)) && siteHost(url) === site.host;
   if (url !== site.url && !isRootPage) return [];
   const hostname = site.host.replace(/:\d+$/, '');

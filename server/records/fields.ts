@@ -9,6 +9,9 @@ const BOOLEANS = new Map(Object.entries({ true: true, yes: true, 1: true, false:
 /** `Site Title`, `siteTitle` and `site_title` are one name. */
 export const fieldName = (name: string): string => name.toLowerCase().replace(/[^\p{L}\p{M}\p{N}]/gu, '');
 
+/** Caches `fieldName` for the few names that the readers ask for. */
+const normalizedNames = new Map<string, string>();
+
 const quoted = (value: unknown): string => JSON.stringify(value).replace(/^(.{80}).+/su, '$1…');
 
 /** The named values of one record or row. Each reader gives a clean value, or an error that names the field. */
@@ -78,6 +81,7 @@ export class Fields {
   }
 
   private value(name: string): unknown {
-    return this.values[name.includes('_') ? name.replaceAll('_', '') : name];
+    if (!normalizedNames.has(name)) normalizedNames.set(name, fieldName(name));
+    return this.values[normalizedNames.get(name)!];
   }
 }

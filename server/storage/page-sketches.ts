@@ -20,7 +20,12 @@ interface SketchedPage extends Omit<TextSketch, 'lookupKeys'> {
 
 /** Bounds the work for a key that comes from a template of many pages. */
 const MAX_PAGES_PER_KEY = 6;
-const SELECT_PAGES_BY_KEY = `SELECT page_id FROM sketch_keys WHERE key = ? ORDER BY page_id DESC LIMIT ${MAX_PAGES_PER_KEY}`;
+export const LOOKUP_KEY_COUNT = 3;
+const SELECT_PAGES_BY_KEYS = Array(LOOKUP_KEY_COUNT)
+  .fill(
+    `SELECT * FROM (SELECT page_id FROM sketch_keys WHERE key = ? ORDER BY page_id DESC LIMIT ${MAX_PAGES_PER_KEY})`,
+  )
+  .join(' UNION ALL ');
 
 /** A trigger deletes the rows with the page's document. */
 export function insertPageSketch(db: Database, pageId: number, sketch: TextSketch): void {
@@ -31,9 +36,11 @@ export function insertPageSketch(db: Database, pageId: number, sketch: TextSketc
   sql(db, 'INSERT OR IGNORE INTO sketch_keys VALUES (?, ?), (?, ?)').run(firstKey, pageId, secondKey, pageId);
 }
 
-/** Returns the highest page IDs that are stored under `key`. */
-export const listPagesWithLookupKey = (db: Database, key: number): number[] =>
-  sql<number>(db, SELECT_PAGES_BY_KEY).pluck().all(key);
+/** Returns the highest page IDs that are stored under each of a sketch's `lookupKeys`. */
+export const listPagesWithLookupKeys = (db: Database, lookupKeys: number[]): number[] =>
+  sql<number>(db, SELECT_PAGES_BY_KEYS)
+    .pluck()
+    .all(...lookupKeys);
 
 export const readSketchedPage = (db: Database, pageId: number): SketchedPage =>
   sql<SketchedPage>(

@@ -59,10 +59,10 @@ export function insertPage(
     db,
     'INSERT OR FAIL INTO pages VALUES (?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?, ?)',
   ).run(
-    [state.id, state.siteId, page.url, page.digest, state.changedAt, page.kind, page.title, page.description],
-    [page.language, page.category, page.country, page.published, page.siteTitle, page.author, page.wordCount],
-    [page.textChunks[0], packedLinks, attributesJson, page.capturedAt, state.currentAt],
-    [getExpiryTime(page.attributes), page.tokenOffsets],
+    ...[state.id, state.siteId, page.url, page.digest, state.changedAt, page.kind, page.title, page.description],
+    ...[page.language, page.category, page.country, page.published, page.siteTitle, page.author, page.wordCount],
+    ...[page.textChunks[0], packedLinks, attributesJson, page.capturedAt, state.currentAt],
+    ...[getExpiryTime(page.attributes), page.tokenOffsets],
   ).lastInsertRowid as number;
   insertLaterChunks(db, id, page.textChunks);
   return id;

@@ -1,31 +1,45 @@
-import { getUrlKey } from '../records/address';
+import { stripWww } from '@contract/hosts';
 import type { LinkRecord } from '../records/page-record';
 import { sql, type Database } from './database';
+import type { PageLinks } from './links';
 import { linksOfPage } from './pages';
 
 // The link graph between sites. It is kept up to date with the pages, so that computing authority reads no pages.
 
-const listTargetHosts = (links: LinkRecord[]): Set<string> =>
-  new Set(links.map(({ url }) => getUrlKey(url).split('/', 1)[0]));
+/** A change of `page_count` in the table `site_links`. */
+type SiteLinkRow = [siteId: number, targetHost: string, change: number];
 
-/** Counts the `links` of a new page of a site. */
-export function addSiteLinks(db: Database, siteId: number, links: LinkRecord[]): void {
-  if (!links.length) return;
-  const increment = sql(
+function getTargetHost({ url }: LinkRecord): string {
+  const start = url.indexOf('//') + 2;
+  return stripWww(url.slice(start, url.indexOf('/', start)));
+}
+
+/** Each page changes the count of each host that it links to by `change`. */
+export function createSiteLinkRows(pages: PageLinks[], change: 1 | -1): SiteLinkRow[] {
+  const rows: SiteLinkRow[] = [];
+  for (const { siteId, links } of pages)
+    for (const host of new Set(links.map(getTargetHost))) rows.push([siteId, host, change]);
+  return rows;
+}
+
+/** `json` is a list of `SiteLinkRow`. */
+export function addSiteLinkRows(db: Database, json: string): void {
+  // SQLite needs a WHERE clause to parse ON CONFLICT after a SELECT.
+  sql(
     db,
-    'INSERT OR FAIL INTO site_links VALUES (?, ?, 1) ON CONFLICT DO UPDATE SET page_count = page_count + 1',
-  );
-  for (const host of listTargetHosts(links)) increment.run(siteId, host);
+    `INSERT OR FAIL INTO site_links SELECT value ->> 0, value ->> 1, value ->> 2 FROM jsonb_each(?) WHERE true
+     ON CONFLICT DO UPDATE SET page_count = page_count + excluded.page_count`,
+  ).run(json);
+}
+
+export function addSiteLinks(db: Database, page: PageLinks): void {
+  addSiteLinkRows(db, JSON.stringify(createSiteLinkRows([page], 1)));
 }
 
 /** Undoes `addSiteLinks`. Call it before the page is deleted. */
 export function removeSiteLinks(db: Database, pageId: number, links: LinkRecord[]): void {
   if (dequeueUncountedPage(db, pageId) || !links.length) return;
-  const siteId = findSiteId(db, pageId);
-  const rowCondition = 'site_id = ? AND target_host = ?';
-  const deleteLast = sql(db, `DELETE FROM site_links WHERE ${rowCondition} AND page_count = 1`);
-  const decrement = sql(db, `UPDATE site_links SET page_count = page_count - 1 WHERE ${rowCondition}`);
-  for (const host of listTargetHosts(links)) if (!deleteLast.run(siteId, host).changes) decrement.run(siteId, host);
+  addSiteLinkRows(db, JSON.stringify(createSiteLinkRows([{ pageId, siteId: findSiteId(db, pageId)!, links }], -1)));
 }
 
 export const hasUncountedLinks = (db: Database): boolean => !!sql(db, 'SELECT 1 FROM uncounted_link_pages').get();
@@ -35,15 +49,16 @@ export function backfillSiteLinks(db: Database, limit: number): void {
   for (const pageId of sql<number>(db, 'SELECT page_id FROM uncounted_link_pages LIMIT ?').pluck().all(limit)) {
     dequeueUncountedPage(db, pageId);
     const siteId = findSiteId(db, pageId);
-    if (siteId) addSiteLinks(db, siteId, linksOfPage(db, pageId));
+    if (siteId) addSiteLinks(db, { pageId, siteId, links: linksOfPage(db, pageId) });
   }
 }
 
-/** Returns the sites that a site links to, which may include itself. */
-export const listLinkedSiteIds = (db: Database, siteId: number): number[] =>
-  sql<number>(db, 'SELECT id FROM site_links CROSS JOIN sites ON host = target_host WHERE site_id = ? AND NOT deleted')
+/** Returns the hosts that a site links to, which may include its own. */
+export const listLinkedHosts = (db: Database, siteId: number): string[] =>
+  sql<string | null>(db, `SELECT group_concat(target_host, ' ') FROM site_links WHERE site_id = ? AND page_count > 0`)
     .pluck()
-    .all(siteId);
+    .get(siteId)
+    ?.split(' ') ?? [];
 
 const findSiteId = (db: Database, pageId: number): number | undefined =>
   sql<number>(db, 'SELECT site_id FROM pages WHERE id = ?').pluck().get(pageId);

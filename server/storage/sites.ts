@@ -62,6 +62,16 @@ export const siteById = (db: Database, id: number): Site | undefined => selectSi
 
 export const siteByHost = (db: Database, host: string): Site | undefined => selectSites(db, 'host = ?', host)[0];
 
+/** What indexing needs of a site. It is read in a fraction of the time of a whole `Site`. */
+export type SiteIdentity = Pick<Site, 'id' | 'host' | 'url' | 'title'>;
+
+export const findSiteIdentity = (
+  db: Database,
+  column: 'id' | 'host',
+  value: number | string,
+): SiteIdentity | undefined =>
+  sql<SiteIdentity>(db, `SELECT id, host, url, title FROM sites WHERE NOT deleted AND ${column} = ?`).get(value);
+
 export const listSites = (db: Database, limit = -1, offset = 0): Site[] =>
   selectSites(db, 'true ORDER BY id LIMIT ? OFFSET ?', limit, offset);
 

@@ -1,4 +1,6 @@
+import { setImmediate } from 'node:timers/promises';
 import { isDeepStrictEqual } from 'node:util';
+import pLimit from 'p-limit';
 import { workerData } from 'piscina';
 import { OperatorError } from '../../operator-error';
 import type { PageRecord } from '../../records/page-record';
@@ -51,7 +53,8 @@ export interface PreparedBatch {
   remainder?: RecordBatch;
 }
 
-const MAX_BATCH_WEIGHT = 20_000_000;
+/** At a batch scale of 1. */
+const MAX_BATCH_WEIGHT = 25_000_000;
 /** Lighter batches are inverted together by the writer, because each segment has the overhead of a dictionary. */
 const MIN_SEGMENT_WEIGHT = 3_000_000;
 
@@ -66,7 +69,14 @@ function estimateWeight({ text, images, videos, links }: PageRecord): number {
   return text.length + 1000 * documentCount + 100 * links.length;
 }
 
-export async function prepareBatch(batch: RecordBatch): Promise<PreparedBatch> {
+/** The thread gets several tasks at a time, but has one `bulkPreparer`. */
+const runExclusively = pLimit(1);
+
+export const prepareBatch = (batch: RecordBatch): Promise<PreparedBatch> => runExclusively(() => readBatch(batch));
+
+async function readBatch(batch: RecordBatch): Promise<PreparedBatch> {
+  // Lets the pool post the previous task's result.
+  await setImmediate();
   const pages: PageRecord[] = [];
   const result: Omit<PreparedBatch, 'pages'> = {
     redirects: [],
@@ -79,7 +89,7 @@ export async function prepareBatch(batch: RecordBatch): Promise<PreparedBatch> {
   };
   let unread = toBuffer(batch.bytes);
   for (const [index, entry] of batch.entries.entries()) {
-    if (result.weight >= MAX_BATCH_WEIGHT) {
+    if (result.weight >= MAX_BATCH_WEIGHT * batch.scale) {
       const entries = batch.entries.slice(index);
       result.remainder = { ...batch, recordOffset: result.endOffset, entries, bytes: new Uint8Array(unread) };
       break;
@@ -89,9 +99,12 @@ export async function prepareBatch(batch: RecordBatch): Promise<PreparedBatch> {
     if (typeof entry === 'number') unread = unread.subarray(entry);
 
     if (record?.type === 'page') {
+      if (batch.format.name === 'mediawiki')
+        record.page.otherNames = listRedirectNames(getCatalogue(), record.page.url);
       pages.push(record.page);
       result.weight += estimateWeight(record.page) + (record.ocrJob?.body.length ?? 0);
       if (record.ocrJob) result.ocrJobs.push(record.ocrJob);
+      if (result.weight >= MIN_SEGMENT_WEIGHT) for (const page of pages.splice(0)) bulkPreparer.addPage(page);
     } else if (record?.type === 'fault') {
       result.faults.push({ recordNumber, cause: record.cause });
     } else if (record) {
@@ -100,11 +113,9 @@ export async function prepareBatch(batch: RecordBatch): Promise<PreparedBatch> {
       if (record.type === 'noindex') result.noindexCaptures.push(record.capture);
     }
   }
-  if (batch.format.name === 'mediawiki')
-    for (const page of pages) page.otherNames = listRedirectNames(getCatalogue(), page.url);
   return {
     ...result,
-    pages: result.weight >= MIN_SEGMENT_WEIGHT ? bulkPreparer.preparePages(pages) : preparePages(pages),
+    pages: result.weight >= MIN_SEGMENT_WEIGHT ? bulkPreparer.finishBatch() : preparePages(pages),
   };
 }
 

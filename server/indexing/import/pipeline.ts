@@ -5,7 +5,7 @@ import { deleteImportPosition, findImportPosition, type ImportPosition } from '.
 import { deleteStaleRedirectTarget, listStaleRedirectTargets } from '../../storage/page-redirects';
 import type { PageWriter } from '../page-writer';
 import { BatchCommitter } from './batch-committer';
-import { groupIntoBatches, type RecordBatch } from './batches';
+import { BatchSizer, groupIntoBatches, type RecordBatch } from './batches';
 import { detectFormat, splitRecords } from './formats/detect-format';
 import type { ImportFormat } from './formats/record';
 import { ImportPool, MAX_PENDING_TASKS } from './import-pool';
@@ -17,6 +17,8 @@ export interface ImportInput {
   name: string;
   /** Identifies the content, so that an interrupted import can resume. A pipe has none. */
   key?: string;
+  /** In bytes. A pipe has none. */
+  size?: number;
   openStream(): Readable;
 }
 
@@ -70,11 +72,12 @@ export class ImportPipeline {
   }
 
   private async prepareInputs(inputs: ImportInput[]): Promise<void> {
-    for (const input of inputs) await this.submitInput(input);
+    const sizer = new BatchSizer(inputs.reduce((sum, { size = 0 }) => sum + size, 0));
+    for (const input of inputs) await this.submitInput(input, sizer);
     while (this.pending.length) await this.finishNextStep();
   }
 
-  private async submitInput(input: ImportInput): Promise<void> {
+  private async submitInput(input: ImportInput, sizer: BatchSizer): Promise<void> {
     const { db, listener, signal } = this.options;
     const position = input.key ? findImportPosition(db, input.key) : undefined;
     if (position) listener.onResume(input, position);
@@ -88,7 +91,12 @@ export class ImportPipeline {
         listener.onUnsupportedInput(input, error.message);
       });
       if (!format) return;
-      for await (const batch of groupIntoBatches(splitRecords(reader, format), format, position?.recordCount ?? 0)) {
+      for await (const batch of groupIntoBatches(
+        splitRecords(reader, format),
+        format,
+        position?.recordCount ?? 0,
+        sizer,
+      )) {
         this.pending.push(this.submitBatch(input, batch));
         while (this.pending.length >= MAX_PENDING_TASKS) await this.finishNextStep();
       }

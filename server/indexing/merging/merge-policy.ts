@@ -8,6 +8,7 @@ export type MergePolicy = (segments: SegmentInfo[]) => SegmentInfo[] | undefined
 const MAX_SEGMENT_BYTES = 3 * 2 ** 30;
 const MAX_DELETED_SHARE = 0.25;
 const MAX_SIZE_SKEW = 100;
+const MAX_BULK_LOAD_SEGMENTS = 55;
 
 const countDocuments = (segments: SegmentInfo[]): number => segments.reduce((sum, { docCount }) => sum + docCount, 0);
 
@@ -43,8 +44,11 @@ const createLogarithmicPolicy =
 
 export const mergeIncrementally = createLogarithmicPolicy(3);
 
+const mergeLazily = createLogarithmicPolicy(20);
+
 /** For bulk loads, which end with a compaction: it only keeps the segment count from growing without bound. */
-export const mergeDuringBulkLoad = createLogarithmicPolicy(40);
+export const mergeDuringBulkLoad: MergePolicy = (segments) =>
+  segments.length > MAX_BULK_LOAD_SEGMENTS ? mergeLazily(segments) : undefined;
 
 const mergeEagerly = createLogarithmicPolicy(0.25);
 

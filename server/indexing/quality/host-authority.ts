@@ -1,7 +1,7 @@
 import { setImmediate } from 'node:timers/promises';
 import { getRegisteredDomain } from '../../records/registered-domain';
 import type { Database } from '../../storage/database';
-import { listLinkedSiteIds } from '../../storage/site-links';
+import { listLinkedHosts } from '../../storage/site-links';
 import type { RatedSite } from '../../storage/site-ratings';
 
 // TrustRank over the graph of sites, cut off after `MAX_HOPS` links. Trust starts at the operator's own sites. In each
@@ -37,13 +37,15 @@ export async function computeAuthorities(
   signal?: AbortSignal,
 ): Promise<number[] | undefined> {
   const nodes = createNodes(sites);
-  const nodesById = new Map(nodes.map((node) => [node.id, node]));
+  const nodesByHost = new Map(nodes.map((node, index) => [sites[index].host, node]));
   let sources = nodes;
   for (let hop = 0; hop < MAX_HOPS; hop++) {
     for (const [index, source] of sources.entries()) {
       if (index % SITES_PER_STEP === 0) await setImmediate();
       if (signal?.aborted) return undefined;
-      const targets = listLinkedSiteIds(db, source.id).flatMap((id) => nodesById.get(id) ?? []);
+      const targets = listLinkedHosts(db, source.id)
+        .map((host) => nodesByHost.get(host))
+        .filter((node) => node !== undefined);
       distributeTrust(source, targets);
     }
     for (const node of nodes) {

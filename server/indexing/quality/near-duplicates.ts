@@ -1,5 +1,5 @@
 import type { Database } from '../../storage/database';
-import { listPagesWithLookupKey, readSketchedPage, type TextSketch } from '../../storage/page-sketches';
+import { listPagesWithLookupKeys, readSketchedPage, type TextSketch } from '../../storage/page-sketches';
 import { estimateSimilarity } from './text-sketch';
 
 /** Two texts of equal length have this Jaccard similarity if they share four fifths of their shingles. */
@@ -7,7 +7,7 @@ const MIN_SIMILARITY = 2 / 3;
 
 /** Returns the ID of the indexed page that is most similar to a new one, if it is a near-duplicate of it. */
 export function findNearDuplicate(db: Database, sketch: TextSketch, siteId: number, title: string): number | undefined {
-  const candidateIds = sketch.lookupKeys.flatMap((key) => listPagesWithLookupKey(db, key));
+  const candidateIds = listPagesWithLookupKeys(db, sketch.lookupKeys);
   let bestPageId: number | undefined;
   let bestSimilarity = MIN_SIMILARITY;
   for (const pageId of new Set(candidateIds)) {

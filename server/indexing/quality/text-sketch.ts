@@ -1,6 +1,6 @@
 import type { StringList } from '../../index/string-list';
 import { hashOf } from '../../storage/hash';
-import type { TextSketch } from '../../storage/page-sketches';
+import { LOOKUP_KEY_COUNT, type TextSketch } from '../../storage/page-sketches';
 import type { PageTokens } from './page-tokens';
 import { combineHashes, HAS_DIGIT } from './token-hashes';
 
@@ -17,7 +17,6 @@ const BIN_COUNT = 1 << BIN_BITS;
 const EMPTY_BIN = 2 ** 30;
 /** A text that fills fewer bins is a short text repeated. */
 const MIN_FILLED_BIN_COUNT = BIN_COUNT / 2;
-const LOOKUP_KEY_COUNT = 3;
 // A signature has one printable ASCII character for each bin.
 const EMPTY_BIN_CODE = 0x20;
 const FIRST_HASH_CODE = 0x21;

@@ -14,7 +14,7 @@ import {
 } from '../../storage/hidden-pages';
 import { confirmPage, findPageVersion, readFullRecord, readPageState } from '../../storage/page-versions';
 import { assembleRecord } from '../../storage/pages';
-import { ensureSite, siteById, type Site } from '../../storage/sites';
+import { ensureSite, findSiteIdentity, type SiteIdentity } from '../../storage/sites';
 import { preparePages, type PreparedPage, type PreparedPages } from '../prepare';
 import { applyTakedowns } from './takedown-filter';
 
@@ -25,7 +25,7 @@ export type StoreOutcome = 'added' | 'changed' | 'unchanged' | 'excluded' | 'old
 export type NewPageState = Omit<PageState, 'id'> & { id?: number };
 
 /** Inserts and indexes one page of a batch, with its media and links. Returns the page's ID. */
-export type InsertPage = (page: PreparedPage, site: Site, state: NewPageState) => number;
+export type InsertPage = (page: PreparedPage, site: SiteIdentity, state: NewPageState) => number;
 
 /** The tables and the index of the pages that visitors can find. */
 export interface ListedPages {
@@ -54,10 +54,15 @@ export class PageStore {
     const { db } = this;
     const insertPage = this.listed.openBatch(batch);
     const hasTakedowns = hasExclusions(db);
-    const sites = new Map<string, Site | undefined>();
-    const getSite = ({ host, content }: PreparedPage): Site | undefined => {
+    const sites = new Map<string, SiteIdentity | undefined>();
+    const getSite = ({ host, content }: PreparedPage): SiteIdentity | undefined => {
       if (!sites.has(host))
-        sites.set(host, siteId ? siteById(db, siteId) : ensureSite(db, new URL('/', content.url).href));
+        sites.set(
+          host,
+          siteId
+            ? findSiteIdentity(db, 'id', siteId)
+            : (findSiteIdentity(db, 'host', host) ?? ensureSite(db, new URL('/', content.url).href)),
+        );
       return sites.get(host);
     };
 
@@ -67,7 +72,7 @@ export class PageStore {
       const currentAt = Math.min(capturedAt ?? now, now);
       const known = findPageVersion(db, url);
       // A document that two sites link to stays with the first.
-      const owner = known && siteById(db, known.siteId);
+      const owner = known && findSiteIdentity(db, 'id', known.siteId);
       if (owner && capturedAt !== null && currentAt < known.currentAt) return 'older';
       if (owner && known.isListed && known.digest === digest) {
         confirmPage(db, url, currentAt, capturedAt);
@@ -123,7 +128,7 @@ export class PageStore {
     const hidden = findHiddenPageById(this.db, id);
     const hiddenAt = reason && getHideReason(hidden) ? hidden?.hiddenAt : undefined;
     const state = this.detachPage(id);
-    const site = siteById(this.db, state.siteId);
+    const site = findSiteIdentity(this.db, 'id', state.siteId);
     const currentAt = checkedAt ?? state.currentAt;
     return !!site && this.insertRecord(record, site, { ...state, currentAt }, { reason, hiddenAt });
   }
@@ -139,7 +144,7 @@ export class PageStore {
   /** Lists as much of `record` as is allowed, and keeps the full record if that is not all. Returns whether it is listed. */
   private insertRecord(
     record: PageRecord,
-    site: Site,
+    site: SiteIdentity,
     state: NewPageState,
     options: { reason?: HideReason; hiddenAt?: number; insertUnfiltered?: () => number },
   ): boolean {
