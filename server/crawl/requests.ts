@@ -1,6 +1,6 @@
 import { makeDueNow } from '../storage/crawls';
 import type { Database } from '../storage/database';
-import { addEntry, findEntry, updateEntry } from '../storage/frontier';
+import { addEntries, findEntry, updateEntry } from '../storage/frontier';
 import { enqueueErrors } from '../storage/frontier-reports';
 import { findPageVersion } from '../storage/page-versions';
 
@@ -9,7 +9,7 @@ import { findPageVersion } from '../storage/page-versions';
 /** Puts `url` at the front of the site's queue, at `depth` or less. It is stored even at the page limit. */
 export function enqueueUrgently(db: Database, siteId: number, url: string, depth: number): void {
   const indexedAt = findPageVersion(db, url)?.siteId === siteId ? 0 : null;
-  addEntry(db, siteId, { url, role: 'page', depth, trapScore: 0, hints: {}, urgent: true, indexedAt });
+  addEntries(db, siteId, [{ url, role: 'page', depth, trapScore: 0, hints: {}, urgent: true, indexedAt }]);
   const entry = findEntry(db, siteId, url)!;
   updateEntry(db, entry.id, {
     depth: Math.min(depth, entry.depth),

@@ -39,9 +39,11 @@ const ORDINAL_SUFFIX = [
   'ویں',
 ].join('|');
 const DATE_WORD = 'तारीख|তারিখ|তাৰিখ|ਤਾਰੀਖ|તારીખ|ତାରିଖ|தேதி|திகதி|తేదీ|ತಾರೀಖು|തീയതി|തിയതി|تاریخ';
-const DAY = String.raw`(?<day>\d{1,2})(?:st|nd|rd|th|(?:[- ]?(?:${ORDINAL_SUFFIX}))?(?: ?(?:${DATE_WORD}))?(?![\p{L}\p{M}]))?`;
-const MONTH_NAME = String.raw`(?<month>\p{L}[\p{L}\p{M}\p{Join_Control}]{1,14})`;
-/** For lower-case text: with the `i` flag, these Unicode classes take several times as long to compile. */
+/** The letters and marks of the scripts that month names have. `\p{L}` takes a second to compile in `SPELLINGS`. */
+const LETTER = String.raw`a-z\u00aa\u00ba\u00df-\u00f6\u00f8-\u052f\u0620-\u065f\u066e-\u06d3\u06d5\u0900-\u0963\u0971-\u0dff`;
+const DAY = String.raw`(?<day>\d{1,2})(?:st|nd|rd|th|(?:[- ]?(?:${ORDINAL_SUFFIX}))?(?: ?(?:${DATE_WORD}))?(?![${LETTER}]))?`;
+const MONTH_NAME = String.raw`(?<month>[${LETTER}][${LETTER}\p{Join_Control}]{1,14})`;
+/** For lower-case text. */
 const SPELLINGS = [
   String.raw`(?<year>\d{4}) ?[-/.年년] ?(?<month>\d{1,2}) ?[-/.月월] ?(?<day>\d{1,2})`,
   String.raw`${DAY}(?: of | de |[-/., ]{0,3})${MONTH_NAME}(?: de |[-/.,،॰’ ]{0,3})(?<year>\d{4})`,

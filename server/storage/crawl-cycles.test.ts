@@ -2,7 +2,7 @@ import { expect, test } from 'vitest';
 import { crawling } from '../../test/support/crawling';
 import { finishCycle, openCycle } from './crawl-cycles';
 import { requestCrawl } from './crawls';
-import { addEntry, findEntry, updateEntry } from './frontier';
+import { addEntries, findEntry, updateEntry } from './frontier';
 import { ensureSite, updateSite } from './sites';
 
 const { db } = crawling();
@@ -18,7 +18,7 @@ test.each([
     const url = `https://every-${revisitDays}.example/archive`;
     const { id } = updateSite(db, ensureSite(db, url), { revisitHours: revisitDays * 24 });
     requestCrawl(db, id);
-    addEntry(db, id, { url, role: 'page', depth: 1, trapScore: 0, hints: {}, urgent: false, indexedAt: 1 });
+    addEntries(db, id, [{ url, role: 'page', depth: 1, trapScore: 0, hints: {}, urgent: false, indexedAt: 1 }]);
     updateEntry(db, findEntry(db, id, url).id, {
       outcome: 'indexed',
       waiting: false,

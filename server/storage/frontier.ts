@@ -8,7 +8,7 @@ export type Role = 'page' | 'feed' | 'sitemap';
 /** How the last visit to a URL ended. */
 export type Outcome = Exclude<UrlOutcome, 'waiting'>;
 
-interface NewEntry {
+export interface NewEntry {
   url: string;
   role: Role;
   /** The number of links from the start URL. */
@@ -94,13 +94,18 @@ export function findEntry(db: Database, siteId: number, url: string): Entry | un
   return row && toEntry(row);
 }
 
-export function addEntry(db: Database, siteId: number, entry: NewEntry): void {
-  const { url, role, depth, trapScore, hints, urgent, indexedAt } = entry;
+/** One statement for all `entries`, because each statement builds a temporary table for the check on `role`. */
+export function addEntries(db: Database, siteId: number, entries: NewEntry[]): void {
+  if (!entries.length) return;
+  // prettier-ignore
+  const rows = entries.map(({ url, role, depth, trapScore, hints, urgent, indexedAt }) =>
+    [getUrlKey(url), url, role, depth, trapScore, hints, urgent, indexedAt]);
   sql(
     db,
     `INSERT OR IGNORE INTO frontier (site_id, key, url, role, depth, trap_score, hints, urgent, indexed_at)
-     VALUES (?, ?, ?, ?, ?, ?, ?, ?, ?)`,
-  ).run(siteId, getUrlKey(url), url, role, depth, trapScore, JSON.stringify(hints), Number(urgent), indexedAt);
+     SELECT ?, value ->> 0, value ->> 1, value ->> 2, value ->> 3, value ->> 4, value -> 5, value ->> 6, value ->> 7
+     FROM jsonb_each(?)`,
+  ).run(siteId, JSON.stringify(rows));
 }
 
 export function updateEntry(db: Database, id: number, changes: Partial<Omit<Entry, 'id' | 'key'>>): void {

@@ -18,9 +18,12 @@ export const readIndexState = (db: Database): IndexState =>
   ).get()!;
 
 /** Returns the first of `count` new, consecutive serials. */
-export const reserveSerials = (db: Database, count: number): number =>
-  sql<number>(db, 'UPDATE index_state SET next_serial = next_serial + ? RETURNING next_serial').pluck().get(count)! -
-  count;
+export function reserveSerials(db: Database, count: number): number {
+  // RETURNING would create a temporary table in each call.
+  const firstSerial = sql<number>(db, 'SELECT next_serial FROM index_state').pluck().get()!;
+  sql(db, 'UPDATE index_state SET next_serial = ?').run(firstSerial + count);
+  return firstSerial;
+}
 
 /** Queues every page for indexing. Each keeps its documents until they are replaced. */
 export function beginReanalysis(db: Database, analysisVersion: number): void {

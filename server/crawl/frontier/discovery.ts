@@ -1,10 +1,18 @@
 import type { CrawlLink } from '../../extract';
-import { siteHost } from '../../records/address';
+import { getUrlKey, siteHost } from '../../records/address';
 import type { Hints } from '../../records/hints';
 import { ensureRefreshBy } from '../../storage/crawl-cycles';
 import { wasEverStarted } from '../../storage/crawls';
 import type { Database } from '../../storage/database';
-import { addEntry, countEntries, findEntry, updateEntry, type Entry, type Role } from '../../storage/frontier';
+import {
+  addEntries,
+  countEntries,
+  findEntry,
+  updateEntry,
+  type Entry,
+  type NewEntry,
+  type Role,
+} from '../../storage/frontier';
 import { findPageVersion } from '../../storage/page-versions';
 import { siteByHost, siteById } from '../../storage/sites';
 import { FEED_INTERVAL_MS, getFrontierLimits } from '../limits';
@@ -48,23 +56,26 @@ export class Discovery {
 
   /** Must run inside a commit. */
   addUrl(discovered: DiscoveredUrl): void {
-    const { db, scope } = this;
-    const { site } = scope;
-    const { url, depth, role = 'page', trapScore = 0, hints = {}, urgent = false } = discovered;
-    const existing = findEntry(db, site.id, url);
-    if (existing) return this.mergeIntoEntry(existing, discovered);
-    this.entryCounts ??= countEntries(db, site.id);
-    if (!urgent && this.entryCounts[role] >= getFrontierLimits(site.pageLimit)[role]) return;
-    // A document on the host of another started site goes into that site's frontier.
-    const hostSite = role === 'page' && !scope.isOnSite(url) ? siteByHost(db, siteHost(url)) : undefined;
-    const ownerId = hostSite && wasEverStarted(db, hostSite.id) ? hostSite.id : site.id;
-    // The pages of a deleted site remain until they are purged, and count as not stored.
-    const stored = findPageVersion(db, url);
-    const isStored = !!stored && !!siteById(db, stored.siteId);
-    if (isStored && stored.siteId !== ownerId) return;
-    addEntry(db, ownerId, { url, role, depth, trapScore, hints, urgent, indexedAt: isStored ? 0 : null });
-    if (ownerId === site.id) this.entryCounts[role]++;
-    else ensureRefreshBy(db, ownerId, Date.now() + FEED_INTERVAL_MS);
+    this.addUrls([discovered]);
+  }
+
+  /** Must run inside a commit. */
+  addUrls(discoveredUrls: DiscoveredUrl[]): void {
+    const { db } = this;
+    const siteId = this.scope.site.id;
+    const newEntries = new Map<string, NewEntry>();
+    const flushEntries = (): void => {
+      addEntries(db, siteId, [...newEntries.values()]);
+      newEntries.clear();
+    };
+    for (const discovered of discoveredUrls) {
+      const key = getUrlKey(discovered.url);
+      if (newEntries.has(key)) flushEntries();
+      const existing = findEntry(db, siteId, discovered.url);
+      if (existing) this.mergeIntoEntry(existing, discovered);
+      else this.admitUrl(discovered, (entry) => newEntries.set(key, entry));
+    }
+    flushEntries();
   }
 
   isCrawlable(url: string, hints?: Hints): boolean {
@@ -88,6 +99,30 @@ export class Discovery {
     for (const { url, hints } of committed) {
       const isComplete = hints?.linkText || !isDocumentLink(url, hints);
       if (isComplete && this.cachedUrls.size < MAX_CACHED_URLS) this.cachedUrls.add(url);
+    }
+  }
+
+  /** Calls `addOwnEntry` if a new URL belongs in this site's frontier. */
+  private admitUrl(discovered: DiscoveredUrl, addOwnEntry: (entry: NewEntry) => void): void {
+    const { db, scope } = this;
+    const { site } = scope;
+    const { url, depth, role = 'page', trapScore = 0, hints = {}, urgent = false } = discovered;
+    this.entryCounts ??= countEntries(db, site.id);
+    if (!urgent && this.entryCounts[role] >= getFrontierLimits(site.pageLimit)[role]) return;
+    // A document on the host of another started site goes into that site's frontier.
+    const hostSite = role === 'page' && !scope.isOnSite(url) ? siteByHost(db, siteHost(url)) : undefined;
+    const ownerId = hostSite && wasEverStarted(db, hostSite.id) ? hostSite.id : site.id;
+    // The pages of a deleted site remain until they are purged, and count as not stored.
+    const stored = findPageVersion(db, url);
+    const isStored = !!stored && !!siteById(db, stored.siteId);
+    if (isStored && stored.siteId !== ownerId) return;
+    const entry = { url, role, depth, trapScore, hints, urgent, indexedAt: isStored ? 0 : null };
+    if (ownerId === site.id) {
+      addOwnEntry(entry);
+      this.entryCounts[role]++;
+    } else {
+      addEntries(db, ownerId, [entry]);
+      ensureRefreshBy(db, ownerId, Date.now() + FEED_INTERVAL_MS);
     }
   }
 

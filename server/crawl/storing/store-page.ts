@@ -43,7 +43,7 @@ export async function storePage(session: CrawlSession, visited: Entry, result: P
 
   await session.commit(() => {
     session.hostLinks.saveNewHosts(newHostUrls);
-    discovered.forEach((link) => discovery.addUrl(link));
+    discovery.addUrls(discovered);
     // Another visit may have evicted or replaced the page meanwhile.
     const entry = findEntry(db, site.id, url)!;
     if (page.noindex)
