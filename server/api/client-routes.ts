@@ -3,7 +3,8 @@ import type { Context, MiddlewareHandler } from 'hono';
 import { except } from 'hono/combine';
 import { CLIENT_ONLY_PATHS, SERVER_RENDERED_PATHS } from '@contract/page-paths';
 import { CLIENT_DIRECTORY } from '../rendering/client-files';
-import { compressedReply } from './compressed-reply';
+import { replyBytes } from '../reply-bytes';
+import { encodedReply, encodingFor } from './compressed-reply';
 import { createRouter, type AppContext, type AppEnv, type Router } from './context';
 import { fail } from './failures';
 import { createPageRenderer } from './page-renderer';
@@ -40,9 +41,11 @@ export function clientRoutes(context: AppContext, { shell, api, limitCalls }: Cl
     return router;
   }
   const renderPage = createPageRenderer(context, shell, api);
+  const shellBytes = { gzip: replyBytes(shell, 'gzip'), identity: replyBytes(shell, 'identity') };
   const sendShell = (c: Context, status: 200 | 404 | 429): Response => {
+    const encoding = encodingFor(c);
     c.status(status);
-    return compressedReply(c, shell, 'text/html; charset=utf-8');
+    return encodedReply(c, shellBytes[encoding], encoding, 'text/html; charset=utf-8');
   };
 
   router.get('*', except(isPage, serveAssets()), async (c) => {

@@ -1,4 +1,3 @@
-import { setTimeout as sleep } from 'node:timers/promises';
 import type { Context } from 'hono';
 import { accepts } from 'hono/accepts';
 import { getInitialApiCalls } from '@contract/initial-calls';
@@ -23,10 +22,7 @@ export function createPageRenderer(context: AppContext, shell: string, api: Rout
     const headers = { Cookie: c.req.header('Cookie') ?? '', 'Accept-Language': c.req.header('Accept-Language') ?? '' };
     const preloadedResponses: PreloadedResponses = {};
     for (const call of getInitialApiCalls(url, headers)) {
-      const response = await Promise.race([
-        api.request(call, {}, c.env),
-        sleep(PRELOAD_TIMEOUT_MS, undefined, { ref: false }),
-      ]);
+      const response = await waitForPreload(api.request(call, {}, c.env));
       if (!response || response.status >= 500) return undefined;
       preloadedResponses[call] = { status: response.status, body: await response.json() };
     }
@@ -50,6 +46,13 @@ export function createPageRenderer(context: AppContext, shell: string, api: Rout
       context.log.error(describeFault(error, c), 'page rendering failed');
       return undefined;
     });
+}
+
+/** Returns undefined after `PRELOAD_TIMEOUT_MS`. */
+function waitForPreload(response: Response | Promise<Response>): Promise<Response | undefined> {
+  let timer: NodeJS.Timeout;
+  const timeout = new Promise<undefined>((resolve) => (timer = setTimeout(resolve, PRELOAD_TIMEOUT_MS, undefined)));
+  return Promise.race([response, timeout]).finally(() => clearTimeout(timer));
 }
 
 /** Prefers Brotli, which browsers list after gzip. */

@@ -1,5 +1,5 @@
-import { setTimeout as sleep } from 'node:timers/promises';
 import { workerData } from 'piscina';
+import { sleepUnlessAborted } from '../abort';
 import { Scheduler, type LiveCheck } from '../crawl';
 import { explainFailure } from '../explain-failure';
 import { PageWriter } from '../indexing/page-writer';
@@ -51,13 +51,12 @@ export function edit({ name, args }: EditRequest): EditOutcome {
 }
 
 async function runMaintenanceLoop(): Promise<void> {
-  while (!signal.aborted)
-    await sleep(MAINTENANCE_DELAY_MS[await runMaintenanceStep()], undefined, { signal }).catch(() => undefined);
+  while (!signal.aborted) await sleepUnlessAborted(MAINTENANCE_DELAY_MS[await runMaintenanceStep()], signal);
 }
 
 async function rateSitesPeriodically(): Promise<void> {
   let intervalMs = MIN_RATING_INTERVAL_MS;
-  while (await sleep(intervalMs, true, { signal }).catch(() => false)) {
+  while (await sleepUnlessAborted(intervalMs, signal)) {
     const startTime = performance.now();
     try {
       await updateSiteRatings(db, signal);
@@ -91,7 +90,7 @@ async function publishForReplicas(): Promise<void> {
     } catch (error) {
       log.error({ err: error }, 'could not publish the heartbeat and visit counts for replicas');
     }
-    await sleep(PUBLISH_INTERVAL_MS, undefined, { signal }).catch(() => undefined);
+    await sleepUnlessAborted(PUBLISH_INTERVAL_MS, signal);
   }
   ledger.close();
 }

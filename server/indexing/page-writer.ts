@@ -103,11 +103,6 @@ export class PageWriter {
     return this.pages.hidePage(url, reason);
   }
 
-  /** Undoes `hidePage`. Returns true if that listed the page: one that is taken down or expired stays hidden. */
-  restorePage(url: string): boolean {
-    return this.pages.restorePage(url);
-  }
-
   /** Applies the current take-downs to a stored page, whether it is listed or hidden. */
   refreshPage(id: number): void {
     this.pages.refreshPage(id);

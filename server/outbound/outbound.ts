@@ -1,6 +1,7 @@
 import { isIP } from 'node:net';
 import { finished } from 'node:stream/promises';
 import { version } from '../../package.json';
+import { rejectOnAbort } from '../abort';
 import { webAddress } from '../records/address';
 import { readBody } from './body';
 import { GuardedConnector } from './connector';
@@ -59,10 +60,9 @@ export class Outbound {
   /** Fetches a URL. Rejects with an `OutboundError`, or with the reason of `options.signal`. */
   fetch(url: string, options: FetchOptions): Promise<Reply> {
     return withDeadline(options.signal, options.timeoutMs, async (signal) => {
-      // Node reports an abort only once the request has a socket, which a dead host can delay for seconds.
-      const aborted = new Promise<never>((_, reject) => signal.addEventListener('abort', reject));
       try {
-        return await Promise.race([this.fetchChain(url, options, signal), aborted]);
+        // Node reports an abort only once the request has a socket, which a dead host can delay for seconds.
+        return await rejectOnAbort(this.fetchChain(url, options, signal), signal);
       } catch (error) {
         options.signal?.throwIfAborted();
         if (!signal.aborted) throw toOutboundError(error);

@@ -1,6 +1,6 @@
 import { once } from 'node:events';
 import { connect, type Socket } from 'node:net';
-import { setTimeout as sleep } from 'node:timers/promises';
+import { sleepUnlessAborted } from '../abort';
 
 const ATTEMPT_DELAY_MS = 250;
 const MAX_ATTEMPTS = 6;
@@ -39,7 +39,7 @@ export async function connectToAny(
       return socket;
     });
     attempts.push(attempt);
-    await Promise.race([attempt, sleep(ATTEMPT_DELAY_MS, undefined, { signal: attemptSignal })]).catch(() => undefined);
+    await Promise.race([attempt, sleepUnlessAborted(ATTEMPT_DELAY_MS, attemptSignal)]).catch(() => undefined);
   }
   return Promise.any(attempts).catch((error: AggregateError) => {
     throw error.errors[0] ?? error;

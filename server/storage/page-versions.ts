@@ -40,6 +40,11 @@ export function readPageState(db: Database, id: number): PageState {
 export const readFullRecord = (db: Database, id: number): PageRecord =>
   readHiddenRecord(db, id) ?? recordOfPage(db, pageById(db, id)!);
 
+export function findStoredRecord(db: Database, url: string): PageRecord | undefined {
+  const version = findPageVersion(db, url);
+  return version && readFullRecord(db, version.id);
+}
+
 /** Records that the stored version of `url` was current at `currentAt`, so that no older capture replaces it. */
 export function confirmPage(db: Database, url: string, currentAt = Date.now(), capturedAt: number | null = null): void {
   sql(db, 'UPDATE pages SET current_at = ?, captured_at = ? WHERE url = ?').run(currentAt, capturedAt, url);

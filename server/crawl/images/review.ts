@@ -1,5 +1,6 @@
-import { setImmediate as yieldToEventLoop, setTimeout as sleep } from 'node:timers/promises';
+import { setImmediate as yieldToEventLoop } from 'node:timers/promises';
 import { isDeepStrictEqual } from 'node:util';
+import { sleepUnlessAborted } from '../../abort';
 import { withDeadline } from '../../outbound';
 import { findMediaCandidates, markSiteWideImages } from '../../storage/crawled-images';
 import { updateEntry, type Entry } from '../../storage/frontier';
@@ -45,7 +46,7 @@ export async function reviewMediaDuring(
 
 async function reviewUntil(session: CrawlSession, signal: AbortSignal): Promise<void> {
   let capacityAtLastMark = session.getCapacity();
-  while (await sleep(POLL_INTERVAL_MS, true, { signal }).catch(() => false)) {
+  while (await sleepUnlessAborted(POLL_INTERVAL_MS, signal)) {
     if (capacityAtLastMark - session.getCapacity() >= MIN_SITE_WIDE_PAGES.duringCrawl) {
       capacityAtLastMark = session.getCapacity();
       await session.commit(() => markSiteWideImages(session.db, session.site.id, MIN_SITE_WIDE_PAGES.duringCrawl));

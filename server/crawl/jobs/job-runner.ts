@@ -1,5 +1,5 @@
 import { availableParallelism } from 'node:os';
-import { setTimeout as sleep } from 'node:timers/promises';
+import { sleepUnlessAborted } from '../../abort';
 import type { FileOutcome } from '../../extract/files/file-content';
 import { buildFileFields, NO_CONTENT } from '../../extract/files/file-fields';
 import { ReaderProcess } from '../../file-reader/reader-process';
@@ -52,14 +52,13 @@ export class JobRunner {
     const { signal } = this.closing;
     const reader = new ReaderProcess(this.context.log);
     signal.addEventListener('abort', () => reader.stop());
-    const wait = (ms: number): Promise<void> => sleep(ms, undefined, { signal }).catch(() => undefined);
     while (!signal.aborted) {
       try {
         const job = this.leaseNextJob(stage);
-        await (job ? this.runJob(job, reader) : wait(IDLE_POLL_MS));
+        await (job ? this.runJob(job, reader) : sleepUnlessAborted(IDLE_POLL_MS, signal));
       } catch (error) {
         this.context.log.error({ err: error }, 'a document job could not be recorded');
-        await wait(DELAY_AFTER_ERROR_MS);
+        await sleepUnlessAborted(DELAY_AFTER_ERROR_MS, signal);
       }
     }
   }

@@ -8,7 +8,7 @@ import type { Database } from '../../storage/database';
 import { deleteJob, enqueueJob, hasJob, type DocumentJob, type NewDocumentJob } from '../../storage/document-jobs';
 import { findEntry, updateEntry } from '../../storage/frontier';
 import { findHiddenPage } from '../../storage/hidden-pages';
-import { findPageVersion, readFullRecord } from '../../storage/page-versions';
+import { findPageVersion, findStoredRecord } from '../../storage/page-versions';
 import { EXTRACTION_PROBLEMS } from '../problems';
 
 // Every function here must run inside `PageWriter.write`, so that a visit and a job cannot overwrite each other.
@@ -66,8 +66,7 @@ export function recordJobFailure(db: Database, { url, siteId }: DocumentJob, rea
 }
 
 function findStoredDocument(db: Database, url: string): PageRecord | undefined {
-  const version = findPageVersion(db, url);
-  const record = version && readFullRecord(db, version.id);
+  const record = findStoredRecord(db, url);
   return record?.kind === 'document' ? record : undefined;
 }
 

@@ -1,8 +1,8 @@
 import { availableParallelism } from 'node:os';
 import pLimit from 'p-limit';
 import { Piscina } from 'piscina';
+import { rejectOnAbort } from '../../abort';
 import { withDeadline } from '../../outbound';
-import { rejectOnAbort } from '../abort';
 import { PARSING } from '../limits';
 import type * as worker from './crawl.worker';
 

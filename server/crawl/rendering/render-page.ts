@@ -2,7 +2,7 @@ import type { FetchedDocument } from '../../extract';
 import { withDeadline, type Reply } from '../../outbound';
 import { cleanAddress } from '../../records/address';
 import type { Database } from '../../storage/database';
-import { findPageVersion, readFullRecord } from '../../storage/page-versions';
+import { findStoredRecord } from '../../storage/page-versions';
 import type { VisitCookies } from '../fetching/cookies';
 import type { ParsedPage } from '../parsing/parse-document';
 import type { CrawlSession } from '../session';
@@ -55,6 +55,6 @@ const isEmptyShell = ({ outcome }: ParsedPage): boolean =>
   outcome.status === 'needs-rendering' && outcome.cause === 'text';
 
 function hasLostText(db: Database, { record }: ParsedPage): boolean {
-  const stored = findPageVersion(db, record.url);
-  return !!stored && record.text.length < readFullRecord(db, stored.id).text.length / 2;
+  const stored = findStoredRecord(db, record.url);
+  return !!stored && record.text.length < stored.text.length / 2;
 }

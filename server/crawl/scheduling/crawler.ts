@@ -1,4 +1,4 @@
-import { setTimeout as sleep } from 'node:timers/promises';
+import { sleepUnlessAborted } from '../../abort';
 import type { PageWriter } from '../../indexing/page-writer';
 import type { Logger } from '../../log';
 import { Outbound } from '../../outbound';
@@ -88,7 +88,7 @@ export class Crawler {
     }
     this.wakeUp = new AbortController();
     if (!dueSites.length && !this.running.size) return false;
-    await sleep(POLL_MS, undefined, { signal: this.wakeUp.signal }).catch(() => undefined);
+    await sleepUnlessAborted(POLL_MS, this.wakeUp.signal);
     return true;
   }
 

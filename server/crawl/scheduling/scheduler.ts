@@ -1,4 +1,4 @@
-import { setTimeout as sleep } from 'node:timers/promises';
+import { sleepUnlessAborted } from '../../abort';
 import { listDueSites } from '../../storage/crawl-leases';
 import { getCrawlStatus } from '../../storage/crawls';
 import type { Site } from '../../storage/sites';
@@ -22,14 +22,13 @@ export class Scheduler {
   /** Runs crawl cycles and refresh jobs as they become due, until `signal` fires. */
   async runUntil(signal: AbortSignal): Promise<void> {
     const { db, log } = this.options;
-    const wait = (ms: number): Promise<void> => sleep(ms, undefined, { signal }).catch(() => undefined);
     const jobRunner = new JobRunner(this.options);
     while (!signal.aborted) {
       try {
-        if (!(await this.crawler.runTick(listDueSites(db, SITES_PER_TICK)))) await wait(POLL_MS);
+        if (!(await this.crawler.runTick(listDueSites(db, SITES_PER_TICK)))) await sleepUnlessAborted(POLL_MS, signal);
       } catch (error) {
         log.error({ err: error }, 'the crawler could not write');
-        await wait(DELAY_AFTER_ERROR_MS);
+        await sleepUnlessAborted(DELAY_AFTER_ERROR_MS, signal);
       }
     }
     await Promise.all([this.crawler.close(), jobRunner.close()]);

@@ -21,7 +21,6 @@ const page = {
 const getResultIds = ({ search }) => TABS.map((tab) => search('lotus', { tab }).results.map(({ id }) => id));
 const exportPages = ({ db }) => [...allRecords(db)].map((record) => JSON.parse(formatRecordLine(record)));
 const hidePage = ({ writer }) => writer.write(() => writer.hidePage(page.url, 'noindex'));
-const restorePage = ({ writer }) => writer.write(() => writer.restorePage(page.url));
 
 test('a hidden page is absent from searches, counts, the export and the image proxy', () => {
   const engine = openEngine([page]);
@@ -34,24 +33,21 @@ test('a hidden page is absent from searches, counts, the export and the image pr
   expect(checkIndex(engine.db)).toEqual([]);
 });
 
-test.each([
-  ['restored', restorePage],
-  ['stored again', (engine) => engine.store([page])],
-])('a hidden page that is %s has its former data and IDs', (_, bringBack) => {
+test('a hidden page that is stored again has its former data and IDs', () => {
   const engine = openEngine([page]);
   const expected = { ids: getResultIds(engine), record: exportPages(engine)[0] };
   hidePage(engine);
   engine.store([{ title: 'Mango', images: ['mango.jpg'] }]);
-  bringBack(engine);
+  engine.store([page]);
   expect({ ids: getResultIds(engine), record: exportPages(engine)[0] }).toEqual(expected);
   expect(findHiddenPage(engine.db, page.url)).toBeUndefined();
 });
 
-test('a removed hidden page cannot be restored', () => {
+test('removing a hidden page deletes its data', () => {
   const engine = openEngine([page]);
   hidePage(engine);
   engine.writer.write(() => engine.writer.remove(page.url));
-  expect(restorePage(engine)).toBe(false);
+  expect(findHiddenPage(engine.db, page.url)).toBeUndefined();
 });
 
 test('deleting a site deletes its hidden pages', async () => {

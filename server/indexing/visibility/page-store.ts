@@ -4,7 +4,6 @@ import type { Database } from '../../storage/database';
 import { hasExclusions, insertTakedownPage, isExcludedLiterally } from '../../storage/exclusions';
 import {
   deleteHiddenPage,
-  findHiddenPage,
   findHiddenPageById,
   insertHiddenPage,
   reservePageId,
@@ -110,11 +109,6 @@ export class PageStore {
     if (!known) return false;
     this.reinsertPage(known.id, reason, Date.now());
     return known.isListed;
-  }
-
-  restorePage(url: string): boolean {
-    const page = findHiddenPage(this.db, url);
-    return !!page && !!getHideReason(page) && this.reinsertPage(page.id, undefined, Date.now());
   }
 
   /** Applies the current take-downs to a stored page, whether it is listed or hidden. */

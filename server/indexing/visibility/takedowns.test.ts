@@ -67,7 +67,7 @@ describe('a take-down of a page', () => {
     const index = openIndex([page]);
     index.writer.write(() => index.writer.hidePage(page.url, 'noindex'));
     index.takeDown(page.url);
-    index.writer.write(() => index.writer.restorePage(page.url));
+    index.store([page]);
     expect(index.listPageUrls()).toEqual([]);
   });
 
