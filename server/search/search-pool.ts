@@ -41,9 +41,9 @@ export class SearchPool {
       minThreads: THREAD_COUNT,
       maxThreads: THREAD_COUNT,
       recordTiming: false,
-      // V8 lets a heap grow to twice its live data under this limit, and to four times from 2,048 MB. Index blocks count
-      // towards that growth until a minor collection frees them, so a larger young generation causes full collections.
-      resourceLimits: { maxOldGenerationSizeMb: 2000, maxYoungGenerationSizeMb: 12 },
+      // Under the default limits, V8 lets each thread's heap grow to four times its live data. Index blocks count as
+      // growth until a minor collection frees them, so a larger young generation causes more full collections.
+      resourceLimits: { maxOldGenerationSizeMb: 512, maxYoungGenerationSizeMb: 12 },
       // Lower scheduling priority than the main thread, which needs CPU time to reject requests under overload.
       niceIncrement: 3,
     });

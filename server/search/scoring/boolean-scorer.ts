@@ -22,6 +22,7 @@ const SAMPLE_SIZE = 32;
 
 interface BoundedPass {
   sources: Source[];
+  postingCount: number;
   weight: number;
   /** See `getPassState`. */
   state: number;
@@ -88,10 +89,7 @@ export class BooleanScorer {
       while (essentialCount && !this.isEssential(passes[essentialCount - 1])) essentialCount--;
       if (!this.openNextWindow(essentialCount, windowSize)) return;
       for (let index = 0; index < essentialCount; index++) this.runEssentialPass(passes[index]);
-      for (let index = essentialCount; index < passes.length; index++) {
-        if (this.hasSparseLead) this.seekCandidates(passes[index]);
-        else this.runNonEssentialPass(passes[index]);
-      }
+      this.runNonEssentialPasses(essentialCount);
       candidates.copyMatches(collector.matches, plan.segmentIndex, this.fullState, collector.minMatchedWeight);
       for (const pass of passes) {
         if (pass.deferredCount && this.countsDeferred(pass))
@@ -108,6 +106,7 @@ export class BooleanScorer {
     const maxGain = planned.sources.reduce((max, { gain }) => Math.max(max, gain), 0);
     const pass: BoundedPass = {
       sources: [],
+      postingCount: countPostings([planned]),
       weight,
       state: getPassState(planned, passIndex),
       remainingScore: maxGain * this.termScores.maxScore + (nextPass?.remainingScore ?? 0),
@@ -165,7 +164,20 @@ export class BooleanScorer {
     }
   }
 
-  private runNonEssentialPass(pass: BoundedPass): void {
+  private runNonEssentialPasses(firstIndex: number): void {
+    const { plan, passes, candidates } = this;
+    const windowShare = (this.windowEnd - this.windowStart) / plan.segment.info.docCount;
+    let canDeferredMatch = !this.hasSparseLead;
+    for (let index = firstIndex; index < passes.length; index++) {
+      const pass = passes[index];
+      const seekCount = candidates.length * pass.sources.length;
+      if (canDeferredMatch || seekCount * MIN_POSTINGS_PER_SEEK > pass.postingCount * windowShare) this.scanPass(pass);
+      else if (seekCount) this.seekCandidates(pass);
+      if (plan.passes[index].occurrence === 'required') canDeferredMatch = false;
+    }
+  }
+
+  private scanPass(pass: BoundedPass): void {
     for (const source of pass.sources)
       while (this.seekIntoWindow(source)) this.scoreSelected(source, this.window.selectKnown(source.postings));
   }
