@@ -1,6 +1,7 @@
 import { setImmediate } from 'node:timers/promises';
 import { domainToASCII } from 'node:url';
 import { Command, InvalidArgumentError } from 'commander';
+import { getMemoryBudget } from '../indexing/import/memory-budget';
 import type { PageFilter } from '../indexing/import/page-filter';
 import { readLanguage } from '../records/choices';
 import { readSettings } from '../settings';
@@ -9,6 +10,10 @@ import { ImportReport } from './import-report';
 import { createInterruptSignal } from './interrupt';
 import { giveWayToSearches } from './priority';
 import { withProgress } from './progress';
+
+const MIN_CACHE_KILOBYTES = 200_000;
+/** Of the memory budget. */
+const CACHE_SHARE = 1 / 6;
 
 export function importCommand(): Command {
   return new Command('import')
@@ -55,8 +60,9 @@ async function importFiles(paths: string[], filter: PageFilter): Promise<void> {
   giveWayToSearches();
   const db = openCatalogue(dataDir);
   // The page cache and the write-ahead log must hold all that a few commits change.
-  db.pragma('cache_size = -200000');
-  db.pragma('journal_size_limit = 600000000');
+  const cacheKilobytes = Math.max(MIN_CACHE_KILOBYTES, Math.floor((CACHE_SHARE * getMemoryBudget()) / 1000));
+  db.pragma(`cache_size = -${cacheKilobytes}`);
+  db.pragma(`journal_size_limit = ${3000 * cacheKilobytes}`);
   const writer = new PageWriter(db);
   const report = new ImportReport(inputs);
 

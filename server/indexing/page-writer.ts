@@ -45,7 +45,7 @@ interface MergeDebt {
   durationMs: number;
 }
 const INCREMENTAL_MERGE_DEBT: MergeDebt = { policy: mergeIncrementally, durationMs: 20 };
-const BULK_MERGE_DEBT: MergeDebt = { policy: mergeDuringBulkLoad, durationMs: 1000 };
+const BULK_MERGE_DEBT: MergeDebt = { policy: mergeDuringBulkLoad, durationMs: 3000 };
 
 const isBulkLoad = ({ index }: PreparedPages): boolean => 'segments' in index;
 

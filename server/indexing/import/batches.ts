@@ -1,4 +1,4 @@
-import { availableParallelism, totalmem } from 'node:os';
+import { availableParallelism } from 'node:os';
 import type { ImportFormat, RawRecord, RejectedRecord } from './formats/record';
 
 /** Consecutive records of one input, in a form that is cheap to send to a worker. */
@@ -18,8 +18,8 @@ export interface RecordBatch {
 const BATCH_BYTES: Record<ImportFormat['name'], number> = { 'json-lines': 20e6, warc: 12e6, mediawiki: 6e6 };
 const MAX_BATCH_RECORDS = 50_000;
 const MAX_SCALE = 5;
-/** The memory that the machine must have for each core and each unit of scale. An import uses about a fifth of it. */
-const MEMORY_BYTES_PER_SCALE = 1.2e9;
+/** The memory that each core needs for each unit of scale. */
+const MEMORY_BYTES_PER_SCALE = 300e6;
 /** With fewer batches, cores would idle at the start and the end of an import. */
 const MIN_BATCH_COUNT = 24;
 
@@ -28,14 +28,16 @@ const MIN_BATCH_COUNT = 24;
  * terms for each page, and rewrites fewer index pages for each.
  */
 export class BatchSizer {
-  private readonly maxScale = Math.min(
-    MAX_SCALE,
-    Math.min(totalmem(), process.constrainedMemory() || Infinity) / availableParallelism() / MEMORY_BYTES_PER_SCALE,
-  );
+  private readonly maxScale: number;
   private readByteCount = 0;
 
   /** `knownByteCount` is a lower bound on the size of all inputs. */
-  constructor(private readonly knownByteCount: number) {}
+  constructor(
+    private readonly knownByteCount: number,
+    memoryBytes: number,
+  ) {
+    this.maxScale = Math.min(MAX_SCALE, memoryBytes / availableParallelism() / MEMORY_BYTES_PER_SCALE);
+  }
 
   addBatch(byteCount: number): void {
     this.readByteCount += byteCount;

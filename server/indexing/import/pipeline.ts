@@ -11,6 +11,7 @@ import type { ImportFormat } from './formats/record';
 import { ImportPool, MAX_PENDING_TASKS } from './import-pool';
 import type { ImportWorkerData, PreparedBatch, RecordFault } from './import.worker';
 import { openDecompressed } from './input/decompress';
+import { getMemoryBudget } from './memory-budget';
 import type { RecordOutcome } from './store-batch';
 
 export interface ImportInput {
@@ -72,7 +73,8 @@ export class ImportPipeline {
   }
 
   private async prepareInputs(inputs: ImportInput[]): Promise<void> {
-    const sizer = new BatchSizer(inputs.reduce((sum, { size = 0 }) => sum + size, 0));
+    const knownByteCount = inputs.reduce((sum, { size = 0 }) => sum + size, 0);
+    const sizer = new BatchSizer(knownByteCount, getMemoryBudget());
     for (const input of inputs) await this.submitInput(input, sizer);
     while (this.pending.length) await this.finishNextStep();
   }
