@@ -10,8 +10,12 @@ export const getFileTypeTerm = (fileType: string): string => `@filetype:${fileTy
 
 /** Returns the filter terms of a document on `host`, which may have a port. */
 export function getFilterTerms(host: string, fileType: string): string[] {
-  const domains = [...new Set([host, host.replace(/:\d+$/, '')])].flatMap((name) =>
-    name.split('.').map((_, index, labels) => labels.slice(index).join('.')),
-  );
-  return [getHostTerm(host), getFileTypeTerm(fileType), ...domains.map(getDomainTerm)];
+  const terms = [getHostTerm(host), getFileTypeTerm(fileType)];
+  const hostname = host.replace(/:\d+$/, '');
+  for (const name of hostname === host ? [host] : [host, hostname]) {
+    terms.push(getDomainTerm(name));
+    for (let dot = name.indexOf('.'); dot >= 0; dot = name.indexOf('.', dot + 1))
+      terms.push(getDomainTerm(name.slice(dot + 1)));
+  }
+  return terms;
 }

@@ -4,10 +4,13 @@ import { addLinks, removeLinks, type PageLinks } from '../storage/links';
 import { linksOfPage } from '../storage/pages';
 import { addSiteLinks, removeSiteLinks } from '../storage/site-links';
 
+const MAX_BUFFERED_LINKS = 60_000;
+
 /** Keeps the links between pages, and their counts between sites, in step with the listed pages. */
 export class LinkWriter {
   /** By page ID: the links that the current transaction will queue. */
   private readonly buffer = new Map<number, PageLinks>();
+  private bufferedLinkCount = 0;
 
   constructor(private readonly db: Database) {}
 
@@ -16,6 +19,8 @@ export class LinkWriter {
     if (!page.links.length) return;
     if (isBulkLoad) {
       this.buffer.set(page.pageId, page);
+      this.bufferedLinkCount += page.links.length;
+      if (this.bufferedLinkCount >= MAX_BUFFERED_LINKS) enqueueLinks(this.db, this.takeBuffer());
     } else {
       addLinks(this.db, page);
       addSiteLinks(this.db, page);
@@ -35,10 +40,17 @@ export class LinkWriter {
   runBuffered<Result>(work: () => Result): Result {
     try {
       const result = work();
-      enqueueLinks(this.db, [...this.buffer.values()]);
+      enqueueLinks(this.db, this.takeBuffer());
       return result;
     } finally {
-      this.buffer.clear();
+      this.takeBuffer();
     }
+  }
+
+  private takeBuffer(): PageLinks[] {
+    const pages = [...this.buffer.values()];
+    this.buffer.clear();
+    this.bufferedLinkCount = 0;
+    return pages;
   }
 }

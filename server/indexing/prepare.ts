@@ -12,8 +12,8 @@ import type { TextSketch } from '../storage/page-sketches';
 import type { PageContent } from '../storage/pages';
 import { mapCollections, type Block, type Collection } from '../storage/segments';
 import { Analyzer } from './analyzer';
-import { ByteArena } from './byte-arena';
 import { analyzeImage, analyzePage, analyzeVideo, type AnalyzedDocument } from './document-analysis';
+import { appendItem, createPackedList, type PackedList } from './packed-list';
 import { NO_REPUTATION, type Reputation } from './reputation';
 
 // All the work of storing pages that needs no database. The results can be posted between threads.
@@ -56,7 +56,7 @@ export interface InvertedBatch {
 }
 
 export interface PreparedPages {
-  pages: PreparedPage[];
+  pages: PackedList<PreparedPage>;
   index: AnalyzedBatch | InvertedBatch;
 }
 
@@ -66,7 +66,7 @@ export function preparePages(records: PageRecord[]): PreparedPages {
   const documents = mapCollections((): AnalyzedDocument[] => []);
   const pages = records.map((record) => preparePage(analyzer, record, NO_REPUTATION, documents));
   const { chars, offsets } = analyzer.vocabulary.terms.toData();
-  return { pages, index: { terms: { chars, offsets }, documents } };
+  return { pages: createPackedList(pages), index: { terms: { chars, offsets }, documents } };
 }
 
 /**
@@ -75,8 +75,7 @@ export function preparePages(records: PageRecord[]): PreparedPages {
  */
 export class BulkPreparer {
   private readonly analyzer = new Analyzer();
-  private arena = new ByteArena();
-  private pages: PreparedPage[] = [];
+  private pages = createPackedList<PreparedPage>();
   private documents = mapCollections((): AnalyzedDocument[] => []);
 
   /** `reputations`, if they are known, has one entry for each record. */
@@ -87,20 +86,14 @@ export class BulkPreparer {
 
   /** Analyses `record` at once, so that its text need not stay in memory. */
   addPage(record: PageRecord, reputation = NO_REPUTATION): void {
-    const { copyBytes } = this.arena;
-    const page = preparePage(this.analyzer, record, reputation, this.documents);
-    page.content.textChunks = page.content.textChunks.map(copyBytes);
-    page.content.tokenOffsets = copyBytes(page.content.tokenOffsets);
-    page.packedLinks &&= copyBytes(page.packedLinks);
-    this.pages.push(page);
+    appendItem(this.pages, preparePage(this.analyzer, record, reputation, this.documents));
   }
 
   /** Returns the pages that were added since the last call. */
   finishBatch(): PreparedPages {
     const { pages, documents } = this;
     const segments = mapCollections((collection) => this.buildSegment(documents[collection]));
-    this.arena = new ByteArena();
-    this.pages = [];
+    this.pages = createPackedList();
     this.documents = mapCollections(() => []);
     this.analyzer.trimVocabulary();
     return { pages, index: { segments } };
@@ -110,7 +103,6 @@ export class BulkPreparer {
     const docValues = toDocValues(documents.map(({ values }) => values));
     const tokenStreams = documents.map(({ tokens }) => tokens);
     const blocks = documents.length ? invertDocuments(this.analyzer.vocabulary, tokenStreams, docValues.language) : [];
-    for (const block of blocks) block.bytes = this.arena.copyBytes(block.bytes);
     return { blocks, docValues, clusterKeys: Float64Array.from(documents, ({ clusterKey }) => clusterKey) };
   }
 }

@@ -44,11 +44,13 @@ function readList<Item>(
   page: string,
   read: (url: string, fields: Fields, page: string) => Item,
 ): Item[] {
-  return record.list(name, RECORD_LIMITS[name]).flatMap((entry, index) => {
-    if (entry == null) return [];
+  const items: Item[] = [];
+  record.list(name, RECORD_LIMITS[name]).forEach((entry, index) => {
+    if (entry == null) return;
     const fields = new Fields(isObject(entry) ? entry : { url: entry }, `${name}[${index}].`);
-    return read(addressIn(fields, 'url', page) ?? fields.refuse('url', 'is missing'), fields, page);
+    items.push(read(addressIn(fields, 'url', page) ?? fields.refuse('url', 'is missing'), fields, page));
   });
+  return items;
 }
 
 const rounded = (amount?: number): number | undefined => Math.round(amount ?? 0) || undefined;

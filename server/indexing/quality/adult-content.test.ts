@@ -1,12 +1,14 @@
 import { expect, test } from 'vitest';
 import { openEngine } from '../../../test/support/engine';
 import { parseRecordLine } from '../../records/record-line';
+import { iterateItems } from '../packed-list';
 import { preparePages } from '../prepare';
 import { updateSiteRatings } from './site-ratings';
 
 function isAdult(page) {
   const record = parseRecordLine(JSON.stringify({ url: 'https://site.example/page', title: 'Page', ...page }));
-  return preparePages([record]).pages[0].isAdult;
+  const [prepared] = iterateItems(preparePages([record]).pages);
+  return prepared.isAdult;
 }
 
 test.each([

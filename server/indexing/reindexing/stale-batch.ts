@@ -6,6 +6,7 @@ import { mediaOfPage } from '../../storage/media';
 import { findPageHeader, pageById, recordOfPage, updateAnalyzedText } from '../../storage/pages';
 import { siteById } from '../../storage/sites';
 import type { BatchWriter } from '../index-writer';
+import { iterateItems } from '../packed-list';
 import type { PreparedPages } from '../prepare';
 import { reputationOf, type Reputation } from '../reputation';
 
@@ -75,6 +76,7 @@ export function readStaleBatch(db: Database, afterId: number, limits: BatchLimit
 /** Replaces the documents of a batch, whose records `prepared` was made from. Call it in a write transaction. */
 export function writeStaleBatch(db: Database, writer: BatchWriter, batch: StaleBatch, prepared: PreparedPages): void {
   const { firstCurrentSerial } = readIndexState(db);
+  const pages = [...iterateItems(prepared.pages)];
   for (const pageId of batch.pageIds) {
     const plan = planReindex(db, pageId, firstCurrentSerial);
     const entry = batch.entries.get(pageId);
@@ -83,7 +85,7 @@ export function writeStaleBatch(db: Database, writer: BatchWriter, batch: StaleB
     dequeueStalePage(db, pageId);
     if (!plan || !entry) continue;
 
-    const page = prepared.pages[entry.recordIndex];
+    const page = pages[entry.recordIndex];
     const ids = { pageId, siteId: plan.siteId };
     deleteDocuments(db, pageId, plan.needsAnalysis ? null : 'pages');
     writer.addPage(page, ids, plan.reputation);

@@ -14,6 +14,7 @@ import {
 import { confirmPage, findPageVersion, readFullRecord, readPageState } from '../../storage/page-versions';
 import { assembleRecord } from '../../storage/pages';
 import { ensureSite, findSiteIdentity, type SiteIdentity } from '../../storage/sites';
+import { iterateItems } from '../packed-list';
 import { preparePages, type PreparedPage, type PreparedPages } from '../prepare';
 import { applyTakedowns } from './takedown-filter';
 
@@ -65,7 +66,7 @@ export class PageStore {
       return sites.get(host);
     };
 
-    return batch.pages.map((page) => {
+    return Array.from(iterateItems(batch.pages), (page) => {
       const { url, digest, capturedAt, attributes } = page.content;
       const now = Date.now();
       const currentAt = Math.min(capturedAt ?? now, now);
@@ -150,7 +151,8 @@ export class PageStore {
       id = options.insertUnfiltered();
     } else if (isListed) {
       const batch = preparePages([listed]);
-      id = this.listed.openBatch(batch)(batch.pages[0], site, state);
+      const [page] = iterateItems(batch.pages);
+      id = this.listed.openBatch(batch)(page, site, state);
     }
     if (isListed && !takedownKeys.size) return true;
 
