@@ -95,7 +95,7 @@ function collectMatches(
 
   const total = collector.isPruning ? exactCountLimit : matches.length + collector.uncollectedCount;
   const isLowerBound = collector.isPruning || !plan.isExhaustive;
-  const { uncollectedFullCount } = collector;
+  const uncollectedFullCount = collector.areUncollectedFull ? collector.uncollectedCount : 0;
   return { matchSet: { query, matches, rankKeys, total, isLowerBound }, uncollectedFullCount };
 }
 

@@ -35,9 +35,10 @@ export class MatchCollector {
   isPruning = false;
   /** Selects the documents that must be collected whatever their scores. If it is set, nothing is pruned. */
   readonly isPinned: DocPredicate | undefined;
-  /** The matches that were only counted, and those of them that have every key clause. `finish` sets the first. */
+  /** The matches that were only counted. `finish` sets it. */
   uncollectedCount = 0;
-  uncollectedFullCount = 0;
+  /** Each of those matches one clause, so they are full matches if that is the only key clause. */
+  areUncollectedFull = false;
   private readonly uncollectedCountsByWeight = new Map<number, number>();
   private maxMatchedWeight = 0;
   /** `endWindow` has seen the matches before this index. */
@@ -68,6 +69,7 @@ export class MatchCollector {
 
   /** Raises the weak-match cutoff for a match with at least `matchedWeight` that is yet to be scored. */
   anticipateMatch(matchedWeight: number): void {
+    // Below the rounded weight that the match will have, but so near it that the match cannot raise the cutoff again.
     this.maxMatchedWeight = Math.max(this.maxMatchedWeight, matchedWeight / Math.sqrt(ROUNDING_MARGIN));
     this.minMatchedWeight = this.maxMatchedWeight * this.options.weakMatchShare;
   }
@@ -102,7 +104,7 @@ export class MatchCollector {
     this.uncollectedCountsByWeight.set(weight, (this.uncollectedCountsByWeight.get(weight) ?? 0) + count);
     this.maxMatchedWeight = Math.max(this.maxMatchedWeight, weight);
     if (weight >= this.getMinCertainWeight()) this.certainCount += count;
-    if (isFullMatch) this.uncollectedFullCount += count;
+    this.areUncollectedFull = isFullMatch;
   }
 
   /** Updates the cutoff and the thresholds from the matches that a window has added. */
@@ -123,7 +125,6 @@ export class MatchCollector {
     const { matches, minMatchedWeight } = this;
     for (const [weight, count] of this.uncollectedCountsByWeight)
       if (weight >= minMatchedWeight) this.uncollectedCount += count;
-    this.uncollectedFullCount = Math.min(this.uncollectedFullCount, this.uncollectedCount);
     const { matchedWeights, length } = matches;
     for (let index = 0; index < length; index++) {
       if (matchedWeights[index] < minMatchedWeight)

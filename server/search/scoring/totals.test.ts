@@ -99,3 +99,9 @@ test('low-ranking pages stop counting when their site is flagged as adult', () =
   });
   expect(totals).toEqual([1750, 1500]);
 });
+
+test('a language whose good matches all rank low is still offered', () => {
+  const { search, storeInBulk } = openEngine();
+  storeInBulk(createRankedPages((n) => n === 2000 && { text: 'चावल चावल चावल चावल', language: 'hi' }));
+  expect(search('rice').result_languages).toContain('hi');
+});
