@@ -177,9 +177,11 @@ export class BooleanScorer {
     }
   }
 
+  /** Scores only the documents that are already in the window. */
   private scanPass(pass: BoundedPass): void {
     for (const source of pass.sources)
-      while (this.seekIntoWindow(source)) this.scoreSelected(source, this.window.selectKnown(source.postings));
+      while (this.seekIntoWindow(source))
+        this.scoreSelected(source, this.window.selectCompetitive(source.postings, Infinity));
   }
 
   private seekCandidates({ sources, state, weight }: BoundedPass): void {

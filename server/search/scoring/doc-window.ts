@@ -19,9 +19,7 @@ export interface DocWindow {
   /** Returns a negative number if the document has no entry. */
   getEntry(docId: number): number;
   setEntry(docId: number, entry: number): void;
-  /** Selects the postings whose documents have an entry. */
-  selectKnown(postings: PostingsIterator): number;
-  /** Like `selectKnown`, and also selects the postings that may reach `minTermScore`. */
+  /** Selects the postings whose documents have an entry, and those that may reach `minTermScore`. */
   selectCompetitive(postings: PostingsIterator, minTermScore: number): number;
   /**
    * Like `selectCompetitive`, and also selects the documents in `restrictedBits`. Every other posting gives its document
@@ -61,20 +59,6 @@ export function createDocWindow(): DocWindow {
 
     setEntry(docId, entry) {
       slots[docId & SLOT_MASK] = window.base + entry;
-    },
-
-    selectKnown(postings) {
-      const { block, end } = postings;
-      const { base, endPosting } = window;
-      let { index } = postings;
-      let count = 0;
-      for (; index < end; index++) {
-        const posting = block[index];
-        if (posting >= endPosting) break;
-        if (slots[(posting >> DOC_SHIFT) & SLOT_MASK] >= base) selected[count++] = posting;
-      }
-      postings.index = index;
-      return count;
     },
 
     selectCompetitive(postings, minTermScore) {
