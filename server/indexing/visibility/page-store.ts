@@ -117,15 +117,14 @@ export class PageStore {
     this.reinsertPage(id, getHideReason(findHiddenPageById(this.db, id)));
   }
 
-  /** Returns whether the page is listed afterwards. */
-  private reinsertPage(id: number, reason: HideReason | undefined, checkedAt?: number): boolean {
+  private reinsertPage(id: number, reason: HideReason | undefined, checkedAt?: number): void {
     const record = readFullRecord(this.db, id);
     const hidden = findHiddenPageById(this.db, id);
     const hiddenAt = reason && getHideReason(hidden) ? hidden?.hiddenAt : undefined;
     const state = this.detachPage(id);
     const site = findSiteIdentity(this.db, 'id', state.siteId);
     const currentAt = checkedAt ?? state.currentAt;
-    return !!site && this.insertRecord(record, site, { ...state, currentAt }, { reason, hiddenAt });
+    if (site) this.insertRecord(record, site, { ...state, currentAt }, { reason, hiddenAt });
   }
 
   /** Deletes a page from the listed and the hidden tables, and returns what is needed to insert it again. */
