@@ -36,6 +36,15 @@ test('a failure of the completions is said, and searching still works', async ({
   await expect(page.getByText('Found 40 results')).toBeVisible();
 });
 
+test('text typed before the first frame after Clear replaces the old text', async ({ page }) => {
+  await search(page, 'chess');
+  await button(page, 'Clear').evaluate((clearButton: HTMLElement) => {
+    clearButton.click();
+    document.execCommand('insertText', false, 'kisan');
+  });
+  await expect(box(page)).toHaveValue('kisan');
+});
+
 test('the keys that accept a word of an input method do not search', async ({ page, context }) => {
   await search(page, 'chess');
   await button(page, 'Clear').click();

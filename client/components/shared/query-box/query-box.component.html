@@ -31,7 +31,7 @@
     <span class="clear">
       @if (text()) {
         @defer (when online()) {
-          <app-icon-button icon="close" [label]="'shell.box.clear' | translate" (pressed)="type(''); focus()" />
+          <app-icon-button icon="close" [label]="'shell.box.clear' | translate" (pressed)="clearText()" />
         } @error {
           <!-- The field works without it. -->
         }

@@ -75,6 +75,13 @@ export class QueryBoxComponent implements OnInit {
     this.blank.set(false);
   }
 
+  protected clearText(): void {
+    // The binding updates the element only at the next change detection, and a key press may come first.
+    this.field().nativeElement.value = '';
+    this.type('');
+    this.focus();
+  }
+
   protected close(): void {
     this.suggesting.set(false);
     this.chosen.set(undefined);
