@@ -80,8 +80,24 @@ function extendNavigationWait(page: Page) {
   }
 }
 
-/** Fails on any WCAG 2.2 AA violation in the page as it stands. */
+export function waitForFrames(page: Page, frameCount: number) {
+  return page.evaluate(async (count) => {
+    for (let frame = 0; frame < count; frame++) await new Promise(requestAnimationFrame);
+  }, frameCount);
+}
+
+/** Jumps to the end of every finite animation and transition, so that colours and positions have their final values. */
+export function finishAnimations(page: Page) {
+  return page.evaluate(() => {
+    for (const animation of document.getAnimations()) {
+      if (Number.isFinite(animation.effect.getComputedTiming().endTime)) animation.finish();
+    }
+  });
+}
+
+/** Fails on any WCAG 2.2 AA violation in the page, once its animations have ended. */
 export async function expectAccessible(page: Page) {
+  await finishAnimations(page);
   const { violations } = await new AxeBuilder({ page })
     // Twice as fast, as it opens no second page. It leaves out only other sites' frames, which are not ours to judge.
     .setLegacyMode()

@@ -1,5 +1,5 @@
 import type { Locator, Page } from '@playwright/test';
-import { expect, testWithDoorbeen } from '../../support/browser';
+import { expect, finishAnimations, testWithDoorbeen, waitForFrames } from '../../support/browser';
 import type { Instance } from '../../support/instance';
 import { ODD_PICTURES, redOverBlue, SCRIPTED_SVG, sendHugeJpeg, vastPng } from '../../support/pictures';
 
@@ -83,13 +83,12 @@ export const expectLoaded = (image: Locator) => expect.poll(() => naturalWidth(i
 export const expectPlace = (page: Page, place: string) =>
   expect(viewer(page).getByText(/^\d+ of \d+$/)).toHaveText(place);
 
-/** Where the viewer's picture is, once it has come to rest. */
-export const pictureBox = (page: Page) =>
-  page.evaluate(async () => {
-    for (let frame = 0; frame < 2; frame++) await new Promise(requestAnimationFrame);
-    for (const animation of document.getAnimations()) if (animation instanceof CSSTransition) animation.finish();
-    return document.querySelector('app-slide:not([inert]) img').getBoundingClientRect().toJSON();
-  });
+/** The bounding box of the viewer's image, once its transitions have ended. */
+export async function getImageBox(page: Page) {
+  await waitForFrames(page, 2);
+  await finishAnimations(page);
+  return page.evaluate(() => document.querySelector('app-slide:not([inert]) img').getBoundingClientRect().toJSON());
+}
 
 export async function openViewer(page: Page, query: string, position = 1) {
   await page.goto(`/images?q=${query}`);

@@ -1,17 +1,17 @@
 import { Touchscreen } from '../../../scripts/support/touchscreen';
 import { expect } from '../../support/browser';
-import { button, expectPlace, openViewer, PHONE, pictureBox, test } from './gallery';
+import { button, expectPlace, openViewer, PHONE, getImageBox, test } from './gallery';
 
 let fitted;
 
 test.beforeEach(async ({ page }) => {
   await openViewer(page, 'rangoli', 3);
-  fitted = await pictureBox(page);
+  fitted = await getImageBox(page);
 });
 
 /** Checks the magnification, and that the spot which lay under `focus` at 1× lies there still. */
 async function expectZoom(page, scale, focus = { x: fitted.x + fitted.width / 2, y: fitted.y + fitted.height / 2 }) {
-  expect(await pictureBox(page)).toMatchObject({
+  expect(await getImageBox(page)).toMatchObject({
     width: expect.closeTo(fitted.width * scale, 0),
     x: expect.closeTo(focus.x - (focus.x - fitted.x) * scale, -0.5),
     y: expect.closeTo(focus.y - (focus.y - fitted.y) * scale, -0.5),
@@ -70,11 +70,11 @@ test.describe('with a mouse', () => {
 
   test('a drag pans when zoomed, cannot lose the picture, and swipes at 1×', async ({ page }) => {
     for (let step = 0; step < 6; step++) await page.keyboard.press('+');
-    const { x, y } = await pictureBox(page);
+    const { x, y } = await getImageBox(page);
     await drag(page, { x: -150, y: 40 }, 100);
-    expect(await pictureBox(page)).toMatchObject({ x: expect.closeTo(x - 150), y: expect.closeTo(y + 40) });
+    expect(await getImageBox(page)).toMatchObject({ x: expect.closeTo(x - 150), y: expect.closeTo(y + 40) });
     await page.keyboard.press('Shift+ArrowLeft');
-    expect((await pictureBox(page)).x).toBeCloseTo(x - 70);
+    expect((await getImageBox(page)).x).toBeCloseTo(x - 70);
     for (let times = 0; times < 2; times++) await drag(page, { x: 900, y: 500 }, 100);
     await expectZoom(page, 1.2 ** 6, fitted);
     await expectPlace(page, '3 of 30');
@@ -111,7 +111,7 @@ test.describe('with fingers', () => {
     const screen = await Touchscreen.of(page);
     await screen.press(spot);
     await screen.move([{ ...spot, x: spot.x - 120 }], 900);
-    expect((await pictureBox(page)).x).toBeCloseTo(fitted.x - 120);
+    expect((await getImageBox(page)).x).toBeCloseTo(fitted.x - 120);
     await expect(page.locator('app-slide').last()).toBeInViewport();
     await screen.lift();
     await expectZoom(page, 1);
@@ -146,11 +146,11 @@ test.describe('with fingers', () => {
     };
     await pinch(60, 180);
     await expectZoom(page, 3, spot);
-    const { x } = await pictureBox(page);
+    const { x } = await getImageBox(page);
     await screen.stroke(spot, { x: -120, y: 0 }, 120);
-    expect((await pictureBox(page)).x).toBeLessThan(x - 120);
+    expect((await getImageBox(page)).x).toBeLessThan(x - 120);
     await pinch(60, 240);
-    expect((await pictureBox(page)).width).toBeCloseTo(fitted.width * 4);
+    expect((await getImageBox(page)).width).toBeCloseTo(fitted.width * 4);
     await pinch(280, 40);
     await expectZoom(page, 1);
     await expectPlace(page, '3 of 30');

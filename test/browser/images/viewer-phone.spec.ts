@@ -1,6 +1,6 @@
 import { Touchscreen } from '../../../scripts/support/touchscreen';
 import { expect } from '../../support/browser';
-import { button, expectPlace, LONG_TITLE, openViewer, PHONE, pictureBox, test, tiles, viewer } from './gallery';
+import { button, expectPlace, LONG_TITLE, openViewer, PHONE, getImageBox, test, tiles, viewer } from './gallery';
 
 test.use(PHONE);
 
@@ -55,14 +55,14 @@ test('a slow drag past half the width moves to the next image', async ({ page })
 test('a very tall image fits the width and starts at its top', async ({ page }) => {
   await openViewer(page, 'tall');
   const stage = await viewer(page).locator('app-stage').boundingBox();
-  expect(await pictureBox(page)).toMatchObject({ width: stage.width, y: stage.y });
+  expect(await getImageBox(page)).toMatchObject({ width: stage.width, y: stage.y });
 });
 
 test('a very tall image pans vertically at 1×', async ({ page }) => {
   await openViewer(page, 'tall');
-  const before = await pictureBox(page);
+  const before = await getImageBox(page);
   await (await Touchscreen.of(page)).stroke({ x: 200, y: 450 }, { x: 30, y: -300 }, 3000);
-  expect(await pictureBox(page)).toMatchObject({ x: before.x, y: expect.closeTo(before.y - 300) });
+  expect(await getImageBox(page)).toMatchObject({ x: before.x, y: expect.closeTo(before.y - 300) });
 });
 
 test('Details shows a long title whole', async ({ page }) => {

@@ -9,7 +9,7 @@ import {
   opener,
   openViewer,
   picture,
-  pictureBox,
+  getImageBox,
   test,
   tile,
   tiles,
@@ -47,11 +47,11 @@ test('shows the thumbnail first, then sharpens, then preloads the neighbours', a
   await page.goto('/images?q=rangoli');
   await opener(tiles(page).nth(1)).click();
   await expectLoaded(viewer(page).locator('app-slide:not([inert]) img').first());
-  const before = await pictureBox(page);
+  const before = await getImageBox(page);
   await expect.poll(() => large).toHaveLength(1);
   await large[0].continue();
   await expect.poll(() => naturalWidth(picture(page))).toBe(800);
-  expect(await pictureBox(page)).toEqual(before);
+  expect(await getImageBox(page)).toEqual(before);
   await expect.poll(() => large).toHaveLength(3);
 });
 
@@ -177,7 +177,7 @@ test('shows odd pictures whole and in proportion, from tiles of one size', async
     const room = await viewer(page).locator('app-slide:not([inert]) .viewport').boundingBox();
     const scale = Math.min(2, room.width / width, room.height / height);
     const size = { width: expect.closeTo(width * scale, 0), height: expect.closeTo(height * scale, 0) };
-    expect(await pictureBox(page), name).toMatchObject(size);
+    expect(await getImageBox(page), name).toMatchObject(size);
     await page.goBack();
   }
   expect(new Set(await tiles(page).evaluateAll((all) => all.map((one) => one.clientHeight))).size).toBe(1);
