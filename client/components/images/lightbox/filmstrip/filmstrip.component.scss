@@ -3,6 +3,7 @@
 
   box-sizing: content-box;
   height: var(--height);
+  padding-inline: 8px;
   border-top: 1px solid var(--line);
   background: var(--band);
 
@@ -29,7 +30,9 @@ cdk-virtual-scroll-viewport {
   gap: 8px;
   align-items: center;
   height: var(--height);
-  padding: 0 12px;
+
+  // Half a gap, so that the frames end within the scroll width that the viewport computes from `pitch`.
+  padding: 0 4px;
 }
 
 button {

@@ -6,9 +6,6 @@ import { TranslatePipe } from '@ngx-translate/core';
 import { ImageSelection } from '../../image-selection.service';
 import { afterFirstPaint } from '../first-paint';
 
-/** The strip's padding, less half a gap. */
-const LEAD_IN_PX = 8;
-
 @Component({
   selector: 'app-filmstrip',
   imports: [CdkFixedSizeVirtualScroll, CdkVirtualForOf, CdkVirtualScrollViewport, LazyImageComponent, TranslatePipe],
@@ -45,7 +42,7 @@ export class FilmstripComponent {
   protected centreOn(index: number): void {
     const viewport = this.viewport();
     viewport.checkViewportSize();
-    const offset = LEAD_IN_PX + (index + 0.5) * this.pitch - viewport.getViewportSize() / 2;
+    const offset = (index + 0.5) * this.pitch - viewport.getViewportSize() / 2;
     const near = Math.abs(offset - viewport.measureScrollOffset()) < viewport.getViewportSize();
     viewport.scrollToOffset(offset, near ? 'auto' : 'instant');
   }
