@@ -51,14 +51,14 @@ test('signing in explains each refusal, keeps the token, and signing out ends it
   await expect(field(page, 'Email')).toBeFocused();
 
   await signIn(page, { ...OPERATOR, password: 'not the password' });
-  await expect(problem(page)).toHaveText('The email or the password is wrong.');
+  await expect(problem(page)).toHaveText(['The email or the password is wrong.']);
   await expect(field(page, 'Email')).toHaveValue(OPERATOR.email);
   expect(await storedToken(page)).toBeNull();
   await expectPresentable(page);
 
   await page.route('**/api/auth/login', (route) => route.fulfill({ status: 429 }), { times: 1 });
   await signIn(page);
-  await expect(problem(page)).toContainText('Too many attempts');
+  await expect(problem(page)).toHaveText([/Too many attempts/]);
 
   await signIn(page);
   await button(page, 'Open Settings').click();
@@ -76,7 +76,7 @@ test('a wrong password is no error to report, but a failure of the server is', a
   const reported = page.waitForRequest('**/api/errors/batch-report');
   await page.goto('/login');
   await signIn(page, { email: 'nobody@doorbeen.test', password: 'not the password' });
-  await expect(problem(page)).toHaveText('The email or the password is wrong.');
+  await expect(problem(page)).toHaveText(['The email or the password is wrong.']);
   await page.route('**/api/auth/login', (route) => route.fulfill({ status: 500 }));
   await signIn(page);
   expect((await reported).postDataJSON().errors).toMatchObject([{ statusCode: 500 }]);
@@ -108,10 +108,10 @@ test('an operator reads the settings and adds another, who can sign in', async (
   await openPanel('settings');
   await expect(region(page, 'Settings in force')).toContainText(/DOORBEEN_FEEDBACK_EMAIL.*feedback@doorbeen\.test/);
   await add({ ...colleague, password: 'short' });
-  await expect(problem(page)).toHaveText('Use at least 10 characters.');
+  await expect(problem(page)).toHaveText(['Use at least 10 characters.']);
   await expectPresentable(page);
   await add(OPERATOR);
-  await expect(problem(page)).toHaveText('An operator has this email already.');
+  await expect(problem(page)).toHaveText(['An operator has this email already.']);
   await add(colleague);
   await expect(field(page, /^Password/)).toHaveValue('');
   await expect(problem(page)).toHaveCount(0);

@@ -11,11 +11,11 @@ test('the editor explains what it refuses, saves every field, and a title stays 
   await openPanel('sites');
   await expect(page.getByText('No sites yet.')).toBeVisible();
   await addSite(page, 'javascript:alert(1)', title);
-  await expect(problem(page)).toContainText('Enter an http or https address');
+  await expect(problem(page)).toHaveText([/Enter an http or https address/]);
   await field(page, 'Address').fill('mausam.example.in');
   await field(page, 'Page limit').fill('2.5');
   await button(page, 'Save').click();
-  await expect(problem(page)).toContainText('Enter a whole number');
+  await expect(problem(page)).toHaveText([/Enter a whole number/]);
   await expectPresentable(page);
   await field(page, 'Page limit').fill('50');
   await button(page, 'Save').click();
@@ -33,7 +33,7 @@ test('the editor explains what it refuses, saves every field, and a title stays 
   ]);
 
   await addSite(page, 'http://www.mausam.example.in');
-  await expect(problem(page)).toHaveText('This site is listed already.');
+  await expect(problem(page)).toHaveText(['This site is listed already.']);
 });
 
 test('on a phone held sideways, the editor scrolls to its buttons', async ({ page, openPanel }) => {

@@ -79,7 +79,7 @@ test('an invalid domain rule is explained', async ({ page, openPanel }) => {
   await openPanel('sites');
   await field(page, /^Rule/).fill('localhost');
   await button(page, 'Add rule').click();
-  await expect(problem(page)).toContainText('Enter *. and then a domain');
+  await expect(problem(page)).toHaveText([/Enter \*\. and then a domain/]);
 });
 
 test('the list of sites is searched', async ({ page, openPanel, operator }) => {

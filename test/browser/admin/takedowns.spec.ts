@@ -30,7 +30,7 @@ test('a page is taken down, listed, and restored by Undo', async ({ page, openPa
 test('a URL that is not http or https is refused', async ({ page, openPanel }) => {
   await openPanel('sites');
   await submitUrl(page, 'javascript:alert(1)');
-  await expect(problem(page)).toContainText('Enter an http or https address');
+  await expect(problem(page)).toHaveText([/Enter an http or https address/]);
 });
 
 test('a prefix is taken down only after its count is shown and confirmed', async ({ page, openPanel, doorbeen }) => {

@@ -23,7 +23,9 @@ test('tiles that are arriving slowly, or queued behind those, outlast the 6 s ti
   await page.clock.install();
   await page.goto(`${faultProxy.url}/images`);
   await page.getByRole('combobox').fill('rangoli');
-  await page.getByRole('link', { name: 'Images' }).dispatchEvent('click');
+  const imagesTab = page.getByRole('link', { name: 'Images' });
+  await expect(imagesTab).toHaveAttribute('href', '/images?q=rangoli');
+  await imagesTab.dispatchEvent('click');
   await expectLoaded(tiles(page).first().locator('img'));
   await page.clock.runFor(12_000);
   faultProxy.clearFaults();

@@ -30,6 +30,7 @@ async function tour(page: Page, check: () => Promise<void>) {
   await page.locator('#date_to').fill('1/1/2025');
   await state('filters, reversed range', '#period-problem');
   await page.keyboard.press('Escape');
+  await expect(page.getByRole('dialog')).toBeHidden();
 
   await submit(page, 'unbrokem');
   await state('corrected query, long words', '.offer');

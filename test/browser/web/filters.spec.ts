@@ -28,6 +28,7 @@ test.describe('without server rendering', () => {
     await choose(page, 'Category', 'Sports');
     await expect(sheet(page)).not.toContainText('4 results');
     await button(page, 'Cancel').click();
+    await expect(sheet(page)).toBeHidden();
     expect(calls).toEqual([{ q: 'kisan', page: '1', per_page: '20', content_type: 'all', sort_by: 'relevance' }]);
 
     await openFilters(page);

@@ -15,6 +15,7 @@ test('the tabs carry what is in the box, and submitting always searches the web'
   await expect(box(page)).toBeFocused();
 
   await box(page).fill('rangoli');
+  await expect(link(page, 'Images')).toHaveAttribute('href', '/images?q=rangoli');
   await link(page, 'Images').click();
   await expect(page).toHaveURL('/images?q=rangoli');
   await expect(link(page, 'Images')).toHaveAttribute('aria-current', 'page');

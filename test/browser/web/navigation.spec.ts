@@ -100,8 +100,9 @@ test('Back to another site then Forward returns to the same result', async ({ pa
 test('Clear all is within eight key presses of the page', async ({ page }) => {
   await search(page, 'मानसून');
   await expect(button(page, 'Clear')).toBeVisible();
-  for (const key of ['/', 'Tab', 'Tab', 'Tab', 'Tab', 'Enter', 'Tab', 'Enter'])
-    await page.keyboard.press(key, { delay: 50 });
+  for (const key of ['/', 'Tab', 'Tab', 'Tab', 'Tab', 'Enter']) await page.keyboard.press(key);
+  await expect(button(page, /^Clear all/i)).toBeVisible();
+  for (const key of ['Tab', 'Enter']) await page.keyboard.press(key);
   await expect(page.locator('app-toast')).toHaveText('Search history cleared');
 });
 

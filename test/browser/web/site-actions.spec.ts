@@ -28,6 +28,7 @@ test('Undo brings back a site that was just hidden', async ({ page }) => {
 test('a hidden site is excluded from later searches, also after a reload', async ({ page }) => {
   await search(page, 'kisan');
   await hideSite(page, 'gramledger.example');
+  await expect(button(page, 'Undo')).toBeFocused();
   await submit(page, 'kisan yojana');
   await expect(page.getByText('Found 3 results')).toBeVisible();
   await page.reload();
