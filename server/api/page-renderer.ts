@@ -1,7 +1,9 @@
+import { once } from 'node:events';
 import type { Context } from 'hono';
 import { accepts } from 'hono/accepts';
 import { getInitialApiCalls } from '@contract/initial-calls';
 import type { PreloadedResponses } from '@contract/rendering';
+import { withDeadline } from '../outbound';
 import { RenderPool, type PageEncoding } from '../rendering/render-pool';
 import type { AppContext, AppEnv, Router } from './context';
 import { describeFault } from './failures';
@@ -50,9 +52,9 @@ export function createPageRenderer(context: AppContext, shell: string, api: Rout
 
 /** Returns undefined after `PRELOAD_TIMEOUT_MS`. */
 function waitForPreload(response: Response | Promise<Response>): Promise<Response | undefined> {
-  let timer: NodeJS.Timeout;
-  const timeout = new Promise<undefined>((resolve) => (timer = setTimeout(resolve, PRELOAD_TIMEOUT_MS, undefined)));
-  return Promise.race([response, timeout]).finally(() => clearTimeout(timer));
+  return withDeadline(undefined, PRELOAD_TIMEOUT_MS, (signal) =>
+    Promise.race([response, once(signal, 'abort').then(() => undefined)]),
+  );
 }
 
 /** Prefers Brotli, which browsers list after gzip. */
