@@ -13,9 +13,10 @@ export class RenderQueue {
   private readonly limitHeavy = pLimit(1);
 
   async renderImage(source: Buffer, size: PictureSize): Promise<RenderedImage> {
+    const metadata = await readMetadata(source);
     const limit = size === 'thumbnail' ? this.limitThumbnails : this.limitFullSize;
-    const render = (): Promise<RenderedImage> => limit(renderImage, source, size);
-    const isHeavy = estimateRenderMemory(await readMetadata(source), size) > HEAVY_RENDER_MEMORY_BYTES;
+    const render = (): Promise<RenderedImage> => limit(renderImage, source, metadata, size);
+    const isHeavy = estimateRenderMemory(metadata, size) > HEAVY_RENDER_MEMORY_BYTES;
     return isHeavy ? this.limitHeavy(render) : render();
   }
 }

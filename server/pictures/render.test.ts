@@ -2,10 +2,12 @@ import sharp from 'sharp';
 import { describe, expect, it } from 'vitest';
 import { PICTURE_SIZES } from '@contract/pictures';
 import { BLUE, ODD_PICTURES, plainPicture, RED, redOverBlue, SCRIPTED_SVG, vastPng } from '../../test/support/pictures';
-import { renderImage } from './render';
+import { readMetadata, renderImage } from './render';
+
+const renderFile = async (file, size) => renderImage(file, await readMetadata(file), size);
 
 async function rendered(source, size) {
-  const { type, bytes } = await renderImage(await source, size);
+  const { type, bytes } = await renderFile(await source, size);
   const { data, info } = await sharp(bytes).raw().toBuffer({ resolveWithObject: true });
   const top = [...data.subarray(0, info.channels)];
   const bottom = [...data.subarray(-info.channels)];
@@ -94,6 +96,6 @@ describe('renderImage', () => {
     ['an empty file', Buffer.alloc(0), 'unreadable'],
     ['400 megapixels', vastPng(), 'oversize'],
   ])('refuses %s', async (_, source, reason) => {
-    await expect(renderImage(source, 'thumbnail')).rejects.toMatchObject({ reason });
+    await expect(renderFile(source, 'thumbnail')).rejects.toMatchObject({ reason });
   });
 });

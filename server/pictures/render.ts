@@ -43,8 +43,7 @@ export function estimateRenderMemory(metadata: Metadata, size: PictureSize): num
 }
 
 /** Re-encodes a fetched file: upright, in sRGB and without its metadata. */
-export async function renderImage(source: Buffer, size: PictureSize): Promise<RenderedImage> {
-  const metadata = await readMetadata(source);
+export async function renderImage(source: Buffer, metadata: Metadata, size: PictureSize): Promise<RenderedImage> {
   const { width, height, pages = 1, delay } = metadata;
   if (width * height > MAX_SOURCE_PIXELS || estimateRenderMemory(metadata, size) > MAX_RENDER_MEMORY_BYTES)
     throw new ImageError('oversize');
