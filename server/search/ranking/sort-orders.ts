@@ -18,16 +18,15 @@ export function rankMatches(
   start: number,
   end: number,
 ): RankedDocument[] {
-  const { matches, rankKeys, query } = matchSet;
+  const { matches, rankKeys, getSortKey } = matchSet;
   if (start >= matches.length) return [];
-  if (order === 'relevance') return rankByRelevance(context, matchSet, leaves, start, end);
+  if (!getSortKey) return rankByRelevance(context, matchSet, leaves, start, end);
 
   const { db, segments } = context.reader;
-  const getKey = createSortKey(context, order, query.snapshot);
   const collector = new TopKCollector(end);
   // Backwards, because the documents indexed last are mostly the newest, and so raise `minKey` early.
   for (let index = matches.length - 1; index >= 0; index--)
-    collector.add(index, getKey(segments[matches.segmentIndexes[index]].docValues, matches.docIds[index]));
+    collector.add(index, getSortKey(segments[matches.segmentIndexes[index]].docValues, matches.docIds[index]));
 
   const compareScores = (first: number, second: number): number =>
     matches.scores[second] - matches.scores[first] ||

@@ -9,7 +9,7 @@ import { RankKeys } from '../ranking/rank-keys';
 import { BooleanScorer } from './boolean-scorer';
 import { collapseDuplicates } from './collapse-duplicates';
 import { addTermFilters, DocFilter, type Filters } from './doc-filter';
-import { MatchCollector, type CollectorOptions } from './match-collector';
+import { MatchCollector, type CollectorOptions, type SortKey } from './match-collector';
 import { FULL_MATCH, HOME_PAGE, type MatchList } from './match-list';
 import { probeMatchedWeight } from './matched-weight-probe';
 import { planScoring } from './scoring-plan';
@@ -28,6 +28,8 @@ export interface MatchSet {
   /** Has at least the first `topK` matches. It is valid until the next `findMatches` on this thread. */
   matches: MatchList;
   rankKeys: RankKeys;
+  /** The order that `matches` were collected for. It is undefined for relevance. */
+  getSortKey: SortKey | undefined;
 }
 
 export type MatchOptions = Partial<Pick<CollectorOptions, 'topK' | 'getSortKey' | 'exactCountLimit'>>;
@@ -96,7 +98,7 @@ function collectMatches(
   const total = collector.isPruning ? exactCountLimit : matches.length + collector.uncollectedCount;
   const isLowerBound = collector.isPruning || !plan.isExhaustive;
   const uncollectedFullCount = collector.areUncollectedFull ? collector.uncollectedCount : 0;
-  return { matchSet: { query, matches, rankKeys, total, isLowerBound }, uncollectedFullCount };
+  return { matchSet: { query, matches, rankKeys, getSortKey, total, isLowerBound }, uncollectedFullCount };
 }
 
 function flagHomePages(
