@@ -5,3 +5,6 @@ import { getDomain } from 'tldts';
  * like are free, so they share one. A host that has none, such as an IP address, is returned with its port.
  */
 export const getRegisteredDomain = (host: string): string => getDomain(host, { validateHostname: false }) ?? host;
+
+/** Like `getRegisteredDomain`, but each subdomain of `blogspot.com` and the like has an owner of its own. */
+export const getOwnerDomain = (host: string): string => getDomain(host, { allowPrivateDomains: true }) ?? host;

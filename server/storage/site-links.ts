@@ -1,4 +1,4 @@
-import { stripWww } from '@contract/hosts';
+import { siteHost } from '../records/address';
 import type { LinkRecord } from '../records/page-record';
 import { sql, type Database } from './database';
 import type { PageLinks } from './links';
@@ -9,16 +9,11 @@ import { linksOfPage } from './pages';
 /** A change of `page_count` in the table `site_links`. */
 type SiteLinkRow = [siteId: number, targetHost: string, change: number];
 
-function getTargetHost({ url }: LinkRecord): string {
-  const start = url.indexOf('//') + 2;
-  return stripWww(url.slice(start, url.indexOf('/', start)));
-}
-
 /** Each page changes the count of each host that it links to by `change`. */
 export function createSiteLinkRows(pages: PageLinks[], change: 1 | -1): SiteLinkRow[] {
   const rows: SiteLinkRow[] = [];
   for (const { siteId, links } of pages)
-    for (const host of new Set(links.map(getTargetHost))) rows.push([siteId, host, change]);
+    for (const host of new Set(links.map(({ url }) => siteHost(url)))) rows.push([siteId, host, change]);
   return rows;
 }
 

@@ -1,4 +1,4 @@
-import { getUrlKey } from '../../records/address';
+import { siteHost } from '../../records/address';
 import type { LinkRecord } from '../../records/page-record';
 import type { Database } from '../../storage/database';
 import { saveHostLink } from '../../storage/linked-hosts';
@@ -27,7 +27,7 @@ export class HostLinkCounter {
     const linksOfPage = new Set<HostLink>();
     for (const { url } of links) {
       if (this.scope.isOnSite(url)) continue;
-      const [host] = getUrlKey(url).split('/', 1);
+      const host = siteHost(url);
       if (!this.linksByHost.has(host) && this.linksByHost.size < MAX_HOSTS_PER_SESSION) {
         this.linksByHost.set(host, { url, pageCount: 0 });
       }

@@ -1,7 +1,7 @@
 import { LRUCache } from 'lru-cache';
 import type { Request } from 'playwright-core';
-import { getDomain } from 'tldts';
 import type { Outbound, Reply } from '../../outbound';
+import { getOwnerDomain } from '../../records/registered-domain';
 import type { VisitCookies } from '../fetching/cookies';
 import type { SiteFetcher } from '../fetching/site-fetcher';
 import { MAX_BYTES, TIMEOUT_MS } from '../limits';
@@ -17,9 +17,8 @@ export interface PageVisit {
   signal?: AbortSignal;
 }
 
-const getSiteDomain = (url: string): string => getDomain(url, { allowPrivateDomains: true }) ?? new URL(url).host;
-
-export const isSameSite = (a: string, b: string): boolean => getSiteDomain(a) === getSiteDomain(b);
+export const isSameSite = (firstUrl: string, secondUrl: string): boolean =>
+  getOwnerDomain(new URL(firstUrl).host) === getOwnerDomain(new URL(secondUrl).host);
 
 /** Fetches what one site's pages request, through the outbound guard, robots.txt and politeness. */
 export class ResourceLoader {

@@ -1,4 +1,4 @@
-import { getDomain } from 'tldts';
+import { getOwnerDomain } from '../../records/registered-domain';
 import { countUnprobedImages } from '../../storage/crawled-images';
 import { getCrawlStatus, type CrawlStatus } from '../../storage/crawls';
 import type { Database } from '../../storage/database';
@@ -17,13 +17,11 @@ export interface SiteReport extends CrawlStatus {
   subdomains: string[];
 }
 
-const getRegistrableDomain = (host: string): string | null => getDomain(host, { allowPrivateDomains: true });
-
 /** Undefined if the site has been deleted. */
 export function createSiteReport(db: Database, siteId: number): SiteReport | undefined {
   const site = siteById(db, siteId);
   if (!site) return undefined;
-  const domain = getRegistrableDomain(site.host);
+  const domain = getOwnerDomain(site.host);
   return {
     ...getCrawlStatus(db, siteId),
     site,
@@ -31,6 +29,6 @@ export function createSiteReport(db: Database, siteId: number): SiteReport | und
     errors: groupErrors(db, siteId),
     unprobedImages: countUnprobedImages(db, siteId),
     unreadDocuments: countPendingJobs(db, [siteId]),
-    subdomains: listUnlistedHostsOfSite(db, siteId).filter((host) => domain && getRegistrableDomain(host) === domain),
+    subdomains: listUnlistedHostsOfSite(db, siteId).filter((host) => getOwnerDomain(host) === domain),
   };
 }

@@ -1,7 +1,7 @@
-import { getDomain } from 'tldts';
 import { hostedVideo } from '../../extract/media/video-hosts';
 import { siteHost } from '../../records/address';
 import { pictureIdentity } from '../../records/picture-identity';
+import { getOwnerDomain } from '../../records/registered-domain';
 import { getAliasKey, getDecodedKey, hasUrlPrefix } from '../../records/url-alias';
 import type { Database } from '../../storage/database';
 import type { TakedownRule } from '../../storage/exclusions';
@@ -96,7 +96,6 @@ function planDuplicatePages(db: Database, host: string, pageId: number): Takedow
 
 /** The sites that own the image at `url`: those in its domain that show it or, for a third-party CDN, all that do. */
 function listOwnerHosts(url: string, uses: MediaLocation[]): string[] {
-  const getOwnerDomain = (host: string): string => getDomain(host, { allowPrivateDomains: true }) ?? host;
   const imageHost = siteHost(url);
   const hosts = [...new Set(uses.map(({ pageUrl }) => siteHost(pageUrl)))];
   if (hosts.includes(imageHost)) return [imageHost];
