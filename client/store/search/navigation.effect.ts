@@ -51,7 +51,8 @@ export const cacheListingOnLeaving = createEffect(
         filter((event) => event instanceof NavigationStart),
         tap(cacheListing),
       ),
-      fromWindowEvent('pagehide').pipe(
+      // Chromium terminates a page that is busy for 500 ms after a navigation, without its `pagehide` handlers.
+      merge(fromWindowEvent('pagehide'), fromWindowEvent('click').pipe(filter(isExternalLinkClick))).pipe(
         tap(cacheListing),
         tap(() => cache.persist()),
       ),
@@ -59,6 +60,11 @@ export const cacheListingOnLeaving = createEffect(
   },
   { functional: true, dispatch: false },
 );
+
+function isExternalLinkClick({ target }: Event): boolean {
+  const link = target instanceof Element && target.closest('a');
+  return !!link && link.origin !== location.origin;
+}
 
 function changesPage({ finalUrl, previousNavigation }: Navigation): boolean {
   return finalUrl?.queryParamMap.get('page') !== previousNavigation?.finalUrl?.queryParamMap.get('page');

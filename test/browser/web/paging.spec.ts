@@ -109,6 +109,16 @@ test('Back from a result or another tab restores the pages and the place; a relo
   await expect(cards(page)).toHaveCount(20);
 });
 
+test('Back from a result restores the pages even if the pagehide handlers never ran', async ({ page }) => {
+  await page.addInitScript(() => addEventListener('pagehide', (event) => event.stopImmediatePropagation()));
+  await search(page, 'मानसून');
+  await loadUpTo(page, 60);
+  await cards(page).nth(26).getByRole('link').click();
+  await expect(heading(page)).toHaveText('Opened');
+  await page.goBack();
+  await expect(cards(page)).toHaveCount(60);
+});
+
 test('a list that is deeper than paging goes ends with a hint to narrow it', async ({ page }) => {
   await watchSearches(page, async (route) => {
     const json = await (await route.fetch()).json();
