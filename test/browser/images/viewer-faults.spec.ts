@@ -1,4 +1,4 @@
-import { expect } from '../../support/browser';
+import { expect, waitForFrames } from '../../support/browser';
 import { startDoorbeen } from '../../support/instance';
 import { plainPicture } from '../../support/pictures';
 import { button, expectLoaded, expectPlace, getResultAt, opener, picture, test, tiles, viewer } from './gallery';
@@ -69,6 +69,8 @@ for (const { control, start, end } of [
     faultProxy.injectFault(/api\/images.*&page=2/, 'reset');
     await page.goto(`${faultProxy.url}/images?q=kite&view=${id}`);
     await button(page, control).click();
+    // The click retries a failed prefetch, whose message stays until the next render.
+    await waitForFrames(page, 2);
     await expect(viewer(page).getByRole('alert')).toHaveText('More images could not be loaded.');
     await expectPlace(page, `${start} of 312`);
     faultProxy.clearFaults();

@@ -174,10 +174,12 @@ test('shows odd pictures whole and in proportion, from tiles of one size', async
     await expectLoaded(tile(page, `odd ${name}`).locator('img'));
     await opener(tile(page, `odd ${name}`)).click();
     await expectLoaded(picture(page));
-    const room = await viewer(page).locator('app-slide:not([inert]) .viewport').boundingBox();
-    const scale = Math.min(2, room.width / width, room.height / height);
-    const size = { width: expect.closeTo(width * scale, 0), height: expect.closeTo(height * scale, 0) };
-    expect(await getImageBox(page), name).toMatchObject(size);
+    await expect(async () => {
+      const viewport = await viewer(page).locator('app-slide:not([inert]) .viewport').boundingBox();
+      const scale = Math.min(2, viewport.width / width, viewport.height / height);
+      const size = { width: expect.closeTo(width * scale, 0), height: expect.closeTo(height * scale, 0) };
+      expect(await getImageBox(page), name).toMatchObject(size);
+    }).toPass();
     await page.goBack();
   }
   expect(new Set(await tiles(page).evaluateAll((all) => all.map((one) => one.clientHeight))).size).toBe(1);

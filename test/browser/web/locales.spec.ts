@@ -54,6 +54,7 @@ test('a dialog follows a switch to Urdu', async ({ page }) => {
   await page.goto('/search?q=chess');
   await button(page, /^Filters/).click();
   await button(page, 'Close').click();
+  await expect(page.getByRole('dialog')).toBeHidden();
   await button(page, 'Language').click();
   await button(page, 'اردو').click();
   await button(page, /^فلٹر/).click();

@@ -101,7 +101,7 @@ test('Clear all is within eight key presses of the page', async ({ page }) => {
   await search(page, 'मानसून');
   await expect(button(page, 'Clear')).toBeVisible();
   for (const key of ['/', 'Tab', 'Tab', 'Tab', 'Tab', 'Enter']) await page.keyboard.press(key);
-  await expect(button(page, /^Clear all/i)).toBeVisible();
+  await expect(page.getByRole('banner').getByRole('button', { name: 'Clear all' })).toBeVisible();
   for (const key of ['Tab', 'Enter']) await page.keyboard.press(key);
   await expect(page.locator('app-toast')).toHaveText('Search history cleared');
 });
