@@ -1,5 +1,5 @@
 import sharp from 'sharp';
-import { expect, expectAccessible } from '../../support/browser';
+import { expect, expectAccessible, waitForFrames } from '../../support/browser';
 import { button, expectLoaded, getResultAt, MARKUP_TITLE, opener, test, tile, tiles, viewer } from './gallery';
 
 const toEnd = (page) => page.evaluate(() => scrollTo(0, document.body.scrollHeight));
@@ -47,7 +47,7 @@ test('loads more by button, at most once a second, and keeps the latest 200', as
   ]) {
     await page.clock.setFixedTime(time);
     await button(page, 'Load More Images').dispatchEvent('click');
-    await page.evaluate(() => new Promise(requestAnimationFrame));
+    await waitForFrames(page, 1);
     await expect(button(page, 'Load More Images')).toBeVisible();
     await expect(page.getByText(`${loaded} of 312 images loaded`)).toBeVisible();
     await expect(tiles(page)).toHaveCount(200);

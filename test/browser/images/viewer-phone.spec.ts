@@ -1,5 +1,5 @@
 import { Touchscreen } from '../../../scripts/support/touchscreen';
-import { expect } from '../../support/browser';
+import { expect, waitForFrames } from '../../support/browser';
 import { button, expectPlace, LONG_TITLE, openViewer, PHONE, getImageBox, test, tiles, viewer } from './gallery';
 
 test.use(PHONE);
@@ -18,7 +18,7 @@ async function doubleTap(page, point, waitBetweenTaps) {
   screen.pause(200);
   await screen.press(point);
   await screen.lift();
-  await page.evaluate(() => new Promise(requestAnimationFrame));
+  await waitForFrames(page, 1);
 }
 
 test('a double tap on Close does not open the tile beneath it', async ({ page }) => {

@@ -1,4 +1,4 @@
-import { waitUntilInteractive } from '../../support/browser';
+import { waitUntilInteractive, waitForFrames } from '../../support/browser';
 import { box, button, cards, expect, getTiles, sheet, test } from './fixtures';
 
 /** Opens `path` with the main script held back, and returns the function that lets the page hydrate. */
@@ -120,9 +120,9 @@ for (const locale of ['en-IN', 'ur-IN']) {
         faultProxy.injectFault(/\.woff2$/, 'hang');
         const hydrate = await openBeforeHydration(page, faultProxy, path);
         await hydrate();
-        const layoutShift = await page.evaluate(async () => {
-          await document.fonts.ready;
-          for (let frame = 0; frame < 2; frame++) await new Promise(requestAnimationFrame);
+        await page.evaluate(() => document.fonts.ready);
+        await waitForFrames(page, 2);
+        const layoutShift = await page.evaluate(() => {
           const observer = new PerformanceObserver(() => {});
           observer.observe({ type: 'layout-shift', buffered: true });
           return observer.takeRecords().reduce((sum, { value }) => sum + value, 0);

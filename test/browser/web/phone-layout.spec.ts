@@ -1,12 +1,11 @@
+import { waitForFrames } from '../../support/browser';
 import { box, expect, search, test, titles } from './fixtures';
 
 test.use({ viewport: { width: 390, height: 800 }, hasTouch: true, isMobile: true });
 
 async function scrollBy(page, distance) {
-  await page.evaluate((top) => {
-    window.scrollBy({ top });
-    return new Promise(requestAnimationFrame);
-  }, distance);
+  await page.evaluate((top) => window.scrollBy({ top }), distance);
+  await waitForFrames(page, 1);
 }
 
 for (const url of [
